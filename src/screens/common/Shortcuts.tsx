@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import type { MenuItem } from '@/components/feedback/context';
 import { Icon } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';

@@ -3,13 +3,12 @@ import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { IconButton } from '@/components/Button';
 import { SectionHeading } from '@/components/Card';
 import { useFeedback } from '@/components/feedback/context';
 import { Inline } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import type { Minor } from '@/domain/common/types';
 import { isHeading } from '@/domain/documents/roles';
 import type { DocumentView, LineItem } from '@/domain/documents/types';

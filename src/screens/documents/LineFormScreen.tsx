@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useRef, useState, type ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { optionsFrom } from '@/components/Chips';
@@ -13,7 +13,6 @@ import { TextField } from '@/components/form/TextField';
 import { Inline } from '@/components/Layout';
 import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
 import { currencySymbol } from '@/domain/common/currency';

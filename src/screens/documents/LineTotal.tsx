@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
+import { View } from 'react-native';
 
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { Refusal } from '@/domain/common/refusal';
 import { readAmount, readQuantity } from '@/domain/common/typed';

@@ -3,7 +3,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { useFieldArray, useWatch, type Control } from 'react-hook-form';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button, IconButton } from '@/components/Button';
 import { Meter, SumLine } from '@/components/Figures';
@@ -11,7 +11,6 @@ import { FormScreen } from '@/components/form/FormScreen';
 import { NumberField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Inline } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { isCramped, useWindowSize } from '@/components/windowSize';
 import { readPercent } from '@/domain/common/typed';

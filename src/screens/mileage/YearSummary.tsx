@@ -1,12 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { Column, Inline } from '@/components/Layout';
 import { Notice } from '@/components/Notice';
-import { View } from '@/components/primitives/View';
 import { HeroAmount, Text } from '@/components/Text';
 import { followsUkRules } from '@/domain/common/currency';
 import { VEHICLES } from '@/domain/mileage/types';

@@ -1,11 +1,11 @@
 import Files from 'lucide-react-native/icons/files';
 import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { SectionHeading } from '@/components/Card';
 import { Chips, optionsFrom, type Option } from '@/components/Chips';
 import { PagedList } from '@/components/list/List';
 import { SearchBox } from '@/components/list/SearchBox';
-import { View } from '@/components/primitives/View';
 import { Screen } from '@/components/Screen';
 import { monthOf } from '@/domain/common/days';
 import type { Month } from '@/domain/common/types';

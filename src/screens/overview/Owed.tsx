@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
-import { View } from '@/components/primitives/View';
 import { HeroAmount, Text } from '@/components/Text';
 import type { Minor } from '@/domain/common/types';
 import { useMoney } from '@/features/business/queries';

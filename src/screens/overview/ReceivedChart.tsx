@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Card } from '@/components/Card';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { sumOf } from '@/domain/common/money';
 import type { MonthReceived } from '@/domain/overview/types';

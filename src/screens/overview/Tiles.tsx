@@ -3,11 +3,11 @@ import Clock from 'lucide-react-native/icons/clock';
 import FileText from 'lucide-react-native/icons/file-text';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Card } from '@/components/Card';
 import { Icon, type Glyph } from '@/components/Icon';
 import { Fill, Inline } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';

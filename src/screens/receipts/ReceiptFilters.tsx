@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Chips, optionsFrom, type Option } from '@/components/Chips';
 import { SearchSheet } from '@/components/form/SearchSheet';
-import { View } from '@/components/primitives/View';
 import type { Category, ReceiptFilter } from '@/domain/receipts/types';
 import { CATEGORY_LABELS } from '@/lib/common/labels';
 import { JOB_CHOICES } from '@/screens/jobs/jobChoices';

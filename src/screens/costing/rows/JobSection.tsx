@@ -1,12 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { Group, Section } from '@/components/Card';
 import type { MenuItem } from '@/components/feedback/context';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import type { SectionName } from '@/domain/costing/types';
 import { useBusiness, useMoney } from '@/features/business/queries';

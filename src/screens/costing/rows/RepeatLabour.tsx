@@ -1,9 +1,8 @@
 import Repeat from 'lucide-react-native/icons/repeat';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
-import { View } from '@/components/primitives/View';
 import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import type { Id } from '@/domain/common/types';

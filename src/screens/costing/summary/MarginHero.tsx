@@ -2,11 +2,10 @@ import Info from 'lucide-react-native/icons/info';
 import TrendingDown from 'lucide-react-native/icons/trending-down';
 import TrendingUp from 'lucide-react-native/icons/trending-up';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/Icon';
 import { Inline } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { HeroAmount, Text } from '@/components/Text';
 import type { JobFigures } from '@/domain/costing/figures';
