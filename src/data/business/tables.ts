@@ -12,6 +12,7 @@ export const business = sqliteTable('business', {
   email: text().notNull(),
   currency: text().notNull(),
   vatRegistered: flag().notNull(),
+  vatRegisteredOn: text(),
   vatNumber: text().notNull(),
   defaultTaxRate: text().notNull(),
   cisEnabled: flag().notNull(),

@@ -58,6 +58,10 @@ export const documents = sqliteTable('documents', {
   terms: text().notNull(),
   frozen: text({ mode: 'json' }).$type<Parties>(),
   choices: text({ mode: 'json' }).$type<DraftChoices>(),
+  isOtherWork: flag().notNull().default(false),
+  editedTotalMinor: integer(),
+  isEstimate: flag().notNull().default(false),
+  hasRightToCancel: flag().notNull().default(false),
 });
 
 export const documentRates = sqliteTable('document_rates', {
@@ -96,4 +100,5 @@ export const lineItems = sqliteTable('line_items', {
   boughtOnId: text(),
   shareMinor: integer(),
   pulled: text({ mode: 'json' }).$type<Pulled>(),
+  unitCostMinor: integer(),
 });

@@ -1,5 +1,6 @@
 import { sqliteTable, text } from 'drizzle-orm/sqlite-core';
 
+import { flag } from '@/data/common/columns';
 import type { JobStatus, WorkingStatus } from '@/domain/jobs/types';
 
 export const jobs = sqliteTable('jobs', {
@@ -12,4 +13,5 @@ export const jobs = sqliteTable('jobs', {
   startDate: text().notNull(),
   searchText: text().notNull(),
   createdAt: text().notNull(),
+  logsTripWithLabour: flag().notNull().default(false),
 });

@@ -5,10 +5,11 @@ import { DamagedRecords, Refusal } from '@/domain/common/refusal';
 import { copyOfFormat, formatOf } from './copies';
 import { FORMAT_1 } from './format1';
 import { FORMAT_2 } from './format2';
+import { FORMAT_3 } from './format3';
 import { runMigrations, type Migration } from './steps';
 
 /** Append only. The database's format is the number of these that it has had. */
-export const MIGRATIONS: readonly Migration[] = [FORMAT_1, FORMAT_2];
+export const MIGRATIONS: readonly Migration[] = [FORMAT_1, FORMAT_2, FORMAT_3];
 
 // A saved record must survive a flat battery, so every commit reaches the disk.
 const SETTINGS = `

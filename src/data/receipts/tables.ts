@@ -29,6 +29,7 @@ export const receiptScans = sqliteTable('receipt_scans', {
   vatNumber: text(),
   isUnread: flag().notNull(),
   isDateGuessed: flag().notNull(),
+  fingerprint: text(),
 });
 
 // The rest are worked out from `receipts`.

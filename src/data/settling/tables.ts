@@ -24,6 +24,7 @@ export const payments = sqliteTable('payments', {
   method: text().$type<PaymentMethod>().notNull(),
   cisKeptMinor: integer().notNull(),
   creditId: text(),
+  transferId: text(),
   ...share,
 });
 
@@ -37,6 +38,7 @@ export const creditNotes = sqliteTable('credit_notes', {
   cisMinor: integer().notNull(),
   isVoid: flag().notNull(),
   reason: text().notNull(),
+  isBilledLater: flag().notNull().default(false),
 });
 
 export const creditRates = sqliteTable('credit_rates', {
@@ -53,4 +55,5 @@ export const followUps = sqliteTable('follow_ups', {
   ...event,
   kind: text().$type<FollowUp['kind']>().notNull(),
   agreedDueDate: text(),
+  balanceMinor: integer(),
 });
