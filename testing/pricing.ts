@@ -1,4 +1,4 @@
-import { agreementOf, priceOf } from '@/domain/documents/agreement';
+import { agreementOf, agreementTotals } from '@/domain/documents/agreement';
 import type { Stage } from '@/domain/documents/stages';
 import type { LineDetails } from '@/domain/documents/types';
 import { convertQuote, startChange } from '@/features/documents/copies';
@@ -38,7 +38,7 @@ export const addAcceptedChange = async (services: Services, quoteId: string, lin
   agree(services, await addDraftChange(services, quoteId, lines));
 
 export const agreedPriceFor = async (services: Services, quoteId: string) =>
-  priceOf(agreementOf(await loadDocument(services, quoteId)));
+  agreementTotals(agreementOf(await loadDocument(services, quoteId)));
 
 export const leftOn = async (services: Services, quoteId: string) =>
   (await agreedPriceFor(services, quoteId)).leftToBillMinor;

@@ -1,4 +1,5 @@
-import { backupRepos, type BackupRepos } from './backup';
+import { BackupRepo } from './backup/BackupRepo';
+import { AmountsRepo } from './business/AmountsRepo';
 import { BusinessRepo } from './business/BusinessRepo';
 import { ClientsRepo } from './clients/ClientsRepo';
 import type { Connection } from './common/connection';
@@ -14,15 +15,9 @@ import { receiptRepos, type ReceiptRepos } from './receipts';
 import { settlingRepos, type SettlingRepos } from './settling';
 
 export interface Repos
-  extends
-    BackupRepos,
-    CostingRepos,
-    DocumentRepos,
-    ExportRepos,
-    MileageRepos,
-    OverviewRepos,
-    ReceiptRepos,
-    SettlingRepos {
+  extends CostingRepos, DocumentRepos, ExportRepos, MileageRepos, OverviewRepos, ReceiptRepos, SettlingRepos {
+  amounts: AmountsRepo;
+  backup: BackupRepo;
   business: BusinessRepo;
   clients: ClientsRepo;
   jobs: JobsRepo;
@@ -31,11 +26,12 @@ export interface Repos
 
 export function createRepos(db: Database, connection: Connection): Repos {
   return {
+    amounts: new AmountsRepo(connection),
+    backup: new BackupRepo(connection),
     business: new BusinessRepo(db),
     clients: new ClientsRepo(db),
     jobs: new JobsRepo(db),
     preferences: new PreferencesRepo(db),
-    ...backupRepos(connection),
     ...costingRepos(db),
     ...documentRepos(db),
     ...exportRepos(db),

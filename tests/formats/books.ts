@@ -1,7 +1,7 @@
 import { constants, copyFileSync, writeFileSync } from 'node:fs';
 
 import { makeBackup } from '@/features/backup/backUp';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { deleteLabour } from '@/features/costing/labour';
 import { deleteMaterial } from '@/features/costing/materials';
 import { pullCosts } from '@/features/costing/pull';

@@ -14,12 +14,12 @@ import { connectTo } from '@testing/sqlite';
 
 import { keepBooks } from './books';
 import { readFigures, TODAY, type Figures } from './figures';
-import { backupOf, copyOfDatabase, figuresOf, formatOf, KEPT } from './kept';
+import { backupOf, copyOfDatabase, formatOf, KEPT, keptFigures } from './kept';
 
 const OPENINGS: Record<string, (name: string) => Promise<TestServices>> = {
   async database(name) {
     const services = await freshServices({ today: TODAY, connection: connectTo(copyOfDatabase(name)) });
-    for (const [path, content] of Object.entries(figuresOf(name).pictures))
+    for (const [path, content] of Object.entries(keptFigures(name).pictures))
       await services.files.write(path, Buffer.from(content!, 'base64'));
     return services;
   },
@@ -88,7 +88,7 @@ it("has rows in every table of today's books, so that no kind of record goes unk
 describe.each([...KEPT.map((name) => [name, name]), ["today's books", TODAYS]])('%s', (_title, name) => {
   let expected: Figures;
   beforeAll(() => {
-    expected = name === 'format-1-books' ? withFormat2Rules(figuresOf(name)) : figuresOf(name);
+    expected = name === 'format-1-books' ? withFormat2Rules(keptFigures(name)) : keptFigures(name);
   });
 
   it('has migrations that were not edited after it was released', async () => {

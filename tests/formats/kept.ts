@@ -12,7 +12,7 @@ export const KEPT = readdirSync(__dirname)
 
 export const formatOf = (name: string) => Number(basename(name).split('-')[1]);
 export const backupOf = (name: string) => resolve(__dirname, `${name}.zip`);
-export const figuresOf = (name: string): Figures =>
+export const keptFigures = (name: string): Figures =>
   JSON.parse(readFileSync(resolve(__dirname, `${name}.json`), 'utf8'));
 
 export function copyOfDatabase(name: string) {

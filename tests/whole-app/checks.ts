@@ -1,11 +1,11 @@
 import { monthOf } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import { periodHolding, periodOf } from '@/domain/common/periods';
-import { balanceOf, isInForce } from '@/domain/documents/status';
+import { balanceOf, isIssuedAndNotVoid } from '@/domain/documents/status';
 import { priceTrips } from '@/domain/mileage/claims';
 import { tripLength } from '@/domain/mileage/distance';
 import { outstanding } from '@/domain/overview/rules';
-import { costOf } from '@/domain/exports/rows';
+import { costAfterTaxBack } from '@/domain/exports/rows';
 import { spentOn } from '@/domain/receipts/rules';
 import { wordsOf } from '@/domain/receipts/searchTokens';
 import { listCostedJobs } from '@/features/costing/loaders';
@@ -22,7 +22,8 @@ import { checkSettling, netTakenOff } from './settlingChecks';
 
 const EVERY_ROW = { offset: 0, limit: 1000 };
 const ALL_TIME = { ...periodOf('calendar', 2025), to: '2030-12-31' };
-const invoicesOf = (all: AllRecords) => all.documents.filter((d) => d.type === 'invoice' && isInForce(d));
+const invoicesOf = (all: AllRecords) =>
+  all.documents.filter((d) => d.type === 'invoice' && isIssuedAndNotVoid(d));
 
 async function checkDocuments(services: TestServices, all: AllRecords) {
   for (const document of all.documents) {
@@ -118,7 +119,7 @@ export async function checkScreensAgree(services: TestServices, all: AllRecords)
   expect([summary.owedMinor, summary.turnoverMinor, summary.expensesMinor]).toEqual([
     owed,
     sumOf(income, (row) => row.netMinor),
-    sumOf(expenses, (row) => (row.isApart ? 0 : costOf(row))) +
+    sumOf(expenses, (row) => (row.isApart ? 0 : costAfterTaxBack(row))) +
       sumOf(trips, (row) => (row.isApart ? 0 : row.claimMinor)),
   ]);
   const own = all.labour.filter(({ paidTo }) => paidTo === null);

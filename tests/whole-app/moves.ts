@@ -1,10 +1,10 @@
 import { daysAfter } from '@/domain/common/days';
-import { isInForce } from '@/domain/documents/status';
+import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import { LINE_KINDS } from '@/domain/documents/types';
 import { VEHICLES } from '@/domain/mileage/types';
 import { CATEGORIES } from '@/domain/receipts/types';
 import { makeBackup } from '@/features/backup/backUp';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { deleteClient } from '@/features/clients/actions';
 import { updateCostLines } from '@/features/costing/follow';
 import { deleteLabour, restoreLabour, saveLabour } from '@/features/costing/labour';
@@ -35,7 +35,7 @@ import { SETTLING_MOVES } from './settlingMoves';
 const idOrNone = (items: { id: string }[], n: number) => one([null, ...items.map(({ id }) => id)], n >> 3);
 const pastDay = ({ clock }: TestServices, n: number) => daysAfter(clock.today(), -(n % 400));
 const drafts = (all: AllRecords) => all.documents.filter(({ status }) => status === 'draft');
-const issued = (all: AllRecords) => all.documents.filter(isInForce);
+const issued = (all: AllRecords) => all.documents.filter(isIssuedAndNotVoid);
 const linesFrom = (n: number) =>
   LINE_KINDS.map((kind, at) =>
     line({ kind, qty: `${at + 1}.5`, unitPriceMinor: (n * (at + 7)) % 9973, taxable: (n + at) % 4 > 0 }),

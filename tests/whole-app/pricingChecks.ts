@@ -5,7 +5,7 @@ import { documentRates } from '@/data/documents/tables';
 import { sumOf } from '@/domain/common/money';
 import { costIdsOf } from '@/domain/costing/billing';
 import { agreedPriceOf } from '@/domain/documents/agreed';
-import { isInForce } from '@/domain/documents/status';
+import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import type { Document } from '@/domain/documents/types';
 import { loadDocument } from '@/features/documents/view';
 import type { TestServices } from '@testing/services';
@@ -18,7 +18,7 @@ const OUTSIDE_TOTAL = ['heading', 'option', 'takenOption'];
 /** An accepted quote's documents: those that agree its price, and those that bill it. */
 function familyOf(all: AllRecords, quote: Document) {
   const changes = all.documents.filter((d) => d.parentQuoteId === quote.id && d.status === 'accepted');
-  const invoices = all.documents.filter((d) => d.sourceQuoteId === quote.id && isInForce(d));
+  const invoices = all.documents.filter((d) => d.sourceQuoteId === quote.id && isIssuedAndNotVoid(d));
   return { agreed: quote.status === 'accepted' ? [quote, ...changes] : changes, invoices };
 }
 
@@ -89,7 +89,7 @@ export async function checkPricing(services: TestServices, all: AllRecords) {
     expect(JSON.parse(listed)).toEqual(agreedPriceOf(all.documents.filter(({ jobId }) => jobId === id)));
   }
 
-  const invoices = all.documents.filter((d) => d.type === 'invoice' && isInForce(d));
+  const invoices = all.documents.filter((d) => d.type === 'invoice' && isIssuedAndNotVoid(d));
   const billed = costIdsOf(invoices.flatMap((invoice) => linesOf(all, invoice)));
   expect(billed).toEqual([...new Set(billed)]);
 }

@@ -1,5 +1,5 @@
 import type { Stage } from '@/domain/documents/stages';
-import { isInForce } from '@/domain/documents/status';
+import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import { LINE_KINDS, type StoredDocument } from '@/domain/documents/types';
 import * as copies from '@/features/documents/copies';
 import { answerQuote, issueDocument, voidDocument } from '@/features/documents/issuing';
@@ -99,7 +99,7 @@ export const PRICING_MOVES: Record<string, Move> = {
     return moveSection(s, documentId, id, n % 2);
   },
   answer(s, all, n) {
-    const id = idOf(all, n, (d) => d.type === 'quote' && isInForce(d));
+    const id = idOf(all, n, (d) => d.type === 'quote' && isIssuedAndNotVoid(d));
     const taken = all.lines.filter((_line, at) => (n + at) % 2).map((line) => line.id);
     return answerQuote(s, id, one(['accepted', 'accepted', 'declined', 'sent'] as const, n), taken);
   },

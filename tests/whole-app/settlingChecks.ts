@@ -2,7 +2,7 @@ import { documents } from '@/data/documents/tables';
 import { balanceNow, balanceOn, takenOff } from '@/data/settling/balance';
 import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
-import { balanceOf, daysLate, isInForce, isOwing } from '@/domain/documents/status';
+import { balanceOf, daysLate, isIssuedAndNotVoid, isOwing } from '@/domain/documents/status';
 import type { StoredDocument } from '@/domain/documents/types';
 import { loadSummary } from '@/features/exports/summary';
 import { loadHome } from '@/features/overview/loaders';
@@ -87,7 +87,9 @@ async function checkBalances({ db }: TestServices, all: AllRecords, invoices: St
 }
 
 export async function checkSettling(services: TestServices, all: AllRecords) {
-  const invoices = all.documents.filter((document) => document.type === 'invoice' && isInForce(document));
+  const invoices = all.documents.filter(
+    (document) => document.type === 'invoice' && isIssuedAndNotVoid(document),
+  );
   for (const invoice of invoices) checkShares(all, invoice);
   await checkBalances(services, all, invoices);
 

@@ -1,5 +1,5 @@
 import { daysAfter, daysBetween } from '@/domain/common/days';
-import { balanceOf, isInForce, isOwing } from '@/domain/documents/status';
+import { balanceOf, isIssuedAndNotVoid, isOwing } from '@/domain/documents/status';
 import { LINE_KINDS } from '@/domain/documents/types';
 import { mostCreditable } from '@/domain/settling/allowed';
 import type { Rest } from '@/domain/settling/shortfall';
@@ -82,7 +82,7 @@ export const SETTLING_MOVES: Record<string, Move> = {
     payments.restorePayment(s, await payments.deletePayment(s, one(all.payments, n).id)),
   credit(s, all, n) {
     const invoice = one(
-      all.documents.filter((d) => d.type === 'invoice' && isInForce(d)),
+      all.documents.filter((d) => d.type === 'invoice' && isIssuedAndNotVoid(d)),
       n >> 3,
     );
     const date = n % 2 ? s.clock.today() : daySince(s, invoice, n);

@@ -5,7 +5,7 @@ import { sumOf } from '@/domain/common/money';
 import { spentOn } from '@/domain/receipts/rules';
 import { CATEGORIES, type ReceiptFilter } from '@/domain/receipts/types';
 import { makeBackup } from '@/features/backup/backUp';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { deleteReceipt, saveReceipt } from '@/features/receipts/actions';
 import { restoreFrom, unwatched } from '@testing/backup';
 import { addReceipt, receiptDetails } from '@testing/receipts';

@@ -4,7 +4,7 @@ import { CreditsRepo } from './CreditsRepo';
 import { FollowUpsRepo } from './FollowUpsRepo';
 import { PaymentsRepo } from './PaymentsRepo';
 import { SharesRepo } from './SharesRepo';
-import { StandingRepo } from './StandingRepo';
+import { DocumentStateRepo } from './DocumentStateRepo';
 import { WriteOffsRepo } from './WriteOffsRepo';
 
 export interface SettlingRepos {
@@ -12,7 +12,7 @@ export interface SettlingRepos {
   followUps: FollowUpsRepo;
   payments: PaymentsRepo;
   shares: SharesRepo;
-  standing: StandingRepo;
+  documentState: DocumentStateRepo;
   writeOffs: WriteOffsRepo;
 }
 
@@ -22,7 +22,7 @@ export function settlingRepos(db: Database): SettlingRepos {
     followUps: new FollowUpsRepo(db),
     payments: new PaymentsRepo(db),
     shares: new SharesRepo(db),
-    standing: new StandingRepo(db),
+    documentState: new DocumentStateRepo(db),
     writeOffs: new WriteOffsRepo(db),
   };
 }

@@ -17,7 +17,7 @@ export function inCurrency<Profile extends BusinessProfile>(saved: Profile, curr
   return { ...moved, vatNumber, defaultTaxRate: startingTaxRate(currency) };
 }
 
-export interface DraftStanding {
+export interface DraftSnapshot {
   id: Id;
   jobName: string;
   totalMinor: Minor;
@@ -26,14 +26,14 @@ export interface DraftStanding {
 }
 
 /** All that a change of currency may move besides face values, in the profile's own currency. */
-export interface CurrencyStanding {
+export interface CurrencySnapshot {
   profile: BusinessProfile;
-  drafts: DraftStanding[];
+  drafts: DraftSnapshot[];
   trips: number;
   claimsMinor: Minor;
 }
 
 export interface CurrencyChange {
-  before: CurrencyStanding;
-  after: CurrencyStanding;
+  before: CurrencySnapshot;
+  after: CurrencySnapshot;
 }

@@ -1,5 +1,6 @@
 import { followsUkRules } from '@/domain/common/currency';
 import type { Currency, Decimal } from '@/domain/common/types';
+import { UK_STANDARD_VAT_RATE } from '@/domain/common/ukVat';
 
 import type { Business, BusinessProfile } from './types';
 
@@ -8,7 +9,7 @@ export const MAX_PREFIX_LENGTH = 20;
 export const MAX_TERMS_DAYS = 365;
 
 export function startingTaxRate(currency: Currency): Decimal {
-  return followsUkRules(currency) ? '20' : '0';
+  return followsUkRules(currency) ? UK_STANDARD_VAT_RATE : '0';
 }
 
 export const NEW_BUSINESS: Business = {

@@ -1,6 +1,6 @@
 import { data as isoCurrencies } from 'currency-codes';
 
-import type { Currency, Decimal } from './types';
+import type { Currency } from './types';
 
 interface CurrencyInfo {
   code: Currency;
@@ -72,4 +72,7 @@ export function taxLabel(currency: Currency): 'VAT' | 'Tax' {
   return followsUkRules(currency) ? 'VAT' : 'Tax';
 }
 
-export const UK_VAT_RATES: readonly Decimal[] = ['20', '5', '0'];
+/** The tax's name in the middle of a sentence. */
+export function taxWord(currency: Currency): string {
+  return followsUkRules(currency) ? 'VAT' : 'tax';
+}

@@ -4,6 +4,7 @@ import { addMonths } from 'date-fns/addMonths';
 import { dayOf, isDay, noonOn, yearOf } from './days';
 import { shareOf } from './money';
 import type { Day, Decimal, Minor } from './types';
+import { standardVatIn } from './ukVat';
 
 // Each rule gives what was probably meant, or null where the value looks right.
 
@@ -27,7 +28,7 @@ export function likelyDay(day: Day, today: Day): Day | null {
 
 /** For more VAT than 20% would put in the total. Less is ordinary, as rates can be mixed. */
 export function likelyVat(totalMinor: Minor, vatMinor: Minor): Minor | null {
-  const standardMinor = shareOf(totalMinor, 20, 120);
+  const standardMinor = standardVatIn(totalMinor);
   // Suppliers round each line's VAT, so a long bill can come a little over.
   const toleranceMinor = 5 + shareOf(standardMinor, 1, 100);
   return vatMinor > standardMinor + toleranceMinor ? standardMinor : null;

@@ -5,7 +5,7 @@ import { formatMoney } from '@/lib/common/format';
 import { CURRENCIES } from './currency';
 import { MAX_MINOR } from './limits';
 import { toMajor } from './money';
-import { readAmount, readDistance, readPercent, readQuantity, readWhole } from './typed';
+import { readAmount, readDistance, readPercent, readQuantity, readWholeNumber } from './typed';
 
 const read = (value: unknown) => ({ ok: true, value });
 const refused = (cause: RegExp) => ({ ok: false, message: expect.stringMatching(cause) });
@@ -101,6 +101,6 @@ it('keeps a percentage between 0 and 100', () => {
 });
 
 it('keeps a whole number in its range', () => {
-  expect(readWhole('1,200', 1, 9999)).toEqual(read(1200));
-  expect(readWhole('0', 1, 9999)).toEqual(refused(/between 1 and 9999/));
+  expect(readWholeNumber('1,200', 1, 9999)).toEqual(read(1200));
+  expect(readWholeNumber('0', 1, 9999)).toEqual(refused(/between 1 and 9999/));
 });

@@ -115,7 +115,7 @@ export function readPercent(text: string, most = 100): Reading<Decimal> {
   return reading.ok && new Big(reading.value).gt(most) ? refuse(`Enter between 0 and ${most}%.`) : reading;
 }
 
-export function readWhole(text: string, least: number, most: number): Reading<number> {
+export function readWholeNumber(text: string, least: number, most: number): Reading<number> {
   const reading = readNumber(text, { places: 0, loneComma: 'thousands', example: '14' });
   if (!reading.ok) return reading;
   const value = Number(reading.value);

@@ -5,7 +5,7 @@ export type Id = string;
 export type Minor = number;
 
 /** Puts an amount into words, such as `£42.50`. */
-export type Money = (amount: Minor) => string;
+export type MoneyFormatter = (amount: Minor) => string;
 
 /** An exact decimal in plain digits, such as `1.5`. Never a float. */
 export type Decimal = string;

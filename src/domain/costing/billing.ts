@@ -1,5 +1,5 @@
 import { sumOf } from '@/domain/common/money';
-import type { Decimal, Id, Minor, Money } from '@/domain/common/types';
+import type { Decimal, Id, Minor, MoneyFormatter } from '@/domain/common/types';
 import type { Document, DocumentStatus, DocumentType, LineEntry, LineItem } from '@/domain/documents/types';
 
 import type { Billing, CostLinks, CostSource } from './types';
@@ -124,7 +124,7 @@ export function whyStageIsBilled(
   draft: Draft,
   quote: { lines: readonly Line[]; changeLines: readonly Line[]; leftMinor: Minor },
   placements: Placements,
-  money: Money,
+  money: MoneyFormatter,
 ): string | null {
   function elsewhere(line: Line): string | null {
     const costId = costIdOf(line);

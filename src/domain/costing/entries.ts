@@ -3,7 +3,7 @@ import Big from 'big.js';
 import { MAX_MINOR } from '@/domain/common/limits';
 import { times, TOO_LARGE } from '@/domain/common/money';
 import { refuseIf } from '@/domain/common/refusal';
-import type { Day, Decimal, Minor, Money } from '@/domain/common/types';
+import type { Day, Decimal, Minor, MoneyFormatter } from '@/domain/common/types';
 
 import { roomOn, type SharedReceipt } from './shares';
 import type { LabourEntry, MaterialEntry } from './types';
@@ -13,7 +13,7 @@ export function fitsLimit(priceMinor: Minor, quantity: Decimal): boolean {
 }
 
 /** `field` is the input that a cost past the limit is refused beside. */
-export function costOf(priceMinor: Minor, quantity: Decimal, field: string): Minor {
+export function checkedCost(priceMinor: Minor, quantity: Decimal, field: string): Minor {
   refuseIf(fitsLimit(priceMinor, quantity) ? null : TOO_LARGE, field);
   return times(priceMinor, quantity);
 }
@@ -36,7 +36,7 @@ export function labourToRepeat(recent: readonly LabourEntry[], today: Day): Labo
 export function whyNotOnReceipt(
   { id, costMinor }: MaterialEntry,
   receipt: Pick<SharedReceipt, 'totalMinor' | 'materials'> & { isRefund: boolean },
-  money: Money,
+  money: MoneyFormatter,
 ): string | null {
   if (receipt.isRefund) return 'That is a refund. Choose the receipt that this was bought on.';
   const roomMinor = roomOn(receipt, id);

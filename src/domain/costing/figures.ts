@@ -90,7 +90,7 @@ function progressOf({ status, archivedFrom }: JobState, { agreed, invoices, last
 }
 
 /** The one definition of a job's figures, for the list and the job's own screen. */
-export function figuresOf(job: JobState, sums: JobSums): JobFigures {
+export function computeJobFigures(job: JobState, sums: JobSums): JobFigures {
   const { labour, materials, receipts, trips, agreed, quotes, invoices } = sums;
   const { byKind, net, taxBackMinor, materialsMinor } = spendingOf(job.id, sums);
   const netCostsMinor = net.labour + net.material + net.other;

@@ -2,7 +2,7 @@ import Big from 'big.js';
 import fc from 'fast-check';
 
 import type { BillableCost } from './billable';
-import { amountsAt, priceOf } from './pricing';
+import { amountsAt, priceToCharge } from './pricing';
 
 const cost = (qty: string, unitCostMinor: number, includes: BillableCost['includes'] = null) => ({
   id: 'row',
@@ -30,7 +30,7 @@ it.each([
   ['a refund', cost('1', -12000, SIXTH), '15', ['1', -11500, -11500]],
   ['nothing', cost('3', 0), '20', ['3', 0, 0]],
 ])('prices with %s', (_name, row, markUp, [qty, unitPriceMinor, amountMinor]) => {
-  expect(priceOf(row, markUp)).toEqual({ qty, unitPriceMinor, amountMinor });
+  expect(priceToCharge(row, markUp)).toEqual({ qty, unitPriceMinor, amountMinor });
 });
 
 it('keeps every line within a penny or a thousandth of its exact price', () => {
@@ -39,13 +39,13 @@ it('keeps every line within a penny or a thousandth of its exact price', () => {
   fc.assert(
     fc.property(decimal(1e6), fc.nat(1e6), decimal(1e5), fc.nat(1200), (qty, unit, markUp, taxMinor) => {
       const exact = unit * Number(qty) * (1 - taxMinor / 1200) * (1 + Number(markUp) / 100);
-      const { amountMinor } = priceOf(cost(qty, unit, { taxMinor, ofMinor: 1200 }), markUp);
+      const { amountMinor } = priceToCharge(cost(qty, unit, { taxMinor, ofMinor: 1200 }), markUp);
       expect(Math.abs(amountMinor - exact)).toBeLessThanOrEqual(0.51 + Math.max(1, exact / 1000));
     }),
   );
 });
 
 it('refuses a price past the limit, and shows none for it', () => {
-  expect(() => priceOf(cost('1', 10 ** 12), '1')).toThrow('more than the app can hold');
+  expect(() => priceToCharge(cost('1', 10 ** 12), '1')).toThrow('more than the app can hold');
   expect(amountsAt([cost('1', 10 ** 12)], '1').size).toBe(0);
 });

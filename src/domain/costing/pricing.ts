@@ -47,7 +47,7 @@ function scaled(decimal: Decimal): bigint {
 }
 
 /** 5,000 screws at 3p would lose a 10% mark-up to the rounding of their unit price, so they become one lot. */
-export function priceOf(cost: Priced, markUp: Decimal, addedTax: Decimal = '0'): Price {
+export function priceToCharge(cost: Priced, markUp: Decimal, addedTax: Decimal = '0'): Price {
   const { qty, unitCostMinor, includes, chargeRateMinor } = cost;
   const { ofMinor = 1, taxMinor = 0 } = includes ?? {};
   const markedUp = WHOLE + (chargeRateMinor === null ? scaled(markUp) : 0n);
@@ -75,7 +75,7 @@ export function amountsAt(
   const amounts = new Map<Id, Minor>();
   for (const cost of costs) {
     try {
-      amounts.set(cost.id, priceOf(cost, markUp, addedTax).amountMinor);
+      amounts.set(cost.id, priceToCharge(cost, markUp, addedTax).amountMinor);
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
     }

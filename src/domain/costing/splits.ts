@@ -1,4 +1,4 @@
-import type { Instant, Minor, Money } from '@/domain/common/types';
+import type { Instant, Minor, MoneyFormatter } from '@/domain/common/types';
 import type { Receipt } from '@/domain/receipts/types';
 
 import { receiptSubject } from './billable';
@@ -35,7 +35,7 @@ interface Taken {
 export function whyNotReceiptTotal(
   totalMinor: Minor,
   { linkedMinor, splitMinor, savedTotalMinor }: Taken,
-  money: Money,
+  money: MoneyFormatter,
 ): string | null {
   if (linkedMinor + splitMinor <= totalMinor) return null;
   if (splitMinor > 0)

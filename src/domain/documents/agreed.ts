@@ -4,7 +4,7 @@ import type { Decimal, Minor } from '@/domain/common/types';
 
 import { amountOf, amountOfKind, type Part, type PricedLine } from './parts';
 import { isAgreed } from './roles';
-import { isInForce } from './status';
+import { isIssuedAndNotVoid } from './status';
 import { discountedParts } from './totals';
 import type { AgreedShare, Document } from './types';
 
@@ -45,7 +45,9 @@ export function agreedPriceOf(
   documents: readonly (AgreedShare & Pick<Document, 'type' | 'status' | 'subtotalMinor'>)[],
 ): AgreedPrice {
   const quotes = documents.filter(({ status }) => status === 'accepted');
-  const invoices = documents.filter((document) => document.type === 'invoice' && isInForce(document));
+  const invoices = documents.filter(
+    (document) => document.type === 'invoice' && isIssuedAndNotVoid(document),
+  );
   const agreedMinor = sumOf(quotes, (quote) => quote.agreedMinor);
   const billedMinor = sumOf(invoices, (invoice) => invoice.agreedMinor);
   return {

@@ -5,7 +5,7 @@ import type { Currency, Minor } from '@/domain/common/types';
 import { agreedParts, agreedPriceOf, type AgreedPrice } from './agreed';
 import { profileFor, wasIssuedOutside } from './draftTax';
 import { mergeParts, subtractParts, type Part } from './parts';
-import { isInForce } from './status';
+import { isIssuedAndNotVoid } from './status';
 import type { AccountRow, Document, DocumentView, LineItem } from './types';
 
 export interface Agreement {
@@ -40,38 +40,39 @@ function billedIn(currency: Currency, agreement: Agreement): Agreement {
 
 /** As the document in view sees it. An invoice or a change leaves out itself, and the one that it corrects. */
 export function agreementOf(view: DocumentView): Agreement {
-  const { document, quote, changes, liveInvoices, agreedLines, original } = view;
+  const { document, quote, changes, nonVoidInvoices, agreedLines, original } = view;
   const isOther = ({ id }: Document): boolean => id !== document.id && id !== document.correctsId;
-  const awaitsIssue = ({ correctsId }: Document): boolean => liveInvoices.some(({ id }) => id === correctsId);
+  const awaitsIssue = ({ correctsId }: Document): boolean =>
+    nonVoidInvoices.some(({ id }) => id === correctsId);
   // A correction takes its original's place, which is ahead of every draft.
-  const isCorrection = original !== null && isInForce(original);
+  const isCorrection = original !== null && isIssuedAndNotVoid(original);
   const holdsShare = (invoice: Document): boolean =>
-    isInForce(invoice) || !(isCorrection || awaitsIssue(invoice));
+    isIssuedAndNotVoid(invoice) || !(isCorrection || awaitsIssue(invoice));
   const { currency } = document.status === 'draft' ? profileFor(view) : view.business;
   return billedIn(currency, {
     quote: quote ?? document,
     changes: changes.filter((change) => change.status === 'accepted' && isOther(change)),
-    invoices: liveInvoices.filter((invoice) => isOther(invoice) && holdsShare(invoice)),
+    invoices: nonVoidInvoices.filter((invoice) => isOther(invoice) && holdsShare(invoice)),
     lines: agreedLines,
     ownStageNo: document.stageNo,
   });
 }
 
 export function withoutDrafts(agreement: Agreement): Agreement {
-  return { ...agreement, invoices: agreement.invoices.filter(isInForce) };
+  return { ...agreement, invoices: agreement.invoices.filter(isIssuedAndNotVoid) };
 }
 
-export function priceOf({ quote, changes, invoices }: Agreement): AgreedPrice {
+export function agreementTotals({ quote, changes, invoices }: Agreement): AgreedPrice {
   return agreedPriceOf([quote, ...changes, ...invoices]);
 }
 
 export function onDrafts({ invoices }: Agreement): Minor {
-  return sumOf(invoices, (invoice) => (isInForce(invoice) ? 0 : invoice.agreedMinor));
+  return sumOf(invoices, (invoice) => (isIssuedAndNotVoid(invoice) ? 0 : invoice.agreedMinor));
 }
 
 /** What is left to bill, less what draft invoices hold. */
 export function unclaimed(agreement: Agreement): Minor {
-  return Math.max(0, priceOf(agreement).leftToBillMinor - onDrafts(agreement));
+  return Math.max(0, agreementTotals(agreement).leftToBillMinor - onDrafts(agreement));
 }
 
 export function linesOf({ lines }: Pick<Agreement, 'lines'>, { id }: Pick<Document, 'id'>): LineItem[] {

@@ -1,12 +1,12 @@
 // Each rule gives the reason why a thing cannot be done, or null. The button and the write both ask it.
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { whyEventsStand } from '@/domain/settling/allowed';
 
-import { agreementOf, priceOf } from './agreement';
+import { agreementOf, agreementTotals } from './agreement';
 import { needsCisAnswer } from './draftTax';
 import { whyNotAgree, whyNotBill, whyNotFigures } from './issuable';
 import { whyNothingToBill } from './stages';
-import { isInForce, whyNotInForce } from './status';
+import { isIssuedAndNotVoid, whyNotInForce } from './status';
 import type { Document, DocumentDates, DocumentView } from './types';
 
 export function whyNotEdit({ status, type }: Pick<Document, 'status' | 'type'>): string | null {
@@ -19,17 +19,17 @@ export function whyNotDates({ issueDate, dueDate }: Omit<DocumentDates, 'workDat
 
 /** Why a quote or a change cannot be taken out of the agreed price, by voiding, correcting or answering it again. */
 function whyQuoteIsFixed(quote: Document, view: DocumentView): string | null {
-  const { liveInvoices, changes } = view;
+  const { nonVoidInvoices, changes } = view;
   if (quote.type !== 'quote') return null;
   if (quote.parentQuoteId !== null) {
-    const isNeeded = quote.status === 'accepted' && priceOf(agreementOf(view)).leftToBillMinor < 0;
+    const isNeeded = quote.status === 'accepted' && agreementTotals(agreementOf(view)).leftToBillMinor < 0;
     return isNeeded
       ? `Without ${quote.number}, the agreed price would be less than what has been invoiced.`
       : null;
   }
-  if (liveInvoices.some(isInForce))
+  if (nonVoidInvoices.some(isIssuedAndNotVoid))
     return `${quote.number} has been invoiced. To add work or take it off, use Add a change.`;
-  if (liveInvoices.length > 0) return `${quote.number} has a draft invoice. Delete that first.`;
+  if (nonVoidInvoices.length > 0) return `${quote.number} has a draft invoice. Delete that first.`;
   const change = changes.find(({ status }) => status !== 'declined');
   if (change === undefined) return null;
   return change.status === 'draft'
@@ -37,7 +37,7 @@ function whyQuoteIsFixed(quote: Document, view: DocumentView): string | null {
     : `${quote.number} has a change, ${change.number}. Void that first.`;
 }
 
-function whyNotReplace(view: DocumentView, money: Money): string | null {
+function whyNotReplace(view: DocumentView, money: MoneyFormatter): string | null {
   const { document, original } = view;
   if (original === null || document.choices?.reissued) return null;
   if (original.status === 'void') {
@@ -50,7 +50,7 @@ function whyNotReplace(view: DocumentView, money: Money): string | null {
   return whyEventsStand(original) ?? whyQuoteIsFixed(original, view);
 }
 
-export function whyNotIssue(view: DocumentView, money: Money): string | null {
+export function whyNotIssue(view: DocumentView, money: MoneyFormatter): string | null {
   if (view.lines.length === 0) return 'Add a line first.';
   if (needsCisAnswer(view)) return `Say whether ${view.client.name} deducts CIS first.`;
   return (

@@ -55,7 +55,7 @@ export function blankDraft(
   };
   const unlinked = {
     quote: null,
-    liveInvoices: [],
+    nonVoidInvoices: [],
     changes: [],
     agreedLines: [],
     account: [],

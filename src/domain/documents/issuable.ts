@@ -1,13 +1,13 @@
 // Why a draft's figures cannot go out as they are, or null. The notice on the draft and the write both ask.
 import { sumOf } from '@/domain/common/money';
-import type { Minor, Money } from '@/domain/common/types';
+import type { Minor, MoneyFormatter } from '@/domain/common/types';
 
 import {
   agreementOf,
+  agreementTotals,
   billedParts,
   linesOf,
   partsLeft,
-  priceOf,
   withoutDrafts,
   type Agreement,
 } from './agreement';
@@ -21,7 +21,7 @@ const areEven = (one: readonly Part[], other: readonly Part[]): boolean =>
 export function whyNotDiscount(
   { discountMinor }: Pick<Document, 'discountMinor'>,
   lines: readonly LineItem[],
-  money: Money,
+  money: MoneyFormatter,
 ): string | null {
   const most = amountOf(lines.filter(isDiscounted));
   if (discountMinor === 0) return null;
@@ -46,7 +46,7 @@ function mostOverbilled(agreement: Agreement): Document | undefined {
 }
 
 /** A change that moves billed work to a lower rate, or into CIS, can leave the last stage owing the client. */
-function whyBelowNothing(view: DocumentView, money: Money): string {
+function whyBelowNothing(view: DocumentView, money: MoneyFormatter): string {
   const { document, lines } = view;
   if (document.type === 'quote') return 'This quote comes to less than nothing.';
   const evensUp = lines.every(({ role }) => role === 'stage');
@@ -67,7 +67,7 @@ function whyBelowNothing(view: DocumentView, money: Money): string {
 }
 
 /** Only a change may total less than 0, and only a change or a stage may leave a rate below 0. */
-export function whyNotFigures(view: DocumentView, money: Money): string | null {
+export function whyNotFigures(view: DocumentView, money: MoneyFormatter): string | null {
   const { document, lines, rates } = view;
   if (!lines.some(isInTotal)) return 'Add a line that is in the total first.';
   const discount = whyNotDiscount(document, lines, money);
@@ -84,7 +84,7 @@ export function whyNotFigures(view: DocumentView, money: Money): string | null {
 }
 
 /** An invoice may bill no more than is left, and the one that bills the last of it must even up every part. */
-export function whyNotBill(view: DocumentView, money: Money): string | null {
+export function whyNotBill(view: DocumentView, money: MoneyFormatter): string | null {
   const { document, lines, quote, original } = view;
   if (quote === null || document.type !== 'invoice') return null;
   if (quote.status !== 'accepted') return `${quote.number} is no longer an accepted quote.`;
@@ -93,7 +93,7 @@ export function whyNotBill(view: DocumentView, money: Money): string | null {
   const { stageNo } = document;
   const twin = stageNo !== null && agreement.invoices.find((other) => other.stageNo === stageNo);
   if (twin) return `${quote.schedule?.[stageNo]?.name} is already billed on ${twin.number}.`;
-  const excess = document.agreedMinor - priceOf(agreement).leftToBillMinor;
+  const excess = document.agreedMinor - agreementTotals(agreement).leftToBillMinor;
   if (excess > 0)
     return `This is ${money(excess)} more than is left to bill on ${quote.number}. Put extra work on a line of its own.`;
   if (excess < 0 || document.agreedMinor === 0) return null;
@@ -117,13 +117,13 @@ export function billsMovedWork(view: DocumentView): boolean {
 }
 
 /** A change cannot take the agreed price below what has been invoiced. Asked on sending it, and on accepting it. */
-export function whyNotAgree(view: DocumentView, money: Money): string | null {
+export function whyNotAgree(view: DocumentView, money: MoneyFormatter): string | null {
   const { document, quote } = view;
   if (document.type !== 'quote') return null;
   if (quote === null)
     return document.agreedMinor < 0 ? 'With those options it comes to less than nothing.' : null;
   if (quote.status !== 'accepted') return `${quote.number} is no longer an accepted quote.`;
-  const { agreedMinor, billedMinor } = priceOf(agreementOf(view));
+  const { agreedMinor, billedMinor } = agreementTotals(agreementOf(view));
   const after = agreedMinor + document.agreedMinor;
   if (after >= billedMinor) return null;
   return billedMinor === 0

@@ -3,8 +3,8 @@ import { sumOf } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
 
 import { agreedPriceOf } from './agreed';
-import { agreementOf, priceOf } from './agreement';
-import { isInForce } from './status';
+import { agreementOf, agreementTotals } from './agreement';
+import { isIssuedAndNotVoid } from './status';
 import type { AgreedShare, Document, DocumentView } from './types';
 
 /** One of a job's issued, unvoided documents. */
@@ -13,7 +13,7 @@ export type JobDocument = AgreedShare &
 
 /** A correction bills nothing that its original has not. */
 export function billsNewWork({ document, original }: DocumentView): boolean {
-  return document.type === 'invoice' && (original === null || !isInForce(original));
+  return document.type === 'invoice' && (original === null || !isIssuedAndNotVoid(original));
 }
 
 export type OpenQuote = JobDocument & { leftToBillMinor: Minor };
@@ -44,7 +44,7 @@ export function invoicesLeftOut(view: DocumentView, onJob: readonly JobDocument[
     ({ type, sourceQuoteId, status }) =>
       type === 'invoice' && sourceQuoteId === null && status !== 'credited',
   );
-  const { leftToBillMinor, extrasMinor } = priceOf(agreementOf(view));
+  const { leftToBillMinor, extrasMinor } = agreementTotals(agreementOf(view));
   const takenOff = sumOf(lines, ({ role, amountMinor }) => (role === 'extra' ? Math.min(0, amountMinor) : 0));
   const isDealtWith = takenOff < 0 || extrasMinor < 0;
   return document.agreedMinor === leftToBillMinor && !isDealtWith ? plain : [];

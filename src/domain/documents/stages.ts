@@ -1,8 +1,8 @@
 import { percentOf } from '@/domain/common/money';
 import { searchable } from '@/domain/common/search';
-import type { Minor, Money } from '@/domain/common/types';
+import type { Minor, MoneyFormatter } from '@/domain/common/types';
 
-import { linesOf, partsLeft, priceOf, unclaimed, type Agreement } from './agreement';
+import { agreementTotals, linesOf, partsLeft, unclaimed, type Agreement } from './agreement';
 import { amountOf, mergeByRate, shareOver, type Part } from './parts';
 import { isHeading } from './roles';
 import type { LineEntry, LineItem, ScheduledStage, StageShare } from './types';
@@ -19,7 +19,7 @@ export interface NextStage extends ScheduledStage {
 /** The scheduled stages that no other invoice has, at today's agreed price. The one in view comes first. */
 export function upcomingStages(agreement: Agreement): NextStage[] {
   const { quote, invoices, ownStageNo } = agreement;
-  const { agreedMinor } = priceOf(agreement);
+  const { agreedMinor } = agreementTotals(agreement);
   let left = unclaimed(agreement);
   return (quote.schedule ?? [])
     .map((stage, stageNo) => ({ ...stage, stageNo }))
@@ -64,7 +64,7 @@ export function stageAmount(agreement: Agreement, stage: Stage): Minor {
     case 'scheduled':
       return nextScheduled(agreement)?.amountMinor ?? rest;
     case 'percent': {
-      const amount = percentOf(priceOf(agreement).agreedMinor, stage.percent);
+      const amount = percentOf(agreementTotals(agreement).agreedMinor, stage.percent);
       // Each stage was rounded by up to half a penny. The one that makes 100% takes up the difference.
       const rounding = Math.ceil(agreement.invoices.length / 2);
       return Math.abs(amount - rest) <= rounding ? rest : amount;
@@ -92,7 +92,7 @@ export function whyNothingToBill(agreement: Agreement): string | null {
   return hasMore ? null : 'All of this quote has been invoiced.';
 }
 
-export function whyNotStage(agreement: Agreement, stage: Stage, money: Money): string | null {
+export function whyNotStage(agreement: Agreement, stage: Stage, money: MoneyFormatter): string | null {
   const [amount, most] = [stageAmount(agreement, stage), unclaimed(agreement)];
   if (stage.kind === 'rest' || (stage.kind === 'scheduled' && amount === most))
     return whyNothingToBill(agreement);
@@ -117,11 +117,11 @@ export function usualName(agreement: Agreement, stage: Stage): string {
   const isFirst = invoices.length === 0;
   const source = `quote ${quote.number}`;
   // While another draft holds a share, the client would read "final" above an amount left to invoice.
-  if (stageAmount(agreement, stage) === priceOf(agreement).leftToBillMinor)
+  if (stageAmount(agreement, stage) === agreementTotals(agreement).leftToBillMinor)
     return `${isFirst ? 'Payment in full' : 'Final payment'} for ${source}`;
   const name = isFirst ? 'Deposit' : 'Stage payment';
   if (stage.kind !== 'percent') return `${name} for ${source}`;
-  const isAsQuoted = priceOf(agreement).agreedMinor === quote.subtotalMinor;
+  const isAsQuoted = agreementTotals(agreement).agreedMinor === quote.subtotalMinor;
   return `${name}, ${stage.percent}% of ${isAsQuoted ? source : 'the agreed price'}`;
 }
 

@@ -9,22 +9,22 @@ import type { Document, DocumentStatus } from './types';
 export const OWING_STATUSES: readonly DocumentStatus[] = ['sent', 'partPaid', 'overdue'];
 
 /** The part of an issued document that can still change. */
-export type Standing = Settlement & Pick<Document, 'status'>;
+export type DocumentState = Settlement & Pick<Document, 'status'>;
 
 export const UNSETTLED: Settlement = { ...settledAmounts(NO_EVENTS), settledOn: null, agreedDueDate: null };
 
-/** A standing with nothing paid or taken off. */
-export function unsettled(status: DocumentStatus): Standing {
+/** A state with nothing paid or taken off. */
+export function unsettled(status: DocumentStatus): DocumentState {
   return { ...UNSETTLED, status };
 }
 
-/** Not voided. A draft is live. */
-export function isLive({ status }: Pick<Document, 'status'>): boolean {
+/** True of a draft too. */
+export function isNotVoid({ status }: Pick<Document, 'status'>): boolean {
   return status !== 'void';
 }
 
-/** Issued and not voided. */
-export function isInForce({ status }: Pick<Document, 'status'>): boolean {
+/** Such a document is said to be in force. */
+export function isIssuedAndNotVoid({ status }: Pick<Document, 'status'>): boolean {
   return status !== 'draft' && status !== 'void';
 }
 
@@ -61,11 +61,11 @@ function closedAs({ creditedMinor, writtenOffMinor }: SettledAmounts, totalMinor
 }
 
 /** Where an issued invoice stands after these events. One for nothing is settled on its issue date. */
-export function standingOf(
+export function invoiceStateAfter(
   { totalMinor, issueDate, dueDate }: Pick<Document, 'totalMinor' | 'issueDate' | 'dueDate'>,
   events: InvoiceEvents,
   today: Day,
-): Standing {
+): DocumentState {
   const amounts = settledAmounts(events);
   const agreedDueDate = events.followUps.find(({ kind }) => kind === 'laterDate')?.agreedDueDate ?? null;
   if (balanceOf({ ...amounts, totalMinor }) <= 0) {

@@ -228,7 +228,7 @@ export interface DocumentView extends InvoiceEvents {
   /** The quote that an invoice was made from, or that a change is to. */
   quote: Document | null;
   /** The unvoided invoices and changes, drafts included, of this quote or of its `quote`. Oldest first. */
-  liveInvoices: Document[];
+  nonVoidInvoices: Document[];
   changes: Document[];
   /** The lines of all of those and of the quote, where more may yet be billed or agreed. */
   agreedLines: LineItem[];

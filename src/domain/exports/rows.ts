@@ -18,7 +18,7 @@ export function taxToClaimBack({ taxReclaimable, taxMinor }: CostFigures): Minor
 }
 
 /** What it takes off the profit. */
-export function costOf(cost: CostFigures): Minor {
+export function costAfterTaxBack(cost: CostFigures): Minor {
   return cost.grossMinor - taxToClaimBack(cost);
 }
 

@@ -4,7 +4,7 @@ import { byCategory, CATEGORIES, CATEGORY_RULES, type Category } from '@/domain/
 import type { Vehicle } from '@/domain/mileage/types';
 import type { Share } from '@/domain/settling/types';
 
-import { costOf, costInVatReturn, reverseChargeInVatReturn, taxToClaimBack } from './rows';
+import { costAfterTaxBack, costInVatReturn, reverseChargeInVatReturn, taxToClaimBack } from './rows';
 import type { CostFigures, Extent, RecordSet, VatTreatment } from './types';
 import { isCostApart, isMileageApart, type VehicleYear } from './vehicles';
 
@@ -137,7 +137,7 @@ export function summarise(
   const mileageApart = (vehicle: Vehicle): Minor =>
     totalOf(trips.filter((sum) => sum.isApart && sum.vehicle === vehicle));
   const mileageMinor = totalOf(trips.filter(({ isApart }) => !isApart));
-  const expensesMinor = sumOf(counted, costOf) + mileageMinor;
+  const expensesMinor = sumOf(counted, costAfterTaxBack) + mileageMinor;
   const sales = [...payments, ...invoices, ...credits, ...writeOffs];
   const wasRegistered =
     sales.some((sum) => sum.treatment !== 'notRegistered') || costs.some((sum) => sum.taxReclaimable);
@@ -149,7 +149,7 @@ export function summarise(
     costs: byCategory((category) =>
       sumOf(
         counted.filter((sum) => sum.category === category),
-        costOf,
+        costAfterTaxBack,
       ),
     ),
     mileageMinor,
@@ -158,7 +158,7 @@ export function summarise(
     apart: {
       runningCostsMinor: sumOf(
         costs.filter(({ isApart }) => isApart),
-        costOf,
+        costAfterTaxBack,
       ),
       carMileageMinor: mileageApart('carVan'),
       bicycleMinor: mileageApart('bicycle'),

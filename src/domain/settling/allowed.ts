@@ -1,7 +1,7 @@
 // Each rule gives the reason why a thing cannot be done, or null. The button and the write both ask it.
 import { daysBetween } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
-import type { Day, Id, Minor, Money } from '@/domain/common/types';
+import type { Day, Id, Minor, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf, daysLate, isOwing, whyNotInForce } from '@/domain/documents/status';
 import type { Document } from '@/domain/documents/types';
 
@@ -29,7 +29,7 @@ export function mostPayable({ document, payments }: Account, paymentId: Id): Min
   return balanceOf(document) + (payments.find(({ id }) => id === paymentId)?.amountMinor ?? 0);
 }
 
-export function whyNotAmount(amount: Minor, most: Minor, money: Money): string | null {
+export function whyNotAmount(amount: Minor, most: Minor, money: MoneyFormatter): string | null {
   if (amount <= 0) return 'Enter more than 0.';
   if (most === 0) return 'This invoice is already paid in full.';
   return amount > most ? `That is more than is owed. The most you can record is ${money(most)}.` : null;
@@ -68,7 +68,7 @@ export function whyNotCredit(invoice: Document): string | null {
   return whyNotSettle(invoice) ?? (mostCreditable(invoice) > 0 ? null : nothingLeft);
 }
 
-export function whyNotCreditAmount(amount: Minor, invoice: Document, money: Money): string | null {
+export function whyNotCreditAmount(amount: Minor, invoice: Document, money: MoneyFormatter): string | null {
   if (amount <= 0) return 'Enter more than 0.';
   const most = mostCreditable(invoice);
   return amount > most ? `That is more than the invoice. The most you can take off is ${money(most)}.` : null;

@@ -31,7 +31,7 @@ export function paymentKind({
   return amountMinor < 0 ? 'paidBack' : 'received';
 }
 
-export function liveCredits({ credits }: Pick<InvoiceEvents, 'credits'>): RatedCreditNote[] {
+export function nonVoidCredits({ credits }: Pick<InvoiceEvents, 'credits'>): RatedCreditNote[] {
   return credits.filter((credit) => !credit.isVoid);
 }
 
@@ -45,7 +45,7 @@ export function inOrder<Event extends Pick<InvoiceEvent, 'date' | 'createdAt'>>(
 export function settledAmounts(events: InvoiceEvents): SettledAmounts {
   return {
     paidMinor: sumOf(events.payments, (payment) => payment.amountMinor),
-    creditedMinor: sumOf(liveCredits(events), (credit) => credit.amountMinor),
+    creditedMinor: sumOf(nonVoidCredits(events), (credit) => credit.amountMinor),
     writtenOffMinor: events.writeOff?.amountMinor ?? 0,
     cisKeptMinor: sumOf(events.payments, (payment) => payment.cisKeptMinor),
   };
@@ -60,7 +60,7 @@ export function lastDayBalanceFell(events: InvoiceEvents): Day | null {
   const { payments, writeOff } = events;
   const lowering = [
     ...payments.filter((payment) => paymentKind(payment) !== 'paidBack'),
-    ...liveCredits(events).filter((credit) => credit.amountMinor > paidBackWith(credit, payments)),
+    ...nonVoidCredits(events).filter((credit) => credit.amountMinor > paidBackWith(credit, payments)),
     ...(writeOff ? [writeOff] : []),
   ];
   return inOrder<InvoiceEvent>(lowering).pop()?.date ?? null;
@@ -71,6 +71,6 @@ export function closedOn(
   invoice: InvoiceEvents & { document: Pick<Document, 'status' | 'settledOn'> },
 ): Day | null {
   const { status, settledOn } = invoice.document;
-  const closing = status === 'credited' ? liveCredits(invoice).pop() : invoice.writeOff;
+  const closing = status === 'credited' ? nonVoidCredits(invoice).pop() : invoice.writeOff;
   return closing?.date ?? settledOn;
 }

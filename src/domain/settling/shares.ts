@@ -3,7 +3,7 @@ import { shareOf, sumOf } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
 import type { RateTotal, Totals } from '@/domain/documents/types';
 
-import { liveCredits } from './events';
+import { nonVoidCredits } from './events';
 import type { InvoiceEvents, Payment, RatedCreditNote, Share } from './types';
 
 type Figure = Exclude<keyof Share, 'netMinor'>;
@@ -32,7 +32,7 @@ export function takenBy(events: InvoiceEvents): Taken[] {
   });
   return [
     ...events.payments.map(asIfPaid),
-    ...liveCredits(events),
+    ...nonVoidCredits(events),
     ...(events.writeOff ? [events.writeOff] : []),
   ];
 }
@@ -63,7 +63,7 @@ export function cisKeptShare(invoice: Totals, taken: readonly Taken[], amount: M
 export function creditShare(invoice: Totals, events: InvoiceEvents, amount: Minor): Share {
   const taken = takenBy(events);
   if (addedUp(taken, 'amountMinor') + amount <= invoice.totalMinor) return nextShare(invoice, taken, amount);
-  const credits = liveCredits(events);
+  const credits = nonVoidCredits(events);
   const isLast = addedUp(credits, 'amountMinor') + amount === invoice.totalMinor;
   return shareFrom(amount, (figure) => {
     const left = invoice[figure] - addedUp(credits, figure);

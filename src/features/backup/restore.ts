@@ -53,7 +53,7 @@ function replaceRecords(
 ): Promise<void> {
   const allParts = partsOf(archive.manifest).length;
   return records.rebuild(async (repos) => {
-    const { backup, business, standing, loosePhotos } = repos;
+    const { backup, business, documentState, loosePhotos } = repos;
     const oldPictures = await backup.picturePaths();
     let partsDone = 0;
     await backup.replaceWith(archive.manifest, async (name) => {
@@ -66,7 +66,7 @@ function replaceRecords(
     const pictures = await backup.picturePaths();
     if (!pictures.every(isPicturePath)) throw badBackup('unsafePath');
     await backup.raiseCounters(counters);
-    await standing.markOverdue(clock.today());
+    await documentState.markOverdue(clock.today());
     await unlinkDriveFromLostJob(repos);
     await loosePhotos.expect(oldPictures);
     await loosePhotos.claim(pictures);

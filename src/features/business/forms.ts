@@ -10,7 +10,7 @@ import {
 } from '@/domain/business/rules';
 import type { Business, BusinessProfile, Numbering, SavedWording } from '@/domain/business/types';
 import { followsUkRules } from '@/domain/common/currency';
-import { readPercent, readWhole } from '@/domain/common/typed';
+import { readPercent, readWholeNumber } from '@/domain/common/typed';
 import {
   currencyCode,
   email,
@@ -25,8 +25,8 @@ export type ProfileForm = AsTyped<BusinessProfile, 'paymentTermsDays'>;
 type NumberingForm = AsTyped<Numbering, 'nextQuoteNo' | 'nextInvoiceNo' | 'nextCreditNo'>;
 type WordingForm = AsTyped<SavedWording, 'quoteValidDays'>;
 
-const termDays = typed((text) => readWhole(text, 0, MAX_TERMS_DAYS));
-const counter = typed((text) => readWhole(text, 1, MAX_DOCUMENT_NO));
+const termDays = typed((text) => readWholeNumber(text, 0, MAX_TERMS_DAYS));
+const counter = typed((text) => readWholeNumber(text, 1, MAX_DOCUMENT_NO));
 
 /** An input that is hidden is not checked, as its message could not be seen. */
 export function profileSchema({

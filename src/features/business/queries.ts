@@ -1,7 +1,7 @@
 import { createContext, useCallback, useContext } from 'react';
 
 import type { Business } from '@/domain/business/types';
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { formatMoney } from '@/lib/common/format';
 import { api, queryEndpoint } from '@/store/api';
 
@@ -26,7 +26,7 @@ export function useBusiness(): Business {
 }
 
 /** Formats amounts in the business's currency. */
-export function useMoney(): Money {
+export function useMoney(): MoneyFormatter {
   const { currency } = useBusiness();
   return useCallback((amount) => formatMoney(amount, currency), [currency]);
 }

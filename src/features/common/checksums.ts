@@ -14,7 +14,7 @@ export function checksumOf(content: Uint8Array): number {
   return stream.crc >>> 0;
 }
 
-export async function readWhole(files: Files, path: StoredPath): Promise<Uint8Array | null> {
+export async function readFileBytes(files: Files, path: StoredPath): Promise<Uint8Array | null> {
   const reader = await files.openReader(path);
   return reader && reader.read(0, reader.size).finally(() => reader.close());
 }
@@ -32,7 +32,7 @@ export class Checksums {
   ) {}
 
   static load(files: Files): Promise<Checksums> {
-    return readWhole(files, KEPT_AT)
+    return readFileBytes(files, KEPT_AT)
       .then((kept) => new Checksums(files, new Map(kept && JSON.parse(strFromU8(kept)))))
       .catch(() => new Checksums(files, new Map()));
   }

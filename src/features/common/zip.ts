@@ -5,7 +5,7 @@ import type { StoredPath } from '@/domain/common/types';
 import { joined } from '@/lib/common/bytes';
 import type { Services } from '@/store/services';
 
-import { Checksums, readWhole } from './checksums';
+import { Checksums, readFileBytes } from './checksums';
 
 export interface ZipWriter {
   /** Compressed. */
@@ -67,7 +67,7 @@ export async function writeZip(
         await flush();
       },
       async addStored(filename, source) {
-        const bytes = await readWhole(files, source);
+        const bytes = await readFileBytes(files, source);
         if (bytes === null) return false;
         const crc = checksums.of(source, bytes);
         const entry: ZipInputFile = {

@@ -1,7 +1,7 @@
 import type { Repos } from '@/data/repos';
 import { refuseIf } from '@/domain/common/refusal';
 import { costIdsOf, whyLinesAreBilled, whyStageIsBilled } from '@/domain/costing/billing';
-import { agreementOf, linesOf, priceOf, withoutDrafts } from '@/domain/documents/agreement';
+import { agreementOf, agreementTotals, linesOf, withoutDrafts } from '@/domain/documents/agreement';
 import { isAgreed } from '@/domain/documents/roles';
 import type { DocumentView } from '@/domain/documents/types';
 import { moneyFor } from '@/features/documents/view';
@@ -17,7 +17,7 @@ export async function refuseIfBilledTwice({ billing }: Repos, view: DocumentView
   const agreement = withoutDrafts(agreementOf(view));
   const changeLines = agreement.changes.flatMap((change) => linesOf(agreement, change)).filter(isAgreed);
   const quoted = [...linesOf(agreement, quote).filter(isAgreed), ...changeLines];
-  const leftMinor = priceOf(agreement).leftToBillMinor;
+  const leftMinor = agreementTotals(agreement).leftToBillMinor;
   const placements = await billing.placementsOf(costIdsOf(quoted));
   refuseIf(whyStageIsBilled(document, { lines: quoted, changeLines, leftMinor }, placements, moneyFor(view)));
 }

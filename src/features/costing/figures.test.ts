@@ -7,7 +7,7 @@ import { issueCredit } from '@/features/settling/credits';
 import { writeOffBalance } from '@/features/settling/writeOffs';
 import { formatMoney } from '@/lib/common/format';
 import { priceInWords } from '@/lib/costing/budgets';
-import { standingInWords } from '@/lib/costing/labels';
+import { jobResultInWords } from '@/lib/costing/labels';
 import { WORKINGS } from '@/lib/costing/workings';
 import { addLabour, addMaterial, addWorkedExample, figuresFor } from '@testing/costing';
 import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote, line, lump } from '@testing/documents';
@@ -19,7 +19,7 @@ async function vatJob() {
   const jobId = await addJob(services);
   return { services, jobId, figures: (id = jobId) => figuresFor(services, id) };
 }
-const inList = (figures: JobFigures) => standingInWords(figures, (minor) => formatMoney(minor, 'GBP'));
+const inList = (figures: JobFigures) => jobResultInWords(figures, (minor) => formatMoney(minor, 'GBP'));
 const WITH_VAT = { totalMinor: 120000, taxMinor: 20000 };
 
 it('gives the worked example’s figures, and sums behind them that add up', async () => {

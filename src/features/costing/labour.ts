@@ -3,7 +3,7 @@ import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import type { CutLinks } from '@/domain/costing/billing';
-import { costOf, labourToRepeat } from '@/domain/costing/entries';
+import { checkedCost, labourToRepeat } from '@/domain/costing/entries';
 import { LABOUR_UNITS, type LabourDetails, type LabourEntry } from '@/domain/costing/types';
 import type { JobWithClient } from '@/domain/jobs/types';
 import type { Services } from '@/store/services';
@@ -18,8 +18,8 @@ export interface DeletedLabour extends CutLinks {
 export function saveLabour({ records, clock }: Services, id: Id, details: LabourDetails): Promise<void> {
   return records.write(async (repos) => {
     const { jobs, labour } = repos;
-    const costMinor = costOf(details.rateMinor, details.hours, 'hours');
-    costOf(details.chargeRateMinor ?? 0, details.hours, 'chargeRateMinor');
+    const costMinor = checkedCost(details.rateMinor, details.hours, 'hours');
+    checkedCost(details.chargeRateMinor ?? 0, details.hours, 'chargeRateMinor');
     refuseIf(whyTooFarAhead(details.date, clock.today()), 'date');
     requireRecord(await jobs.find(details.jobId), 'job');
     const saved = await labour.find(id);

@@ -4,7 +4,7 @@ import { requireRecord } from '@/domain/common/refusal';
 import type { Id, Minor, Page } from '@/domain/common/types';
 import { billingOf } from '@/domain/costing/billing';
 import { labourToRepeat } from '@/domain/costing/entries';
-import { figuresOf, type JobFigures } from '@/domain/costing/figures';
+import { computeJobFigures, type JobFigures } from '@/domain/costing/figures';
 import { sharesById } from '@/domain/costing/shares';
 import {
   SECTIONS,
@@ -56,7 +56,7 @@ export interface JobOverview {
 const LATEST: Page = { offset: 0, limit: 4 };
 
 async function costed({ jobSums }: Repos, jobs: readonly JobWithClient[]): Promise<CostedJob[]> {
-  return (await jobSums.of(jobs)).map(({ job, sums }) => ({ ...job, figures: figuresOf(job, sums) }));
+  return (await jobSums.of(jobs)).map(({ job, sums }) => ({ ...job, figures: computeJobFigures(job, sums) }));
 }
 
 async function withBilling<Entry extends { id: Id }>(

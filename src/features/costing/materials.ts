@@ -3,7 +3,7 @@ import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import type { CutLinks } from '@/domain/costing/billing';
-import { costOf, whyNotOnReceipt } from '@/domain/costing/entries';
+import { checkedCost, whyNotOnReceipt } from '@/domain/costing/entries';
 import type { MaterialDetails, MaterialEntry } from '@/domain/costing/types';
 import { formatMoney } from '@/lib/common/format';
 import type { Services } from '@/store/services';
@@ -32,7 +32,7 @@ async function checkFitsReceipt(
 
 export function saveMaterial({ records, clock }: Services, id: Id, details: MaterialDetails): Promise<void> {
   return records.write(async (repos) => {
-    const costMinor = costOf(details.unitCostMinor, details.qty, 'qty');
+    const costMinor = checkedCost(details.unitCostMinor, details.qty, 'qty');
     refuseIf(whyTooFarAhead(details.date, clock.today()), 'date');
     requireRecord(await repos.jobs.find(details.jobId), 'job');
     const { vatRegistered } = await repos.business.get();

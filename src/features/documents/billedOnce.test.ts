@@ -1,4 +1,4 @@
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveClient } from '@/features/clients/actions';
 import { loadCostsToPull, pullCosts } from '@/features/costing/pull';
 import { draftWarnings } from '@/lib/documents/draftWarnings';

@@ -37,7 +37,8 @@ describe('Convert', () => {
         convertQuote(services, staged, percent('20'), 'one'),
       ]),
     );
-    for (const id of [whole, staged]) expect((await loadDocument(services, id)).liveInvoices).toHaveLength(1);
+    for (const id of [whole, staged])
+      expect((await loadDocument(services, id)).nonVoidInvoices).toHaveLength(1);
   });
 
   it("keeps the split by kind and by taxable, so that the stages' VAT and CIS are the quote's", async () => {

@@ -1,6 +1,6 @@
 import { MAX_LINES, MAX_MINOR } from '@/domain/common/limits';
 import { needsCisAnswer, offersReverseCharge } from '@/domain/documents/draftTax';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { deleteClient } from '@/features/clients/actions';
 import { saveJob } from '@/features/jobs/actions';
 import type { Services } from '@/store/services';

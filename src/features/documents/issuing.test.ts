@@ -1,5 +1,5 @@
-import { changeCurrency } from '@/features/backup/changeCurrency';
 import { saveNumbering } from '@/features/business/actions';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveClient } from '@/features/clients/actions';
 import { sendReminder } from '@/features/settling/followUps';
 import {

@@ -11,7 +11,7 @@ import type { DocumentView } from '@/domain/documents/types';
 import { advancedTo } from '@/domain/jobs/status';
 import { takeNumber } from '@/features/business/numbering';
 import { refuseIfBilledTwice } from '@/features/costing/billing';
-import { standingOnIssue } from '@/features/settling/standing';
+import { stateOnIssue } from '@/features/settling/documentState';
 import type { Services } from '@/store/services';
 
 import { restageDrafts } from './staging';
@@ -35,11 +35,11 @@ export async function issueDraft(services: Services, repos: Repos, id: Id): Prom
   await refuseIfBilledTwice(repos, view);
 
   await rememberReverseCharge(repos, view);
-  const standing = await standingOnIssue(repos, view, services.clock.today());
+  const state = await stateOnIssue(repos, view, services.clock.today());
   const number = await takeNumber(repos, view.business, document.type);
   await repos.docs.updateDraft({
     ...document,
-    ...standing,
+    ...state,
     number,
     frozen: partiesOf(view),
     choices: null,
@@ -79,7 +79,7 @@ export function answerQuote(
       refuseIf(whyNotAgree(view, moneyFor(view)));
       await repos.jobs.save(advancedTo(view.job, 'active'));
     }
-    await repos.standing.set(id, unsettled(answer));
+    await repos.documentState.set(id, unsettled(answer));
     await restageDrafts(services, repos, view);
   });
 }
@@ -89,7 +89,7 @@ export function voidDocument(services: Services, id: Id): Promise<void> {
     const view = await viewOf(repos, id);
     if (view.document.status === 'void') return;
     refuseIf(whyNotVoid(view));
-    await repos.standing.set(id, unsettled('void'));
+    await repos.documentState.set(id, unsettled('void'));
     if (view.document.status === 'accepted') await restageDrafts(services, repos, view);
   });
 }

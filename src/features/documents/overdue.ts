@@ -1,5 +1,5 @@
 import type { Services } from '@/store/services';
 
 export function markOverdue({ records, clock }: Services): Promise<void> {
-  return records.write(({ standing }) => standing.markOverdue(clock.today()));
+  return records.write(({ documentState }) => documentState.markOverdue(clock.today()));
 }

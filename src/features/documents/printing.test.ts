@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote, line, lump } from '@testing/documents';
 import { printed } from '@testing/printed';
 import { addClient, addJob, servicesFor, VAT_REGISTERED } from '@testing/services';

@@ -5,7 +5,7 @@ import { documentNumber } from '@/domain/business/rules';
 import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import { Refusal } from '@/domain/common/refusal';
-import { balanceOf, isInForce } from '@/domain/documents/status';
+import { balanceOf, isIssuedAndNotVoid } from '@/domain/documents/status';
 import { totalsOf } from '@/domain/documents/totals';
 import { LINE_KINDS, type DocumentView } from '@/domain/documents/types';
 import { outstanding } from '@/domain/overview/rules';
@@ -31,7 +31,7 @@ const linesFrom = (n: number) =>
   LINE_KINDS.map((kind, at) => lump((n * (at + 7)) % 9973, { kind, taxable: (n + at) % 4 > 0 }));
 const any = () => true;
 const draft = ({ document }: DocumentView) => document.status === 'draft';
-const issued = ({ document }: DocumentView) => isInForce(document);
+const issued = ({ document }: DocumentView) => isIssuedAndNotVoid(document);
 const accepted = ({ document }: DocumentView) => document.status === 'accepted';
 const invoice = (view: DocumentView) => issued(view) && view.document.type === 'invoice';
 const paid = ({ payments }: DocumentView) => payments.length > 0;
@@ -112,12 +112,12 @@ async function audit(services: TestServices, firstSeen: Map<string, unknown>) {
     expect(document).toMatchObject(totalsOf(lines, document, 'GBP'));
     expect(paidMinor).toBe(sumOf(payments, (payment) => payment.amountMinor));
     expect(balanceOf(document)).toBeGreaterThanOrEqual(0);
-    const owed = document.type === 'invoice' && isInForce(document);
+    const owed = document.type === 'invoice' && isIssuedAndNotVoid(document);
     expect([status === 'paid', settledOn !== null]).toEqual(Array(2).fill(owed && balanceOf(document) === 0));
     if (!owed) expect(paidMinor).toBe(0);
     if (status === 'draft') continue;
 
-    const stages = rows.filter((row) => row.sourceQuoteId === document.id && isInForce(row));
+    const stages = rows.filter((row) => row.sourceQuoteId === document.id && isIssuedAndNotVoid(row));
     expect(sumOf(stages, (stage) => stage.agreedMinor)).toBeLessThanOrEqual(
       status === 'accepted' ? document.subtotalMinor : 0,
     );
@@ -128,7 +128,7 @@ async function audit(services: TestServices, firstSeen: Map<string, unknown>) {
 
   const { tallies } = await loadHome(services);
   const owed = sumOf(
-    rows.filter((row) => row.type === 'invoice' && isInForce(row)),
+    rows.filter((row) => row.type === 'invoice' && isIssuedAndNotVoid(row)),
     balanceOf,
   );
   expect([outstanding(tallies), tallies.unpaid.amountMinor + tallies.overdue.amountMinor]).toEqual([
@@ -164,7 +164,7 @@ it('keeps numbers unbroken, stages adding up and balances right through any run 
       // With the drafts gone, the rest of each accepted quote brings its stages to exactly its subtotal.
       for (const view of views.filter(draft)) await deleteDraft(services, view.document.id);
       for (const { document } of views.filter(accepted)) {
-        const stages = async () => (await loadDocument(services, document.id)).liveInvoices;
+        const stages = async () => (await loadDocument(services, document.id)).nonVoidInvoices;
         const billed = async () => sumOf(await stages(), (stage) => stage.agreedMinor);
         if ((await billed()) < document.subtotalMinor)
           await issueDocument(services, await convertQuote(services, document.id));

@@ -1,6 +1,6 @@
 import { agreementOf, partsLeft } from '@/domain/documents/agreement';
 import { nextScheduled } from '@/domain/documents/stages';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { loadCostDifferences } from '@/features/costing/follow';
 import { pullCosts } from '@/features/costing/pull';
 import { draftWarnings } from '@/lib/documents/draftWarnings';

@@ -3,8 +3,8 @@ import { refuseIf } from '@/domain/common/refusal';
 import type { Id, Minor } from '@/domain/common/types';
 import {
   agreementOf,
+  agreementTotals,
   isStageInvoice,
-  priceOf,
   unclaimed,
   type Agreement,
 } from '@/domain/documents/agreement';
@@ -83,7 +83,7 @@ export function setStage(services: Services, id: Id, stage: Stage): Promise<void
 
 /** Draft stages follow a change or a correction, oldest first. One that no longer fits stays, and says so. */
 export async function restageDrafts(services: Services, repos: Repos, cause: DocumentView): Promise<void> {
-  const drafts = cause.liveInvoices.filter(
+  const drafts = cause.nonVoidInvoices.filter(
     ({ id, status }) => status === 'draft' && id !== cause.document.id,
   );
   for (const [at, { id }] of drafts.entries()) {
@@ -115,7 +115,7 @@ export function quotesToBill({ records }: Services, jobId: Id): Promise<QuoteToB
     const quotes: QuoteToBill[] = [];
     for (const { id, number } of await repos.docs.acceptedQuotesOf(jobId)) {
       const agreement = agreementOf(await viewOf(repos, id));
-      const { leftToBillMinor } = priceOf(agreement);
+      const { leftToBillMinor } = agreementTotals(agreement);
       const draft = unclaimed(agreement) === 0 && agreement.invoices.find(({ status }) => status === 'draft');
       if (leftToBillMinor > 0) quotes.push({ id, number, leftToBillMinor, draftId: draft ? draft.id : null });
     }

@@ -1,9 +1,9 @@
 import type { Repos } from '@/data/repos';
 import { requireRecord } from '@/domain/common/refusal';
-import type { Id, Money } from '@/domain/common/types';
+import type { Id, MoneyFormatter } from '@/domain/common/types';
 import { accountFor } from '@/domain/documents/agreement';
 import { partiesOf, upToDate } from '@/domain/documents/drafts';
-import { isLive } from '@/domain/documents/status';
+import { isNotVoid } from '@/domain/documents/status';
 import type {
   Document,
   DocumentView,
@@ -11,7 +11,7 @@ import type {
   PrintableDocument,
   StoredDocument,
 } from '@/domain/documents/types';
-import { eventsOf } from '@/features/settling/standing';
+import { eventsOf } from '@/features/settling/documentState';
 import { moneyAsIssued } from '@/lib/documents/pdf/money';
 import type { Services } from '@/store/services';
 
@@ -24,7 +24,7 @@ export async function settingOf(
   return { job, client, business: await repos.business.get() };
 }
 
-type Links = Pick<DocumentView, 'quote' | 'liveInvoices' | 'changes' | 'original' | 'correction'>;
+type Links = Pick<DocumentView, 'quote' | 'nonVoidInvoices' | 'changes' | 'original' | 'correction'>;
 
 async function linksOf(repos: Repos, document: StoredDocument): Promise<Links> {
   const { id, type, status, correctsId } = document;
@@ -33,11 +33,11 @@ async function linksOf(repos: Repos, document: StoredDocument): Promise<Links> {
   const linked = standsAlone ? [] : await repos.docs.linkedTo(document);
   // A quote's draft correction answers for the invoices and changes of the quote that it would replace.
   const quoteId = parentId ?? (type === 'invoice' ? null : status === 'draft' ? correctsId : id);
-  const live = linked.filter((other) => quoteId !== null && isLive(other));
+  const nonVoid = linked.filter((other) => quoteId !== null && isNotVoid(other));
   return {
     quote: linked.find((other) => other.id === parentId) ?? null,
-    liveInvoices: live.filter((other) => other.sourceQuoteId === quoteId),
-    changes: live.filter((other) => other.parentQuoteId === quoteId),
+    nonVoidInvoices: nonVoid.filter((other) => other.sourceQuoteId === quoteId),
+    changes: nonVoid.filter((other) => other.parentQuoteId === quoteId),
     original: linked.find((other) => other.id === correctsId) ?? null,
     correction: linked.find((other) => other.correctsId === id) ?? null,
   };
@@ -50,9 +50,9 @@ async function agreedLinesOf(
   lines: LineItem[],
   links: Links,
 ): Promise<LineItem[]> {
-  const { quote, liveInvoices, changes } = links;
+  const { quote, nonVoidInvoices, changes } = links;
   if (document.status !== (quote === null ? 'accepted' : 'draft')) return [];
-  const others = [...(quote ? [quote] : []), ...liveInvoices, ...changes].filter(
+  const others = [...(quote ? [quote] : []), ...nonVoidInvoices, ...changes].filter(
     ({ id }) => id !== document.id,
   );
   return others.length === 0 ? lines : [...lines, ...(await repos.lines.of(others.map(({ id }) => id)))];
@@ -81,7 +81,7 @@ export function loadDocument({ records }: Services, id: Id): Promise<DocumentVie
 }
 
 /** Formats a stored amount as the client sees it: in the currency that the document was issued in. */
-export function moneyFor(view: DocumentView): Money {
+export function moneyFor(view: DocumentView): MoneyFormatter {
   return moneyAsIssued(view.business.currency, partiesOf(view).currency);
 }
 

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 
 import { daysAfter } from '@/domain/common/days';
 import { periodOf } from '@/domain/common/periods';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveClient } from '@/features/clients/actions';
 import { correctDocument } from '@/features/documents/copies';
 import { issueDocument, voidDocument } from '@/features/documents/issuing';

@@ -1,5 +1,5 @@
 import { periodOf } from '@/domain/common/periods';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveOpeningMiles, saveRates } from '@/features/mileage/actions';
 import { exportedPage, exportedRows, TAX_2025 } from '@testing/exports';
 import { addJob, servicesFor } from '@testing/services';

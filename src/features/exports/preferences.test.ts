@@ -1,7 +1,7 @@
 import { periodOf } from '@/domain/common/periods';
 import { yearsToOffer } from '@/domain/exports/choice';
 import { threeMonthsEnding, twoDates, yearSoFar } from '@/domain/exports/periods';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { addDraft, addInvoice, changeProfile } from '@testing/documents';
 import { TAX_2026 } from '@testing/exports';
 import { addReceipt } from '@testing/receipts';

@@ -9,7 +9,7 @@ import { sumOf } from '@/domain/common/money';
 import { claimFor } from '@/domain/mileage/claims';
 import { tripLength } from '@/domain/mileage/distance';
 import { VEHICLES, type Rates, type Trip } from '@/domain/mileage/types';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 
 import { deleteTrip, repeatTripToday, restoreTrip, saveOpeningMiles, saveRates, saveTrip } from './actions';
 import { repriceTrips } from './pricing';

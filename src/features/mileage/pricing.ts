@@ -51,18 +51,18 @@ export async function repriceEveryTrip(repos: Repos): Promise<void> {
   if (span) await repriceTrips(repos, span, 'all');
 }
 
-interface Standing {
+interface PositionInYear {
   year: Period;
   tariff: Tariff;
   /** The same vehicle's earlier trips in the year. */
   before: Length;
 }
 
-async function standingOf(
+async function positionInYear(
   repos: Repos,
   currency: Currency,
   trip: Omit<Trip, keyof Claim>,
-): Promise<Standing> {
+): Promise<PositionInYear> {
   const year = periodHolding(trip.date, currency);
   const tariff = await tariffFor(repos, currency, year.year);
   const travelled = await repos.tripTotals.travelled(year.from, trip);
@@ -73,7 +73,7 @@ async function standingOf(
 async function correctLaterTrips(
   repos: Repos,
   trip: Trip,
-  { year, tariff, before }: Standing,
+  { year, tariff, before }: PositionInYear,
 ): Promise<void> {
   const room = bandRoom(tariff, trip.vehicle);
   if (room === null || before >= room) return;
@@ -88,15 +88,15 @@ export async function addPriced(
   currency: Currency,
   trip: Omit<Trip, keyof Claim> & Partial<Claim>,
 ): Promise<Trip> {
-  const standing = await standingOf(repos, currency, trip);
-  const claim = claimFor(trip, standing.tariff, standing.before);
+  const position = await positionInYear(repos, currency, trip);
+  const claim = claimFor(trip, position.tariff, position.before);
   const priced = trip.pricedIn === currency ? { ...trip, ...claim } : { ...claim, ...trip };
   await repos.trips.save(priced);
-  await correctLaterTrips(repos, priced, standing);
+  await correctLaterTrips(repos, priced, position);
   return priced;
 }
 
 export async function removePriced(repos: Repos, currency: Currency, trip: Trip): Promise<void> {
   await repos.trips.remove(trip.id);
-  await correctLaterTrips(repos, trip, await standingOf(repos, currency, trip));
+  await correctLaterTrips(repos, trip, await positionInYear(repos, currency, trip));
 }

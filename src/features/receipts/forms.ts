@@ -1,8 +1,10 @@
 import { z } from 'zod';
 
-import { shareOf, toMajor } from '@/domain/common/money';
+import { followsUkRules } from '@/domain/common/currency';
+import { toMajor } from '@/domain/common/money';
 import { readAmount } from '@/domain/common/typed';
 import type { Currency, Day, Id, Minor } from '@/domain/common/types';
+import { standardVatIn } from '@/domain/common/ukVat';
 import type { ChosenFile } from '@/domain/receipts/files';
 import { isUnderCis } from '@/domain/receipts/rules';
 import {
@@ -104,7 +106,7 @@ export function formOf(saved: Receipt, currency: Currency): Omit<ReceiptForm, 's
 export function taxFor(reading: ReceiptReading | null, typedTotal: string, currency: Currency): string {
   const total = readAmount(typedTotal, currency);
   if (reading === null || reading.taxMinor === null || reading.totalMinor === null || !total.ok) return '';
-  const stillFits = currency === 'GBP' && Math.abs(shareOf(total.value, 20, 120) - reading.taxMinor) <= 1;
+  const stillFits = followsUkRules(currency) && Math.abs(standardVatIn(total.value) - reading.taxMinor) <= 1;
   return total.value === reading.totalMinor || stillFits ? toMajor(reading.taxMinor, currency) : '';
 }
 

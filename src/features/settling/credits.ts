@@ -10,14 +10,14 @@ import {
   whyNotSettle,
   whyNotTakenOffOn,
 } from '@/domain/settling/allowed';
-import { liveCredits } from '@/domain/settling/events';
+import { nonVoidCredits } from '@/domain/settling/events';
 import { creditRates, creditShare, nextShare, takenBy } from '@/domain/settling/shares';
 import type { CreditDetails, Payment, RatedCreditNote } from '@/domain/settling/types';
 import { takeNumber } from '@/features/business/numbering';
 import { moneyFor, viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
-import { updateStanding } from './standing';
+import { updateInvoiceState } from './documentState';
 
 export async function storeCredit(
   { clock, newId }: Services,
@@ -38,7 +38,7 @@ export async function storeCredit(
   const credit: RatedCreditNote = {
     ...{ ...event, ...share, id, amountMinor, reason, isVoid: false },
     number: await takeNumber(repos, view.business, 'credit'),
-    rates: creditRates(view.rates, liveCredits(view), share),
+    rates: creditRates(view.rates, nonVoidCredits(view), share),
   };
   await repos.credits.add(credit);
 
@@ -54,7 +54,7 @@ export async function storeCredit(
       throw new Refusal('That is before the money came in, so it cannot have been paid back.', 'date');
     await repos.payments.save(refund);
   }
-  await updateStanding(repos, view, { payments, credits: [...view.credits, credit] }, clock.today());
+  await updateInvoiceState(repos, view, { payments, credits: [...view.credits, credit] }, clock.today());
   return credit.number;
 }
 
@@ -82,6 +82,6 @@ export function voidCredit({ records, clock }: Services, id: Id): Promise<void> 
       credits: view.credits.filter((other) => other.id !== id),
       payments: view.payments.filter(({ creditId }) => creditId !== id),
     };
-    await updateStanding(repos, view, left, clock.today());
+    await updateInvoiceState(repos, view, left, clock.today());
   });
 }

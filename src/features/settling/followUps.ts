@@ -1,7 +1,7 @@
 import type { Repos } from '@/data/repos';
 import { refuseIf, requireRecord } from '@/domain/common/refusal';
 import type { Day, Id } from '@/domain/common/types';
-import { isInForce } from '@/domain/documents/status';
+import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { whyNotLaterDate, whyNothingOwed, whyNotRemind } from '@/domain/settling/allowed';
 import type { FollowUp } from '@/domain/settling/types';
@@ -9,7 +9,7 @@ import { loadDocument, moneyFor, viewOf } from '@/features/documents/view';
 import { reminderFor } from '@/lib/settling/reminder';
 import type { Services } from '@/store/services';
 
-import { updateStanding } from './standing';
+import { updateInvoiceState } from './documentState';
 
 function followUp({ clock, newId }: Services, documentId: Id, agreedDueDate: Day | null): FollowUp {
   const kind = agreedDueDate === null ? 'reminder' : 'laterDate';
@@ -25,7 +25,8 @@ async function replaceLaterDate(
 ): Promise<void> {
   await repos.followUps.removeLaterDate(agreed.documentId);
   await repos.followUps.save(agreed);
-  if (isInForce(view.document)) await updateStanding(repos, view, { followUps: [agreed] }, today);
+  if (isIssuedAndNotVoid(view.document))
+    await updateInvoiceState(repos, view, { followUps: [agreed] }, today);
 }
 
 export function storeLaterDate(
@@ -56,8 +57,8 @@ export function removeFollowUp({ records, clock }: Services, documentId: Id, id:
       'note',
     );
     await repos.followUps.remove(id);
-    if (removed.kind === 'laterDate' && isInForce(view.document))
-      await updateStanding(repos, view, { followUps: [] }, clock.today());
+    if (removed.kind === 'laterDate' && isIssuedAndNotVoid(view.document))
+      await updateInvoiceState(repos, view, { followUps: [] }, clock.today());
     return removed;
   });
 }

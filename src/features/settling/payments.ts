@@ -1,6 +1,6 @@
 import type { Repos } from '@/data/repos';
 import { Refusal, requireRecord, refuseIf } from '@/domain/common/refusal';
-import type { Day, Id, Minor, Money } from '@/domain/common/types';
+import type { Day, Id, Minor, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import {
@@ -18,9 +18,9 @@ import type { Payment, PaymentDetails } from '@/domain/settling/types';
 import { moneyFor, viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
-import { updateStanding } from './standing';
+import { updateInvoiceState } from './documentState';
 
-function refuseIfPaidBack(others: readonly Payment[], payment: PaymentDetails, money: Money): void {
+function refuseIfPaidBack(others: readonly Payment[], payment: PaymentDetails, money: MoneyFormatter): void {
   if (paidBackTooMuch([...others, payment]) === 0) return;
   const least: Minor = paidBackTooMuch(others);
   throw payment.amountMinor < least
@@ -55,7 +55,7 @@ export async function storePayment(
   };
   refuseIfPaidBack(others, payment, moneyFor(view));
   await repos.payments.save(payment);
-  await updateStanding(repos, view, { payments: [...others, payment] }, clock.today());
+  await updateInvoiceState(repos, view, { payments: [...others, payment] }, clock.today());
 }
 
 /** Records a payment, or changes the one with this id. */
@@ -89,7 +89,7 @@ export async function storeCisKept(
     createdAt: clock.now(),
   };
   await repos.payments.save(kept);
-  await updateStanding(repos, view, { payments: [...view.payments, kept] }, clock.today());
+  await updateInvoiceState(repos, view, { payments: [...view.payments, kept] }, clock.today());
 }
 
 /** Closes the balance as CIS that the contractor kept back beyond what the invoice shows. */
@@ -111,7 +111,7 @@ export function deletePayment({ records, clock }: Services, id: Id): Promise<Pay
     if (paidBackTooMuch(payments) > 0)
       throw new Refusal('This payment has since been paid back. Void the credit note first.');
     await repos.payments.remove(id);
-    await updateStanding(repos, view, { payments }, clock.today());
+    await updateInvoiceState(repos, view, { payments }, clock.today());
     return payment;
   });
 }
@@ -129,6 +129,6 @@ export function restorePayment({ records, clock }: Services, removed: Payment): 
     const payment =
       amount < balanceOf(document) ? removed : { ...removed, ...shareFor(document, takenBy(view), amount) };
     await repos.payments.save(payment);
-    await updateStanding(repos, view, { payments: [...view.payments, payment] }, clock.today());
+    await updateInvoiceState(repos, view, { payments: [...view.payments, payment] }, clock.today());
   });
 }

@@ -1,5 +1,5 @@
 import { balanceOf, daysLate } from '@/domain/documents/status';
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { correctDocument } from '@/features/documents/copies';
 import { issueDocument, voidDocument } from '@/features/documents/issuing';
 import { addLines } from '@/features/documents/lines';

@@ -8,7 +8,7 @@ import { nextShare, takenBy } from '@/domain/settling/shares';
 import { viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
-import { updateStanding } from './standing';
+import { updateInvoiceState } from './documentState';
 
 export async function storeWriteOff(
   { clock, newId }: Services,
@@ -27,7 +27,7 @@ export async function storeWriteOff(
   };
   const writeOff = { ...closing, date };
   await repos.writeOffs.save(writeOff);
-  await updateStanding(repos, view, { writeOff }, clock.today());
+  await updateInvoiceState(repos, view, { writeOff }, clock.today());
 }
 
 /** Closes the whole balance. Asked for again, it changes only the date. */
@@ -42,6 +42,6 @@ export function undoWriteOff({ records, clock }: Services, documentId: Id): Prom
     const view = await viewOf(repos, documentId);
     if (view.writeOff === null) return;
     await repos.writeOffs.removeFrom(documentId);
-    await updateStanding(repos, view, { writeOff: null }, clock.today());
+    await updateInvoiceState(repos, view, { writeOff: null }, clock.today());
   });
 }

@@ -1,5 +1,4 @@
-import { taxLabel } from '@/domain/common/currency';
-import type { Currency, Decimal, Money } from '@/domain/common/types';
+import type { Currency, Decimal, MoneyFormatter } from '@/domain/common/types';
 import type { JobFigures } from '@/domain/costing/figures';
 import type { SpendingKind } from '@/domain/costing/spending';
 import type { Billing, LabourUnit, SectionName } from '@/domain/costing/types';
@@ -27,7 +26,7 @@ export function formatMarginPercent(percent: Decimal | null): string {
 }
 
 /** What the Jobs list says of a job. A loss is named, so that it does not rest on colour. */
-export function standingInWords(figures: JobFigures, money: Money): string {
+export function jobResultInWords(figures: JobFigures, money: MoneyFormatter): string {
   const { progress, isLoss, margin, costsMinor, netCostsMinor, agreedMinor, extrasMinor } = figures;
   const loss = isLoss && 'Loss';
   if (progress === 'running')
@@ -36,11 +35,6 @@ export function standingInWords(figures: JobFigures, money: Money): string {
   if (progress === 'unbilled' && costsMinor === 0) return 'No costs yet';
   if (progress === 'unbilled' && margin.amountMinor < 0) return 'New costs since the last invoice';
   return dotted(loss, `${formatMarginPercent(margin.percent)} margin`);
-}
-
-/** The tax's name inside a sentence. */
-export function taxIn(currency: Currency): string {
-  return taxLabel(currency).replace('Tax', 'tax');
 }
 
 function timeInWords(quantity: Decimal, unit: LabourUnit): string {

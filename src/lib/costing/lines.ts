@@ -2,7 +2,7 @@ import { MAX_TEXT_LENGTH } from '@/domain/common/limits';
 import type { Decimal, Id, Minor } from '@/domain/common/types';
 import type { BillableCost } from '@/domain/costing/billable';
 import { costIdOf, linkTo } from '@/domain/costing/billing';
-import { addedTaxOf, priceOf } from '@/domain/costing/pricing';
+import { addedTaxOf, priceToCharge } from '@/domain/costing/pricing';
 import { isAgreed } from '@/domain/documents/roles';
 import { lineAmount } from '@/domain/documents/totals';
 import type { Document, LineDetails, LineItem } from '@/domain/documents/types';
@@ -12,7 +12,7 @@ type Draft = Pick<Document, 'type' | 'sourceQuoteId' | 'pricesIncludeTax' | 'tax
 
 /** What the client reads. It never shows the cost or the mark-up. */
 export function lineFrom(cost: BillableCost, markUp: Decimal, draft: Draft, saved?: LineItem): LineDetails {
-  const { qty, unitPriceMinor } = priceOf(cost, markUp, addedTaxOf(draft, saved));
+  const { qty, unitPriceMinor } = priceToCharge(cost, markUp, addedTaxOf(draft, saved));
   // An invoice says which day each stretch of labour or each bill was. A quote is for days to come.
   const day = cost.source !== 'material' && draft.type === 'invoice' ? `, ${formatDay(cost.date)}` : '';
   const lot = qty === null ? ` (${formatNumber(cost.qty)}${cost.unit && ` ${cost.unit}s`})` : '';

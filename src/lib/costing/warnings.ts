@@ -1,4 +1,4 @@
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import type { CutLinks } from '@/domain/costing/billing';
 import type { DeletionEffects } from '@/domain/costing/types';
 import type { SharedCosts } from '@/domain/jobs/deletion';
@@ -18,7 +18,7 @@ function firstFew(lines: string[]): string[] {
 /** Empty when deleting the cost changes nothing but its own job's costs. */
 export function deletionWarning(
   { billedOn, backToReceiptMinor, receiptBilledOn, linkedMinor }: DeletionEffects,
-  money: Money,
+  money: MoneyFormatter,
 ): string {
   const isOnReceipt = backToReceiptMinor > 0;
   return sentences(
@@ -41,7 +41,7 @@ export function deletedMessage(noun: string, { removedLines }: CutLinks): string
   return `${noun} deleted${removedLines.length > 0 ? ', and taken off the draft' : ''}`;
 }
 
-export function jobDeletionWarning({ kept, returned }: SharedCosts, money: Money): string {
+export function jobDeletionWarning({ kept, returned }: SharedCosts, money: MoneyFormatter): string {
   return sentences(
     'Your own labour, quotes and drafts go for good. Its receipts and trips stay for your tax records, and its wages and materials with no receipt become expenses.',
     ...firstFew([
@@ -60,7 +60,7 @@ export function differencesTitle({ length }: readonly CostDifference[]): string 
   return `${counted(length, 'line differs', 'lines differ')} from the job’s costs`;
 }
 
-export function differencesInWords(differences: readonly CostDifference[], money: Money): string {
+export function differencesInWords(differences: readonly CostDifference[], money: MoneyFormatter): string {
   return firstFew(
     differences.map(({ description, lineMinor, currentMinor }) => {
       const now = currentMinor === null ? 'is no longer there to bill' : `comes to ${money(currentMinor)}`;

@@ -1,11 +1,11 @@
 import type { BusinessProfile } from '@/domain/business/types';
-import { taxLabel } from '@/domain/common/currency';
+import { taxLabel, taxWord } from '@/domain/common/currency';
 import type { Currency, Minor } from '@/domain/common/types';
 import type { JobFigures } from '@/domain/costing/figures';
 import { COST_SECTIONS, type SectionName } from '@/domain/costing/types';
 import { formatMoney } from '@/lib/common/format';
 
-import { formatMarginPercent, SECTION_TITLES, taxIn } from './labels';
+import { formatMarginPercent, SECTION_TITLES } from './labels';
 
 export type FigureName = 'margin' | 'spent' | 'invoiced' | 'costs' | 'income';
 
@@ -34,7 +34,7 @@ const margin: Explain = (figures, currency) => {
     lines: [
       ['Invoiced', priceMinor],
       ['Less costs', -figures.costsMinor],
-      ...ifAny(`Plus ${taxIn(currency)} to claim back`, figures.taxBackMinor),
+      ...ifAny(`Plus ${taxWord(currency)} to claim back`, figures.taxBackMinor),
     ],
     answer: ['Margin', amountMinor],
     words: [
@@ -49,7 +49,7 @@ const spent: Explain = (figures, currency) => ({
   title: 'How spending is worked out',
   lines: [
     ['Costs', figures.costsMinor],
-    ...ifAny(`Less ${taxIn(currency)} to claim back`, -figures.taxBackMinor),
+    ...ifAny(`Less ${taxWord(currency)} to claim back`, -figures.taxBackMinor),
   ],
   answer: ['Spent so far', figures.netCostsMinor],
   words: [
@@ -65,7 +65,7 @@ const invoiced: Explain = (
   title: 'How invoiced is worked out',
   lines: [
     ['Invoice totals', invoiceTotalsMinor],
-    ...ifAny(`Less ${taxIn(currency)}`, -taxChargedMinor),
+    ...ifAny(`Less ${taxWord(currency)}`, -taxChargedMinor),
     ...ifAny('Plus CIS deducted', cisMinor),
     ...ifAny('Less credited or written off', -takenOffMinor),
   ],
@@ -82,7 +82,7 @@ const costs: Explain = ({ sections, costsMinor }, currency) => ({
   lines: COST_SECTIONS.map((name) => [SECTION_TITLES[name], sections[name].totalMinor]),
   answer: ['Costs', costsMinor],
   words: [
-    `What you paid, with any ${taxIn(currency)} included and refunds taken off.`,
+    `What you paid, with any ${taxWord(currency)} included and refunds taken off.`,
     'A material that is linked to a receipt counts once, under Materials.',
   ],
 });
@@ -106,7 +106,7 @@ export function taxInFigures(
   { currency, vatRegistered }: BusinessProfile,
 ): string | null {
   const matters = vatRegistered || taxChargedMinor !== 0 || taxBackMinor !== 0;
-  return matters ? `Costs and Income include ${taxIn(currency)}. Invoiced does not.` : null;
+  return matters ? `Costs and Income include ${taxWord(currency)}. Invoiced does not.` : null;
 }
 
 /** Says why a section's total is not simply the sum of the rows that it shows. */
@@ -117,7 +117,7 @@ export function sectionNote(
 ): string | null {
   if (sections[name].count === 0) return null;
   const before = [
-    (vatRegistered || taxChargedMinor > 0) && taxIn(currency),
+    (vatRegistered || taxChargedMinor > 0) && taxWord(currency),
     name === 'invoices' && cisMinor > 0 && 'CIS',
   ]
     .filter(Boolean)

@@ -1,18 +1,18 @@
 // What may surprise the builder about a draft. None of it stops the draft from being sent.
-import type { Day, Money } from '@/domain/common/types';
+import { taxWord } from '@/domain/common/currency';
+import type { Day, MoneyFormatter } from '@/domain/common/types';
 import { partiesOf } from '@/domain/documents/drafts';
 import { wasIssuedOutside } from '@/domain/documents/draftTax';
-import { isInForce } from '@/domain/documents/status';
+import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import { totalsOf } from '@/domain/documents/totals';
 import type { DocumentView } from '@/domain/documents/types';
 import { closedMonthOf } from '@/domain/settling/shortfall';
 import { formatMonth } from '@/lib/common/format';
 
 import { documentNoun } from './labels';
-import { taxWord } from './pdf/money';
 
 /** Says how a draft is taxed differently from its quote, where that moves its total. */
-function taxSinceQuote(view: DocumentView, money: Money): string | null {
+function taxSinceQuote(view: DocumentView, money: MoneyFormatter): string | null {
   const { document, quote, lines } = view;
   if (quote === null) return null;
   const { vatRegistered, taxRate, cisRate, reverseCharge } = quote;
@@ -59,13 +59,15 @@ function unansweredChange({ document, changes }: DocumentView): string | null {
 
 /** A scheduled stage is known by its place, and cannot be billed twice. Any other is known only by its amount. */
 function stageBilledSince(
-  { document, quote, original, liveInvoices }: DocumentView,
-  money: Money,
+  { document, quote, original, nonVoidInvoices }: DocumentView,
+  money: MoneyFormatter,
 ): string | null {
   if (original?.status !== 'void' || document.stageNo !== null || document.agreedMinor === 0) return null;
-  const twin = liveInvoices.find(
+  const twin = nonVoidInvoices.find(
     (other) =>
-      isInForce(other) && other.createdAt >= original.createdAt && other.agreedMinor === document.agreedMinor,
+      isIssuedAndNotVoid(other) &&
+      other.createdAt >= original.createdAt &&
+      other.agreedMinor === document.agreedMinor,
   );
   return twin
     ? `${twin.number} has billed ${money(twin.agreedMinor)} of ${quote?.number} since ${original.number}. Check that this is not the same stage.`
@@ -75,11 +77,11 @@ function stageBilledSince(
 /** The month may have ended since the correction was started. */
 function monthRewritten({ original }: DocumentView, today: Day): string | null {
   const month =
-    original?.type === 'invoice' && isInForce(original) && closedMonthOf(original.issueDate, today);
+    original?.type === 'invoice' && isIssuedAndNotVoid(original) && closedMonthOf(original.issueDate, today);
   return month ? `This rewrites your figures for ${formatMonth(month)}.` : null;
 }
 
-export function draftWarnings(view: DocumentView, money: Money, today: Day): string[] {
+export function draftWarnings(view: DocumentView, money: MoneyFormatter, today: Day): string[] {
   return [
     taxSinceQuote(view, money),
     pricesLostTax(view),

@@ -1,6 +1,6 @@
-import type { Currency, Decimal, Money } from '@/domain/common/types';
+import { taxWord } from '@/domain/common/currency';
+import type { Currency, Decimal, MoneyFormatter } from '@/domain/common/types';
 import type { Document, LineEntry } from '@/domain/documents/types';
-import { taxWord } from '@/lib/documents/pdf/money';
 import { counted, formatNumber } from '@/lib/common/format';
 
 type Named = Pick<Document, 'type'> & Partial<Pick<Document, 'parentQuoteId'>>;
@@ -25,7 +25,7 @@ export function unitOf({ qty, unit }: Pick<LineEntry, 'qty' | 'unit'>): string {
 }
 
 /** `12.5 m² × £50.00`, `8 hours × £27.50` or `10 × £4.00`. */
-export function lineSum(line: LineEntry, money: Money): string {
+export function lineSum(line: LineEntry, money: MoneyFormatter): string {
   const unit = line.unit === 'each' ? '' : unitOf(line);
   return `${`${formatNumber(line.qty)} ${unit}`.trim()} × ${money(line.unitPriceMinor)}`;
 }

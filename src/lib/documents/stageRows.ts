@@ -1,8 +1,7 @@
+import { taxWord } from '@/domain/common/currency';
 import type { Currency } from '@/domain/common/types';
 import { groupLines, type Part } from '@/domain/documents/parts';
 import type { Document, LineItem, LineKind } from '@/domain/documents/types';
-
-import { taxWord } from './pdf/money';
 
 /** A stage as the client sees it: one line, split only where VAT rates or CIS need it. */
 export function stageRows(stage: readonly LineItem[], document: Document, currency: Currency): LineItem[] {

@@ -1,12 +1,10 @@
 // The rows of figures that a document shows, on its screen and in its PDF alike.
-import { taxLabel } from '@/domain/common/currency';
+import { taxLabel, taxWord } from '@/domain/common/currency';
 import { sumOf } from '@/domain/common/money';
-import type { Currency, Minor, Money } from '@/domain/common/types';
+import type { Currency, Minor, MoneyFormatter } from '@/domain/common/types';
 import { amountOf } from '@/domain/documents/parts';
 import { isDiscounted, isInTotal } from '@/domain/documents/roles';
 import type { AccountRow, Document, PrintableDocument } from '@/domain/documents/types';
-
-import { taxWord } from './pdf/money';
 
 export interface Sum {
   label: string;
@@ -17,7 +15,7 @@ export interface Sum {
 
 type Priced = Pick<PrintableDocument, 'document' | 'lines' | 'rates'>;
 
-function discountSums({ document, lines }: Priced, money: Money): Sum[] {
+function discountSums({ document, lines }: Priced, money: MoneyFormatter): Sum[] {
   const { discountMinor, discountPercent } = document;
   if (discountMinor === 0) return [];
   const [all, discounted] = [amountOf(lines.filter(isInTotal)), amountOf(lines.filter(isDiscounted))];
@@ -31,7 +29,7 @@ function discountSums({ document, lines }: Priced, money: Money): Sum[] {
   ];
 }
 
-function taxSums({ document, rates }: Priced, currency: Currency, money: Money): Sum[] {
+function taxSums({ document, rates }: Priced, currency: Currency, money: MoneyFormatter): Sum[] {
   return rates.flatMap(({ rate, netMinor, taxMinor }): Sum[] => {
     if (rate === null) return [];
     const part = netMinor === document.subtotalMinor ? '' : ` on ${money(netMinor)}`;
@@ -42,13 +40,13 @@ function taxSums({ document, rates }: Priced, currency: Currency, money: Money):
   });
 }
 
-function cisSums({ cisRate, cisMinor, labourMinor }: Document, money: Money): Sum[] {
+function cisSums({ cisRate, cisMinor, labourMinor }: Document, money: MoneyFormatter): Sum[] {
   if (cisRate === null) return [];
   return [{ label: `CIS deduction, ${cisRate}% of ${money(labourMinor)} labour`, amount: -cisMinor }];
 }
 
 /** All that stands between the lines and the total. */
-export function priceSums(priced: Priced, currency: Currency, money: Money): Sum[] {
+export function priceSums(priced: Priced, currency: Currency, money: MoneyFormatter): Sum[] {
   const { document } = priced;
   const adjustments = [...taxSums(priced, currency, money), ...cisSums(document, money)];
   const label = document.pricesIncludeTax ? `Before ${taxWord(currency)}` : 'Subtotal';
@@ -85,7 +83,7 @@ export function agreedSums(account: readonly AccountRow[]): Sum[] {
 }
 
 /** A stage's running account, or the agreed price before and after a change. All before VAT. */
-export function accountSums(document: Document, account: readonly AccountRow[]): Sum[] {
+export function runningAccountSums(document: Document, account: readonly AccountRow[]): Sum[] {
   if (account.length === 0) return [];
   if (document.type === 'quote') {
     const rows = agreedSums(account);

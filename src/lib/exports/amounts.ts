@@ -2,6 +2,7 @@
 import { followsUkRules, taxLabel } from '@/domain/common/currency';
 import { sumOf } from '@/domain/common/money';
 import type { Currency, Decimal, Minor } from '@/domain/common/types';
+import { UK_VAT_RATES } from '@/domain/common/ukVat';
 import { netOf, reverseChargeInVatReturn, taxToClaimBack } from '@/domain/exports/rows';
 import type { ExpenseRow, RatedSale, Sale, TripRow } from '@/domain/exports/types';
 
@@ -50,14 +51,12 @@ export function incomeAmounts(currency: Currency): Amount<Sale>[] {
   return salesAmounts('Received', currency);
 }
 
-const UK_RATES = ['20', '5', '0'];
-
 /** The UK's three rates always, so that they keep their places, and then any other that the rows use. */
 export function amountsByRate(rows: readonly RatedSale[], currency: Currency): Amount<RatedSale>[] {
   const tax = taxLabel(currency);
   const used = rows.flatMap(({ rates }) => rates.flatMap(({ rate }) => rate ?? []));
   const rates = new Set([
-    ...(followsUkRules(currency) ? UK_RATES : []),
+    ...(followsUkRules(currency) ? UK_VAT_RATES : []),
     ...[...new Set(used)].sort((a, b) => Number(b) - Number(a)),
   ]);
   const column = (

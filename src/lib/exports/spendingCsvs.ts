@@ -3,7 +3,7 @@ import { followsUkRules, taxLabel } from '@/domain/common/currency';
 import type { Progress } from '@/domain/common/progress';
 import type { Currency, Id, Minor } from '@/domain/common/types';
 import { CATEGORY_RULES, type CategoryRules } from '@/domain/costing/categories';
-import { costInVatReturn, costOf } from '@/domain/exports/rows';
+import { costAfterTaxBack, costInVatReturn } from '@/domain/exports/rows';
 import { MILEAGE_RULES } from '@/domain/exports/summary';
 import type { ExpenseRow, MaybeApart, Mileage, TripRow } from '@/domain/exports/types';
 import { CATEGORY_LABELS, VEHICLE_LABELS } from '@/lib/common/labels';
@@ -48,7 +48,7 @@ export function expensesCsv(
   if (photos)
     columns.push(typedColumn('Photo', (row) => photos.get(row.id) ?? (row.imageUri ? 'Missing' : '')));
   const forReturns: Amount<ExpenseRow>[] = [
-    ...inSummary<ExpenseRow>(costOf),
+    ...inSummary<ExpenseRow>(costAfterTaxBack),
     { heading: `Net in ${taxLabel(currency)} return`, amount: costInVatReturn },
     ...subcontractorAmounts(currency),
   ];

@@ -1,5 +1,5 @@
-import { taxLabel } from '@/domain/common/currency';
-import type { Money } from '@/domain/common/types';
+import { taxLabel, taxWord } from '@/domain/common/currency';
+import type { MoneyFormatter } from '@/domain/common/types';
 import type { PrintableDocument } from '@/domain/documents/types';
 import { paidBackWith } from '@/domain/settling/events';
 import type { RatedCreditNote } from '@/domain/settling/types';
@@ -8,7 +8,7 @@ import { html, type Html } from '@/lib/common/html';
 import { asTyped, printedPage } from '@/lib/common/page';
 import type { PageOptions } from '@/lib/documents/pdf/documentPage';
 import { letterhead, particulars } from '@/lib/documents/pdf/heading';
-import { moneyAsIssued, taxWord } from '@/lib/documents/pdf/money';
+import { moneyAsIssued } from '@/lib/documents/pdf/money';
 import { DOCUMENT_STYLE } from '@/lib/documents/pdf/style';
 import { sumRow } from '@/lib/documents/pdf/totals';
 
@@ -19,7 +19,11 @@ export function creditTitle({ parties }: PrintableDocument, credit: RatedCreditN
 }
 
 /** The net and the VAT credited at each rate, as regulation 15C of the VAT Regulations 1995 asks. */
-function ratesTable({ document, parties }: PrintableDocument, credit: RatedCreditNote, money: Money): Html {
+function ratesTable(
+  { document, parties }: PrintableDocument,
+  credit: RatedCreditNote,
+  money: MoneyFormatter,
+): Html {
   const tax = taxLabel(parties.currency);
   const taxCells = (rate: string, amount: string, cell = html`td`): Html | false =>
     document.vatRegistered &&
@@ -45,7 +49,11 @@ function ratesTable({ document, parties }: PrintableDocument, credit: RatedCredi
   </table>`;
 }
 
-function outcome({ document, payments }: PrintableDocument, credit: RatedCreditNote, money: Money): Html {
+function outcome(
+  { document, payments }: PrintableDocument,
+  credit: RatedCreditNote,
+  money: MoneyFormatter,
+): Html {
   if (credit.isVoid)
     return html`<h2>Cancelled</h2>
       <p>This credit note no longer stands.</p>`;
@@ -60,7 +68,7 @@ function outcome({ document, payments }: PrintableDocument, credit: RatedCreditN
 }
 
 /** HMRC's wording, from VATREVCON39200. */
-function reverseChargeNotice({ reverseChargeMinor }: RatedCreditNote, money: Money): Html {
+function reverseChargeNotice({ reverseChargeMinor }: RatedCreditNote, money: MoneyFormatter): Html {
   return html`<p class="notice strong">
     ${`Reverse charge: customer to account for the output tax adjustment of ${money(-reverseChargeMinor)} to HMRC.`}
   </p>`;

@@ -1,4 +1,4 @@
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { isOwing } from '@/domain/documents/status';
 import type { Document } from '@/domain/documents/types';
 import type { Remedy } from '@/domain/settling/shortfall';
@@ -24,7 +24,7 @@ export const REMEDIES_EXPLAINED: Record<Remedy, string> = {
 };
 
 /** Why a row's amount is not the invoice's total, or null where it is. */
-export function settledNote(amounts: SettledAmounts, owing: boolean, money: Money): string | null {
+export function settledNote(amounts: SettledAmounts, owing: boolean, money: MoneyFormatter): string | null {
   const { paidMinor, creditedMinor, writtenOffMinor, cisKeptMinor } = amounts;
   const fellShort = owing || writtenOffMinor + cisKeptMinor > 0;
   const note = dotted(

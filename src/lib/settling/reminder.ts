@@ -1,17 +1,17 @@
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { partiesOf } from '@/domain/documents/drafts';
 import { balanceOf, payableBy } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
-import { liveCredits } from '@/domain/settling/events';
+import { nonVoidCredits } from '@/domain/settling/events';
 import { formatDay } from '@/lib/common/format';
 
 /** It gives today's bank details, as an account named on an old invoice may have closed. */
-export function reminderFor(view: DocumentView, money: Money): { subject: string; text: string } {
+export function reminderFor(view: DocumentView, money: MoneyFormatter): { subject: string; text: string } {
   const { document, business } = view;
   const { client, job, business: asIssued } = partiesOf(view);
   const bankDetails = business.bankDetails || asIssued.bankDetails;
   const balance = money(balanceOf(document));
-  const credits = liveCredits(view).map(
+  const credits = nonVoidCredits(view).map(
     ({ number, amountMinor }) => `Credit note ${number} took off ${money(amountMinor)}.`,
   );
   const thanks =

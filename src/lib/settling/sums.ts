@@ -2,7 +2,7 @@ import { taxLabel } from '@/domain/common/currency';
 import type { Currency } from '@/domain/common/types';
 import { balanceOf, payableBy } from '@/domain/documents/status';
 import type { Document } from '@/domain/documents/types';
-import { inOrder, liveCredits, paymentKind } from '@/domain/settling/events';
+import { inOrder, nonVoidCredits, paymentKind } from '@/domain/settling/events';
 import type { InvoiceEvents, PaymentKind, Share } from '@/domain/settling/types';
 import { formatDay } from '@/lib/common/format';
 import type { Sum } from '@/lib/documents/sums';
@@ -15,7 +15,7 @@ const PAYMENT_WORDS: Record<PaymentKind, string> = {
 
 /** What the client is shown after an invoice's total. A write-off is the builder's own business. */
 export function settlementRows(events: Pick<InvoiceEvents, 'payments' | 'credits'>): Sum[] {
-  const credits = liveCredits(events).map((credit) => ({
+  const credits = nonVoidCredits(events).map((credit) => ({
     ...credit,
     label: `Credit note ${credit.number}, ${formatDay(credit.date)}`,
     amount: -credit.amountMinor,

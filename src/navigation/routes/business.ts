@@ -3,6 +3,7 @@ import { SetupScreen } from '@/screens/business/SetupScreen';
 import { ProfileScreen } from '@/screens/business/ProfileScreen';
 import { NumberingScreen } from '@/screens/business/NumberingScreen';
 import { WordingScreen } from '@/screens/business/WordingScreen';
+import { ChangeCurrencyScreen } from '@/screens/business/ChangeCurrencyScreen';
 import { PrivacyScreen } from '@/screens/business/PrivacyScreen';
 import { ClientsScreen } from '@/screens/clients/ClientsScreen';
 import { ClientFormScreen } from '@/screens/clients/ClientFormScreen';
@@ -13,6 +14,7 @@ export type BusinessRoutes = {
   Profile: undefined;
   Numbering: { afterRestore: boolean } | undefined;
   Wording: undefined;
+  ChangeCurrency: undefined;
   Privacy: undefined;
   Clients: undefined;
   /** `newId` is for a field that adds a record, and chooses it once it is saved. */
@@ -25,6 +27,7 @@ export const businessScreens: ScreensFor<BusinessRoutes> = {
   Profile: ProfileScreen,
   Numbering: NumberingScreen,
   Wording: WordingScreen,
+  ChangeCurrency: ChangeCurrencyScreen,
   Privacy: PrivacyScreen,
   Clients: ClientsScreen,
   ClientForm: ClientFormScreen,

@@ -1,6 +1,5 @@
 import { fileHolding } from '@testing/backup';
-import { launch, pick, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
-import { addReceipt } from '@testing/receipts';
+import { launch, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addSampleRecords } from '@testing/sampleRecords';
 import { addJob, freshServices, servicesFor, VAT_REGISTERED } from '@testing/services';
 import { screen } from '@testing-library/react-native';
@@ -66,20 +65,4 @@ it('mentions a backup after 30 days without one, and not one that was not saved'
   await relaunch(services);
   await see('Owed to you: £0.00');
   await seeNo(/^No backup for/);
-});
-
-it('confirms a change of currency with an example, or says why it cannot be made', async () => {
-  const services = await servicesFor();
-  await addReceipt(services);
-  await launch(services);
-  await tap('Settings');
-  await tap('Currency, GBP');
-  await pick('Currency', 'JPY');
-  await tap('Save');
-  await see(/£42.50 would lose digits/);
-  await pick('Currency', 'EUR');
-  await tap('Save');
-  await see(/£600.00 becomes €600.00/);
-  await tap('Change');
-  await see('Currency, EUR');
 });

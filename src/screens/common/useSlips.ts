@@ -1,4 +1,5 @@
 import { useFeedback } from '@/components/feedback/context';
+import { followsUkRules } from '@/domain/common/currency';
 import { likelyDay, likelyHours, likelyVat, MOST_YEARS_BACK } from '@/domain/common/slips';
 import type { Day, Decimal, Minor } from '@/domain/common/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
@@ -52,7 +53,7 @@ export function useSlips(): Slips {
         title: 'Is the VAT right?',
         message: `No UK rate puts ${money(vatMinor)} of VAT in a total of ${money(totalMinor)}.`,
         typed: vatMinor,
-        likely: currency === 'GBP' ? likelyVat(totalMinor, vatMinor) : null,
+        likely: followsUkRules(currency) ? likelyVat(totalMinor, vatMinor) : null,
         label: money,
       }),
     confirmHours: (hours, units = 'hours') =>

@@ -14,7 +14,7 @@ import type { CostedJob } from '@/features/costing/loaders';
 import { useCostedJobsInfiniteQuery } from '@/features/costing/queries';
 import { useJobsInfiniteQuery } from '@/features/jobs/queries';
 import { JOB_STATUS_LABELS } from '@/lib/common/labels';
-import { standingInWords } from '@/lib/costing/labels';
+import { jobResultInWords } from '@/lib/costing/labels';
 import type { TabProps } from '@/navigation/types';
 import { NO_JOBS } from '@/screens/jobs/jobChoices';
 import { jobStatusPill } from '@/screens/jobs/jobStatus';
@@ -45,7 +45,7 @@ export function JobsScreen({ navigation }: TabProps<'Jobs'>): ReactElement {
       <Row
         title={job.name}
         detail={job.clientName}
-        note={{ text: standingInWords(job.figures, money), tone }}
+        note={{ text: jobResultInWords(job.figures, money), tone }}
         amount={money(amountMinor)}
         amountTone={tone === 'primary' ? undefined : tone}
         pill={jobStatusPill(job.status)}

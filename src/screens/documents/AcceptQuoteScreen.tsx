@@ -6,6 +6,7 @@ import { SumLine } from '@/components/Figures';
 import { FormScreen } from '@/components/form/FormScreen';
 import { Toggle } from '@/components/form/SwitchField';
 import { Text } from '@/components/Text';
+import { taxWord } from '@/domain/common/currency';
 import type { Id } from '@/domain/common/types';
 import { partiesOf } from '@/domain/documents/drafts';
 import { amountOf } from '@/domain/documents/parts';
@@ -15,7 +16,6 @@ import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { answerQuote } from '@/features/documents/issuing';
 import { optionsSchema } from '@/features/documents/pricingForms';
 import { moneyFor } from '@/features/documents/view';
-import { taxWord } from '@/lib/documents/pdf/money';
 
 import { withDocument, type DocumentProps } from './withDocument';
 

@@ -3,15 +3,15 @@ import type { ReactElement } from 'react';
 import { Card, Section } from '@/components/Card';
 import { Meter, SumLine } from '@/components/Figures';
 import { Text } from '@/components/Text';
-import { accountFor, accountOf, agreementOf, onDrafts, priceOf } from '@/domain/documents/agreement';
+import { taxWord } from '@/domain/common/currency';
+import { accountFor, accountOf, agreementOf, agreementTotals, onDrafts } from '@/domain/documents/agreement';
 import { partiesOf } from '@/domain/documents/drafts';
 import { priceSchedule } from '@/domain/documents/schedule';
 import { needsEveningUp, upcomingStages } from '@/domain/documents/stages';
 import type { DocumentView } from '@/domain/documents/types';
 import { moneyFor } from '@/features/documents/view';
 import { dotted } from '@/lib/common/format';
-import { taxWord } from '@/lib/documents/pdf/money';
-import { accountSums, agreedSums } from '@/lib/documents/sums';
+import { agreedSums, runningAccountSums } from '@/lib/documents/sums';
 
 import { SumLines } from './SumLines';
 
@@ -34,7 +34,7 @@ function Note({ children }: { children: string }): ReactElement {
 export function LeftToBill({ view }: Props): ReactElement {
   const agreement = agreementOf(view);
   const money = moneyFor(view);
-  const { agreedMinor, billedMinor, leftToBillMinor } = priceOf(agreement);
+  const { agreedMinor, billedMinor, leftToBillMinor } = agreementTotals(agreement);
   const agreed = agreedSums(accountOf(agreement, 'quote'));
   const drafted = onDrafts(agreement);
   return (
@@ -59,7 +59,7 @@ export function LeftToBill({ view }: Props): ReactElement {
 /** The running account on a stage, or the price before and after a change. */
 export function Account({ view }: Props): ReactElement | null {
   const { document } = view;
-  const sums = accountSums(document, accountFor(view));
+  const sums = runningAccountSums(document, accountFor(view));
   const tax = beforeTax(view);
   if (sums.length === 0) return null;
   return (

@@ -9,9 +9,16 @@ import { FormScreen } from '@/components/form/FormScreen';
 import { AmountField, NumberField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Text } from '@/components/Text';
+import { taxWord } from '@/domain/common/currency';
 import { readPercent } from '@/domain/common/typed';
-import type { Minor, Money } from '@/domain/common/types';
-import { agreementOf, onDrafts, priceOf, unclaimed, type Agreement } from '@/domain/documents/agreement';
+import type { Minor, MoneyFormatter } from '@/domain/common/types';
+import {
+  agreementOf,
+  agreementTotals,
+  onDrafts,
+  unclaimed,
+  type Agreement,
+} from '@/domain/documents/agreement';
 import {
   isWholeQuote,
   nextScheduled,
@@ -26,7 +33,6 @@ import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { convertQuote } from '@/features/documents/copies';
 import { stageForm, stageSchema, type StageForm } from '@/features/documents/pricingForms';
 import { setStage, stageOn } from '@/features/documents/staging';
-import { taxWord } from '@/lib/documents/pdf/money';
 import { useClosingSave } from '@/screens/common/useClosingSave';
 
 import { percentOptions } from './percentOptions';
@@ -149,12 +155,12 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
 interface SumsProps {
   agreement: Agreement;
   billing: Minor | null;
-  money: Money;
+  money: MoneyFormatter;
 }
 
 function StageSums({ agreement, billing, money }: SumsProps): ReactElement {
   const { quote, invoices } = agreement;
-  const { agreedMinor, leftToBillMinor } = priceOf(agreement);
+  const { agreedMinor, leftToBillMinor } = agreementTotals(agreement);
   const drafted = onDrafts(agreement);
   return (
     <>

@@ -11,7 +11,7 @@ import { Card, Group, Section } from '@/components/Card';
 import { Toggle } from '@/components/form/SwitchField';
 import { Column } from '@/components/Layout';
 import { Row, type RowProps } from '@/components/list/Row';
-import { taxLabel } from '@/domain/common/currency';
+import { taxLabel, taxWord } from '@/domain/common/currency';
 import { partiesOf } from '@/domain/documents/drafts';
 import { offersCis, offersReverseCharge } from '@/domain/documents/draftTax';
 import { hasDiscount, offersDiscount } from '@/domain/documents/editable';
@@ -22,7 +22,6 @@ import { setHidesPrices, setPricesIncludeTax } from '@/features/documents/pricin
 import { moneyFor } from '@/features/documents/view';
 import { counted, dotted, formatDay } from '@/lib/common/format';
 import { CIS_EXPLAINED, REVERSE_CHARGE_EXPLAINED } from '@/lib/documents/labels';
-import { taxWord } from '@/lib/documents/pdf/money';
 import type { Navigation } from '@/navigation/types';
 
 interface Props {

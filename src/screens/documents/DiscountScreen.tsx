@@ -8,6 +8,7 @@ import { SumLine } from '@/components/Figures';
 import { ChoiceField } from '@/components/form/ChoiceField';
 import { FormScreen } from '@/components/form/FormScreen';
 import { AmountField, NumberField } from '@/components/form/NumberField';
+import { taxWord } from '@/domain/common/currency';
 import { readPercent } from '@/domain/common/typed';
 import { partiesOf, upToDate } from '@/domain/documents/drafts';
 import { hasDiscount } from '@/domain/documents/editable';
@@ -18,7 +19,6 @@ import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { NO_DISCOUNT, setDiscount } from '@/features/documents/pricing';
 import { discountForm, discountSchema, type DiscountForm } from '@/features/documents/pricingForms';
 import { moneyFor } from '@/features/documents/view';
-import { taxWord } from '@/lib/documents/pdf/money';
 import { priceSums } from '@/lib/documents/sums';
 
 import { SumLines } from './SumLines';

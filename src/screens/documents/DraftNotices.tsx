@@ -11,7 +11,7 @@ import { billsMovedWork, whyNotBill } from '@/domain/documents/issuable';
 import { billsNewWork } from '@/domain/documents/overlap';
 import { isInTotal } from '@/domain/documents/roles';
 import { nextScheduled, whyNothingToBill } from '@/domain/documents/stages';
-import { isLive } from '@/domain/documents/status';
+import { isNotVoid } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { useAction, useToday } from '@/features/common/hooks';
 import { billAsNewWork } from '@/features/documents/copies';
@@ -57,7 +57,7 @@ export function DraftNotices({
           {warning}
         </Notice>
       ))}
-      {original !== null && isLive(original) && (
+      {original !== null && isNotVoid(original) && (
         <Notice>
           {`Sending this voids ${original.number} and takes its place${
             original.paidMinor > 0 ? `, with the ${money(original.paidMinor)} already paid` : ''

@@ -15,7 +15,7 @@ import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
-import { currencySymbol } from '@/domain/common/currency';
+import { currencySymbol, taxWord } from '@/domain/common/currency';
 import { readQuantity } from '@/domain/common/typed';
 import type { Id } from '@/domain/common/types';
 import { partiesOf } from '@/domain/documents/drafts';
@@ -27,7 +27,6 @@ import { isBlankLine, lineForm, lineSchema, noLineSchema, withSuggestion } from 
 import { keepUnfinishedLine, saveLine } from '@/features/documents/lines';
 import { useAutosave } from '@/features/documents/useAutosave';
 import { LINE_KIND_LABELS } from '@/lib/common/labels';
-import { taxWord } from '@/lib/documents/pdf/money';
 
 import { LineExtras } from './LineExtras';
 import { LineSuggestions } from './LineSuggestions';

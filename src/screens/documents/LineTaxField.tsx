@@ -3,8 +3,9 @@ import { useController } from 'react-hook-form';
 
 import { Chips } from '@/components/Chips';
 import { FieldFrame } from '@/components/form/Field';
-import { followsUkRules, taxLabel, UK_VAT_RATES } from '@/domain/common/currency';
+import { followsUkRules, taxLabel } from '@/domain/common/currency';
 import type { Currency, Decimal } from '@/domain/common/types';
+import { UK_VAT_RATES } from '@/domain/common/ukVat';
 import { rateTyped, type LineControl } from '@/features/documents/forms';
 import { rateLabel } from '@/lib/documents/labels';
 

@@ -3,6 +3,7 @@ import { useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 
 import { Text } from '@/components/Text';
+import { taxWord } from '@/domain/common/currency';
 import { Refusal } from '@/domain/common/refusal';
 import { readAmount, readQuantity } from '@/domain/common/typed';
 import { partiesOf } from '@/domain/documents/drafts';
@@ -13,7 +14,6 @@ import { moneyFor } from '@/features/documents/view';
 import { dotted } from '@/lib/common/format';
 import { LINE_KIND_LABELS } from '@/lib/common/labels';
 import { taxNote } from '@/lib/documents/labels';
-import { taxWord } from '@/lib/documents/pdf/money';
 
 function totalOf(
   { qty, price, takeOff }: Pick<TypedLine, 'qty' | 'price' | 'takeOff'>,

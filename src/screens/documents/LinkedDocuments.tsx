@@ -12,7 +12,7 @@ import { useOpenDocument } from './useDocumentActions';
 
 /** A quote's changes and invoices and what is left to bill, and a document's correction. */
 export function LinkedDocuments({ view }: { view: DocumentView }): ReactElement {
-  const { document, correction, changes, liveInvoices } = view;
+  const { document, correction, changes, nonVoidInvoices } = view;
   const isAgreed = document.status === 'accepted' && document.parentQuoteId === null;
   const waiting = document.status === 'void' ? 'Reissue, not sent yet' : 'Correction, not sent yet';
   return (
@@ -27,7 +27,7 @@ export function LinkedDocuments({ view }: { view: DocumentView }): ReactElement 
         <>
           <LeftToBill view={view} />
           <DocumentLinks title="Changes" documents={changes} />
-          <DocumentLinks title="Invoices" documents={liveInvoices} />
+          <DocumentLinks title="Invoices" documents={nonVoidInvoices} />
         </>
       )}
     </>

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
 import { Notice } from '@/components/Notice';
+import { taxWord } from '@/domain/common/currency';
 import { sumOf } from '@/domain/common/money';
 import { invoicesLeftOut, quoteLeftOut } from '@/domain/documents/overlap';
 import type { DocumentView } from '@/domain/documents/types';
 import { useJobDocumentsQuery } from '@/features/documents/queries';
 import { moneyFor } from '@/features/documents/view';
 import { counted } from '@/lib/common/format';
-import { taxWord } from '@/lib/documents/pdf/money';
 
 import { useOpenDocument } from './useDocumentActions';
 

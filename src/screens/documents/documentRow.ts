@@ -2,7 +2,7 @@ import FileText from 'lucide-react-native/icons/file-text';
 import ReceiptText from 'lucide-react-native/icons/receipt-text';
 
 import type { RowProps } from '@/components/list/Row';
-import type { Day, Money } from '@/domain/common/types';
+import type { Day, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf, daysLate, isOwing, payableBy } from '@/domain/documents/status';
 import type { DocumentStatus, DocumentSummary } from '@/domain/documents/types';
 import { dotted, formatDay } from '@/lib/common/format';
@@ -31,7 +31,7 @@ export function statusPill(status: DocumentStatus): { label: string; tone: Tone 
 /** An invoice that is owed shows its balance, and any other document its total, less any credits. */
 export function documentRow(
   summary: DocumentSummary,
-  { money, today }: { money: Money; today: Day },
+  { money, today }: { money: MoneyFormatter; today: Day },
 ): RowProps {
   const { type, status, clientName, jobName } = summary;
   const late = daysLate(summary, today);

@@ -1,6 +1,6 @@
 import { waitFor } from '@testing-library/react-native';
 
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { loadDocument } from '@/features/documents/view';
 import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote } from '@testing/documents';
 import { chooseAction, openDocument } from '@testing/documentScreens';
@@ -103,7 +103,7 @@ it('makes one deposit from a double tap, and shows what is left to bill', async 
   await see('Total: £120.00');
   await tap(/^Q-0001, /);
   await see('Left to bill: £400.00');
-  expect((await saved()).liveInvoices).toHaveLength(1);
+  expect((await saved()).nonVoidInvoices).toHaveLength(1);
 });
 
 it('shows an invoice in the currency that it was issued in', async () => {

@@ -7,12 +7,12 @@ import Heading from 'lucide-react-native/icons/heading';
 import Percent from 'lucide-react-native/icons/percent';
 
 import { useFeedback, type MenuItem } from '@/components/feedback/context';
+import { taxWord } from '@/domain/common/currency';
 import { offersPricesWithTax } from '@/domain/documents/draftTax';
 import { hasDiscount, offersDiscount, offersSchedule } from '@/domain/documents/editable';
 import type { DocumentView } from '@/domain/documents/types';
 import { useAction } from '@/features/common/hooks';
 import { setHidesPrices, setPricesIncludeTax } from '@/features/documents/pricing';
-import { taxWord } from '@/lib/documents/pdf/money';
 import type { Navigation } from '@/navigation/types';
 
 /** The ways of pricing that wait in a draft's dots menu. Once used, each shows under Details instead. */

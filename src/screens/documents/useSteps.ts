@@ -26,7 +26,7 @@ interface Steps {
 }
 
 export function useSteps(view: DocumentView, editLine: EditLine): Steps {
-  const { document, lines, liveInvoices, correction, quote } = view;
+  const { document, lines, nonVoidInvoices, correction, quote } = view;
   const navigation = useNavigation<Navigation>();
   const tasks = useDocumentTasks(view);
   const pricing = usePricingMenu(view);
@@ -73,7 +73,7 @@ export function useSteps(view: DocumentView, editLine: EditLine): Steps {
   if (!isAccepted)
     return { ...steps, menu, main: { ...tasks.correct, label: `Revise the ${documentNoun(document)}` } };
   if (quote !== null) return { ...steps, menu, main: opening(quote) };
-  const waiting = liveInvoices.find(({ status }) => status === 'draft');
+  const waiting = nonVoidInvoices.find(({ status }) => status === 'draft');
   const main = whyNotConvert(view) === null ? tasks.convert : waiting && opening(waiting);
   return { ...steps, menu: [tasks.change, ...menu], main };
 }

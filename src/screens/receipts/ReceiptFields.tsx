@@ -9,14 +9,13 @@ import { SwitchField } from '@/components/form/SwitchField';
 import { TextField } from '@/components/form/TextField';
 import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
-import { taxLabel } from '@/domain/common/currency';
+import { followsUkRules, taxLabel, taxWord } from '@/domain/common/currency';
 import { isUnderCis } from '@/domain/receipts/rules';
 import type { Receipt, ReceiptDetails } from '@/domain/receipts/types';
 import { useBusiness } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
 import { useLinkedMaterialsQuery } from '@/features/costing/queries';
 import type { ReceiptForm } from '@/features/receipts/forms';
-import { taxIn } from '@/lib/costing/labels';
 import { BilledNotice } from '@/screens/costing/entries/EntryParts';
 import { JobField } from '@/screens/jobs/JobField';
 
@@ -66,7 +65,7 @@ export function ReceiptFields({ control, saved, readingOver }: Props): ReactElem
         </Notice>
       )}
       <CategoryField control={control} />
-      {isUnderCis(category) && (currency === 'GBP' || hasCisFigures) && (
+      {isUnderCis(category) && (followsUkRules(currency) || hasCisFigures) && (
         <>
           <Notice>
             Type the total before any CIS is taken off, and without reverse charge VAT. Neither changes the
@@ -116,7 +115,7 @@ export function ReceiptFields({ control, saved, readingOver }: Props): ReactElem
           <SwitchField
             control={control}
             name="taxReclaimable"
-            label={`Claim the ${taxIn(currency)} back`}
+            label={`Claim the ${taxWord(currency)} back`}
             hint="It starts on for what you save while registered."
           />
         )}

@@ -7,11 +7,11 @@ import { Button } from '@/components/Button';
 import { Card, Group } from '@/components/Card';
 import { AmountField } from '@/components/form/NumberField';
 import { Row } from '@/components/list/Row';
+import { taxWord } from '@/domain/common/currency';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import type { LinkedMaterial } from '@/features/costing/loaders';
 import type { ReceiptForm } from '@/features/receipts/forms';
 import { useBlankSplit } from '@/features/receipts/useReceiptForm';
-import { taxIn } from '@/lib/costing/labels';
 import { useEntryActions } from '@/screens/costing/rows/useEntryActions';
 import { JobField } from '@/screens/jobs/JobField';
 import { space } from '@/theme/metrics';
@@ -53,7 +53,7 @@ export function SplitFields({ control, linked }: Props): ReactElement {
               control={control}
               name={`splits.${at}.amountMinor`}
               label={`Amount to split off${place}`}
-              hint={`As paid, with its ${taxIn(currency)}.`}
+              hint={`As paid, with its ${taxWord(currency)}.`}
               currency={currency}
               autoFocus
             />

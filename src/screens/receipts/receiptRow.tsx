@@ -1,7 +1,7 @@
 import ReceiptText from 'lucide-react-native/icons/receipt-text';
 
 import type { RowProps } from '@/components/list/Row';
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { spentOn } from '@/domain/receipts/rules';
 import type { ReceiptSummary } from '@/domain/receipts/types';
 import { dotted, formatDay } from '@/lib/common/format';
@@ -17,7 +17,7 @@ export const NO_RECEIPTS = {
   message: 'Photograph a receipt, or choose a PDF, and its details are filled in for you. No signal needed.',
 };
 
-export function receiptRow(receipt: ReceiptSummary, money: Money): RowProps {
+export function receiptRow(receipt: ReceiptSummary, money: MoneyFormatter): RowProps {
   const { supplier, date, category, isRefund, imageUri, jobName } = receipt;
   return {
     title: receiptTitle(receipt),

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 
 import { Notice } from '@/components/Notice';
+import { taxWord } from '@/domain/common/currency';
 import { whyNotCorrect } from '@/domain/documents/allowed';
 import { partiesOf } from '@/domain/documents/drafts';
 import type { DocumentView } from '@/domain/documents/types';
@@ -9,7 +10,6 @@ import { closedMonthOf, isTaxedUnevenly } from '@/domain/settling/shortfall';
 import { useAction, useToday } from '@/features/common/hooks';
 import { correctDocument } from '@/features/documents/copies';
 import { formatMonth } from '@/lib/common/format';
-import { taxWord } from '@/lib/documents/pdf/money';
 import type { Navigation } from '@/navigation/types';
 
 interface Props {

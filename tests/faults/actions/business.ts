@@ -1,6 +1,6 @@
 import { profileOf } from '@/domain/business/rules';
-import { changeCurrency } from '@/features/backup/changeCurrency';
 import * as business from '@/features/business/actions';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import * as clients from '@/features/clients/actions';
 import { pictureHolding } from '@testing/device/photos';
 import { addClient, type TestServices } from '@testing/services';

@@ -1,4 +1,4 @@
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import * as mileage from '@/features/mileage/actions';
 import * as tracking from '@/features/mileage/tracking';
 import { loadTripStart } from '@/features/mileage/tripStart';

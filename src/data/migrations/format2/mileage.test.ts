@@ -1,4 +1,4 @@
-import { changeCurrency } from '@/features/backup/changeCurrency';
+import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveOpeningMiles } from '@/features/mileage/actions';
 import { loadMileageYear } from '@/features/mileage/queries';
 import { servicesFor } from '@testing/services';

@@ -4,7 +4,7 @@ import type { Currency, Minor } from '@/domain/common/types';
 import { carriedSums, REACH, type Sum } from './carried';
 import { isTotal, withRole, type Figure } from './figure';
 import type { Role } from './labels';
-import { accountSums, blockSums, cashbackSums, goodsOf, paymentSums } from './sums';
+import { blockSums, cashbackSums, earlierBalanceSums, goodsOf, paymentSums } from './sums';
 import { taxFits } from './taxRates';
 
 /** One value that could be the total, with all that speaks for it. */
@@ -47,7 +47,7 @@ export function candidatesOf(all: readonly Figure[], currency: Currency): Candid
   const figures = all.slice(-MOST_FIGURES);
   const taxes = withRole(figures, 'tax', 'inclusive').slice(-REACH);
   const holdsTax = (gross: Minor): boolean => taxes.some((tax) => taxFits(tax, gross - tax.minor, currency));
-  const owed = [...accountSums(figures, holdsTax), ...cashbackSums(figures)];
+  const owed = [...earlierBalanceSums(figures, holdsTax), ...cashbackSums(figures)];
   const carried = carriedSums(figures, taxes, currency);
   const ofThisSale = [
     ...carried.filter(isNeverUndone),

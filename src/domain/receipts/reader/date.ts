@@ -25,7 +25,7 @@ const LABEL_LENGTH = 32;
 const LONGEST_WEEKDAY = 'WEDNESDAY'.length;
 
 /** What the receipt says of a day, from the surest sign that it is the day of the sale to the least. */
-const STANDINGS = {
+const EVIDENCE_WEIGHTS = {
   sale: 6,
   dated: 4,
   labelled: 3.75,
@@ -35,7 +35,7 @@ const STANDINGS = {
   inText: 0.75,
   other: 0.5,
 };
-type Standing = keyof typeof STANDINGS;
+type DateEvidence = keyof typeof EVIDENCE_WEIGHTS;
 
 const lastColumn = (text: string): string => text.split('  ').pop() ?? '';
 
@@ -57,7 +57,7 @@ function labelFor(days: readonly PrintedDay[], index: number, row: Row, above: R
     .replace(/[^A-Z]/g, '');
 }
 
-function standingOf(label: string, { start, end }: PrintedDay, { plain }: Row): Standing | null {
+function evidenceFor(label: string, { start, end }: PrintedDay, { plain }: Row): DateEvidence | null {
   // A day that is printed with its time is the till's clock, even on a ticket that says when it expires.
   const timed = TIME.test(plain);
   if (ANOTHER_DAY.test(label)) return timed ? 'other' : null;
@@ -81,21 +81,24 @@ export function dateOf(rows: readonly Row[], currency: Currency, today: Day): Da
   const printed = rows.flatMap((row, rowIndex) => {
     const days = /\d/.test(row.plain) ? daysIn(row.plain, currency, today) : [];
     return days.flatMap((found, index) => {
-      const standing = standingOf(labelFor(days, index, row, rows[rowIndex - 1]), found, row);
+      const evidence = evidenceFor(labelFor(days, index, row, rows[rowIndex - 1]), found, row);
       const confidence = nearest(row.boxes, xAt(row, found.start + 4))?.confidence ?? 1;
-      return standing === null ? [] : [{ ...found, standing, isSure: confidence >= LEAST_CONFIDENCE }];
+      return evidence === null ? [] : [{ ...found, evidence, isSure: confidence >= LEAST_CONFIDENCE }];
     });
   });
   // Where the invoice's own date cannot be right, the day of its order or delivery is no stand-in.
-  const isDated = printed.some(({ standing }) => STANDINGS[standing] >= STANDINGS.labelled);
+  const isDated = printed.some(({ evidence }) => EVIDENCE_WEIGHTS[evidence] >= EVIDENCE_WEIGHTS.labelled);
   // A misread digit seldom lands on the same day twice.
   const isBelieved = ({ day, isSure }: (typeof printed)[number]): boolean =>
     isSure || printed.filter((it) => it.day === day).length > 1;
   const clues = printed
     .filter(isBelieved)
-    .filter(({ day, standing }) => day <= today && (!isDated || STANDINGS[standing] > STANDINGS.nearby))
-    .flatMap(({ day, doubtful, standing }): Clue<Day>[] => [
-      { value: day, reason: 'printed', weight: STANDINGS[standing] - (doubtful ? 1 : 0) },
+    .filter(
+      ({ day, evidence }) =>
+        day <= today && (!isDated || EVIDENCE_WEIGHTS[evidence] > EVIDENCE_WEIGHTS.nearby),
+    )
+    .flatMap(({ day, doubtful, evidence }): Clue<Day>[] => [
+      { value: day, reason: 'printed', weight: EVIDENCE_WEIGHTS[evidence] - (doubtful ? 1 : 0) },
       { value: day, reason: 'age', weight: ageWeight(daysBetween(day, today)) },
     ]);
   return verdict(clues, { least: 1, lead: 0 });

@@ -68,7 +68,7 @@ function localRole({ role, meanings }: Label, tabled: boolean, currency: Currenc
 }
 
 /** Every amount on the receipt, from top to bottom, labelled from beside it or from above. */
-export function figuresOf(rows: readonly Row[], currency: Currency): Figure[] {
+export function printedFigures(rows: readonly Row[], currency: Currency): Figure[] {
   const figures: Figure[] = [];
   const printed = amountsByRow(rows, currency);
   let lastWords = -Infinity;

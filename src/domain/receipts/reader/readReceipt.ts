@@ -3,7 +3,7 @@ import type { ReadingContext, ReceiptReading, RecognisedLine } from '@/domain/re
 import { categoryOf } from './category';
 import { inOwnCurrency } from './currency';
 import { dateOf } from './date';
-import { figuresOf } from './figures';
+import { printedFigures } from './figures';
 import { isRefund, isStatement } from './paperKind';
 import { rowsOf } from './rows';
 import { supplierOf } from './supplier';
@@ -15,7 +15,7 @@ import { vatNumberIn } from './vatNumber';
 export function readReceipt(lines: readonly RecognisedLine[], context: ReadingContext): ReceiptReading {
   const { currency, today, ownVatNumber } = context;
   const rows = rowsOf(lines);
-  const printed = figuresOf(rows, currency);
+  const printed = printedFigures(rows, currency);
   const statement = isStatement(rows, printed);
   const { figures, other } = inOwnCurrency(rows, statement ? [] : printed, currency);
   const total = totalOf(rows, figures, currency);

@@ -63,7 +63,7 @@ export function blockSums(figures: readonly Figure[], spent: ReadonlySet<Minor>,
 }
 
 /** What is now due may take in an earlier balance, which is no part of this sale. */
-export function accountSums(figures: readonly Figure[], isTaxed: (gross: Minor) => boolean): Sum[] {
+export function earlierBalanceSums(figures: readonly Figure[], isTaxed: (gross: Minor) => boolean): Sum[] {
   const totals = figures.filter(isTotal).slice(-REACH);
   return figures
     .filter(({ meanings, minor }) => meanings.has('earlier') && minor > 0)

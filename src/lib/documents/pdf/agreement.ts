@@ -1,5 +1,6 @@
 // What stands below the totals about the agreement as a whole: options, the schedule, the account and a signature.
-import type { Money } from '@/domain/common/types';
+import { taxWord } from '@/domain/common/currency';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { isOption } from '@/domain/documents/roles';
 import { priceSchedule, type PricedStage } from '@/domain/documents/schedule';
 import { totalsOf } from '@/domain/documents/totals';
@@ -7,10 +8,9 @@ import type { LineItem, PrintableDocument } from '@/domain/documents/types';
 import { html, type Html } from '@/lib/common/html';
 import { asTyped } from '@/lib/common/page';
 import { documentNoun } from '@/lib/documents/labels';
-import { accountSums } from '@/lib/documents/sums';
+import { runningAccountSums } from '@/lib/documents/sums';
 
 import { lineColumns, table, tableRow, type Column } from './lines';
-import { taxWord } from './money';
 import { sumRow } from './totals';
 
 // More rows than this may run over a page, so they are not kept together.
@@ -23,7 +23,7 @@ function block(title: string, note: string | false, rowCount: number, body: Html
   </div>`;
 }
 
-export function optionsTable(printable: PrintableDocument, money: Money): Html | null {
+export function optionsTable(printable: PrintableDocument, money: MoneyFormatter): Html | null {
   const { document, parties, lines } = printable;
   const options = lines.filter(isOption);
   if (options.length === 0) return null;
@@ -47,7 +47,10 @@ export function optionsTable(printable: PrintableDocument, money: Money): Html |
   return block('Options', note, rows.length, table(columns, rows));
 }
 
-export function scheduleTable({ document, parties, lines }: PrintableDocument, money: Money): Html | null {
+export function scheduleTable(
+  { document, parties, lines }: PrintableDocument,
+  money: MoneyFormatter,
+): Html | null {
   type Row = PricedStage & { description: string };
   const stages = priceSchedule(document, lines, parties.currency);
   if (stages.length === 0) return null;
@@ -64,8 +67,11 @@ export function scheduleTable({ document, parties, lines }: PrintableDocument, m
   return block('Payment schedule', note, rows.length, table(columns, rows));
 }
 
-export function account({ document, parties, account: rows }: PrintableDocument, money: Money): Html | null {
-  const sums = accountSums(document, rows);
+export function account(
+  { document, parties, account: rows }: PrintableDocument,
+  money: MoneyFormatter,
+): Html | null {
+  const sums = runningAccountSums(document, rows);
   if (sums.length === 0) return null;
   const title = document.type === 'quote' ? 'What this does to the agreed price' : 'The job so far';
   const beforeTax = document.vatRegistered ? `, before ${taxWord(parties.currency)}` : '';

@@ -1,4 +1,4 @@
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import type { PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
@@ -27,7 +27,7 @@ export function nextStep({ document, parties }: PrintableDocument): Html | null 
 }
 
 /** HMRC requires the words "reverse charge", and that it is clear who pays the VAT. */
-export function reverseChargeNotice({ document }: PrintableDocument, money: Money): Html | null {
+export function reverseChargeNotice({ document }: PrintableDocument, money: MoneyFormatter): Html | null {
   if (!document.reverseCharge) return null;
   return html`<p class="notice">
     <span class="strong">VAT reverse charge: customer to pay the VAT to HMRC.</span><br />

@@ -1,13 +1,11 @@
-import { taxLabel } from '@/domain/common/currency';
-import type { Money } from '@/domain/common/types';
+import { taxLabel, taxWord } from '@/domain/common/currency';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { isHeading } from '@/domain/documents/roles';
 import type { Document, DocumentStatus, PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
 import { DOCUMENT_TYPE_LABELS } from '@/lib/common/labels';
 import { asTyped } from '@/lib/common/page';
-
-import { taxWord } from './money';
 
 const STAMPS: Partial<Record<DocumentStatus, string>> = { draft: 'DRAFT', paid: 'PAID', void: 'VOID' };
 
@@ -111,7 +109,7 @@ export function particulars(printable: PrintableDocument, facts = factsOf(printa
 }
 
 /** A quote in sections may run to several pages, so its price also stands beside the job's name. */
-export function jobTitle({ document, parties, lines }: PrintableDocument, money: Money): Html {
+export function jobTitle({ document, parties, lines }: PrintableDocument, money: MoneyFormatter): Html {
   const name = html`<div class="job">${asTyped(parties.job.name)}</div>`;
   if (document.type !== 'quote' || document.parentQuoteId !== null || !lines.some(isHeading)) return name;
   const withTax = document.taxMinor !== 0 && `including ${taxWord(parties.currency)}`;

@@ -1,5 +1,5 @@
-import { taxLabel } from '@/domain/common/currency';
-import type { Minor, Money } from '@/domain/common/types';
+import { taxLabel, taxWord } from '@/domain/common/currency';
+import type { Minor, MoneyFormatter } from '@/domain/common/types';
 import { amountOf, rateOf } from '@/domain/documents/parts';
 import { isOption } from '@/domain/documents/roles';
 import { layoutOf } from '@/domain/documents/sections';
@@ -10,8 +10,6 @@ import { LINE_KIND_LABELS } from '@/lib/common/labels';
 import { asTyped } from '@/lib/common/page';
 import { rateLabel, unitOf } from '@/lib/documents/labels';
 import { stageRows } from '@/lib/documents/stageRows';
-
-import { taxWord } from './money';
 
 export interface Column<Row> {
   title: string;
@@ -50,7 +48,7 @@ export function table<Row>(columns: readonly Column<Row>[], rows: HtmlPart): Htm
 export function lineColumns(
   { document, parties }: PrintableDocument,
   lines: readonly LineItem[],
-  money: Money,
+  money: MoneyFormatter,
 ): Column<LineItem>[] {
   const { vatRegistered, taxRate, cisRate, pricesIncludeTax } = document;
   const isCounted = lines.some(({ role }) => role !== 'stage');
@@ -85,7 +83,7 @@ const WITHOUT_PRICES: Column<LineItem>[] = [
   { title: '', look: 'figure amount', cell: () => null },
 ];
 
-export function linesTable(printable: PrintableDocument, money: Money): Html {
+export function linesTable(printable: PrintableDocument, money: MoneyFormatter): Html {
   const { document, parties } = printable;
   const inTotal = printable.lines.filter((line) => !isOption(line));
   const { stage, sections, extras } = layoutOf(inTotal);

@@ -1,11 +1,10 @@
-import { followsUkRules } from '@/domain/common/currency';
 import { atFaceValue } from '@/domain/common/faceValue';
 import { toMajor } from '@/domain/common/money';
-import type { Currency, Money } from '@/domain/common/types';
+import type { Currency, MoneyFormatter } from '@/domain/common/types';
 import { formatMoney, formatNumber } from '@/lib/common/format';
 
 /** Formats amounts that are stored in today's currency as the document's own. */
-export function moneyAsIssued(storedIn: Currency, issuedIn: Currency): Money {
+export function moneyAsIssued(storedIn: Currency, issuedIn: Currency): MoneyFormatter {
   return (amount) => {
     const issued = atFaceValue(amount, storedIn, issuedIn);
     if (issued !== null) return formatMoney(issued, issuedIn);
@@ -13,9 +12,4 @@ export function moneyAsIssued(storedIn: Currency, issuedIn: Currency): Money {
     const digits = formatNumber(toMajor(Math.abs(amount), storedIn));
     return formatMoney(Math.sign(amount), issuedIn).replace(/[\d.]+$/, digits);
   };
-}
-
-/** The tax's name in the middle of a sentence. */
-export function taxWord(currency: Currency): string {
-  return followsUkRules(currency) ? 'VAT' : 'tax';
 }

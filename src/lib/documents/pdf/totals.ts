@@ -1,4 +1,4 @@
-import type { Money } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import type { Document, PrintableDocument } from '@/domain/documents/types';
 import { html, type Html } from '@/lib/common/html';
 import { priceSums, type Sum } from '@/lib/documents/sums';
@@ -16,7 +16,7 @@ function resultOf(document: Document): Sum {
   return type === 'quote' || status === 'void' ? { label: 'Total', amount: totalMinor } : amountDue(document);
 }
 
-export function sumRow({ label, amount, look }: Sum, money: Money): Html {
+export function sumRow({ label, amount, look }: Sum, money: MoneyFormatter): Html {
   return html`<tr class="${look ?? null}">
     <th>${label}</th>
     <td class="figure">${money(amount)}</td>
@@ -24,7 +24,7 @@ export function sumRow({ label, amount, look }: Sum, money: Money): Html {
 }
 
 /** From the lines down to the one figure that matters. */
-export function totalsTable(printable: PrintableDocument, money: Money): Html {
+export function totalsTable(printable: PrintableDocument, money: MoneyFormatter): Html {
   const sums = [...priceSums(printable, printable.parties.currency, money), ...paymentSums(printable)];
   return html`<table class="sums">
       ${sums.map((sum) => sumRow(sum, money))}

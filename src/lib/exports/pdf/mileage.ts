@@ -16,7 +16,7 @@ import { moneyFigures, totalsTable, type Figure } from './tables';
 const STEPS_IN_A_UNIT = 10 ** DISTANCE_PLACES;
 
 /** Distances add up as whole thousandths, so that a total is the sum of the printed rows. */
-function figuresOf({ rows, unit }: Mileage, currency: Currency): Figure<TripRow>[] {
+function mileageColumns({ rows, unit }: Mileage, currency: Currency): Figure<TripRow>[] {
   const stepsOf = (row: TripRow): number => Math.round(Number(row.travelled) * STEPS_IN_A_UNIT);
   // Every row shows as many decimals as the finest needs, which keeps the points in line.
   const places = rows.reduce((most, row) => Math.max(most, row.travelled.split('.')[1]?.length ?? 0), 0);
@@ -42,7 +42,7 @@ function byVehicle(mileage: Mileage, currency: Currency): HtmlPart {
         VEHICLE_LABELS[vehicle],
         rows.filter((row) => row.vehicle === vehicle),
       ]),
-      figures: figuresOf(mileage, currency),
+      figures: mileageColumns(mileage, currency),
     }),
     notes(
       Number(openingMiles) > 0 &&
@@ -88,7 +88,7 @@ export function mileageReport(mileage: Mileage, currency: Currency): Report<Trip
         cell: (row) => [ratesOf(row), isPricedElsewhere(row, currency) ? `Priced in ${row.pricedIn}` : ''],
       },
     ],
-    figures: figuresOf(mileage, currency),
+    figures: mileageColumns(mileage, currency),
     breakdown: byVehicle(mileage, currency),
   };
 }

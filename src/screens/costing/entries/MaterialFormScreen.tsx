@@ -9,6 +9,7 @@ import { AmountField, NumberField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Pair } from '@/components/Pair';
 import { Loaded } from '@/components/states/Loaded';
+import { taxWord } from '@/domain/common/currency';
 import { toMajor } from '@/domain/common/money';
 import { readQuantity } from '@/domain/common/typed';
 import type { Id } from '@/domain/common/types';
@@ -19,7 +20,6 @@ import type { MaterialForm } from '@/features/costing/forms';
 import { saveMaterial } from '@/features/costing/materials';
 import { useMaterialQuery } from '@/features/costing/queries';
 import { useMaterialForm } from '@/features/costing/useMaterialForm';
-import { taxIn } from '@/lib/costing/labels';
 import type { RouteProps } from '@/navigation/types';
 import { useClosingSave } from '@/screens/common/useClosingSave';
 import { useSlips } from '@/screens/common/useSlips';
@@ -94,7 +94,7 @@ function MaterialFields({ id, start }: Props): ReactElement {
           control={control}
           name="unitCostMinor"
           label="Cost each"
-          hint={`As paid, with any ${taxIn(currency)}.`}
+          hint={`As paid, with any ${taxWord(currency)}.`}
           currency={currency}
         />
       </Pair>

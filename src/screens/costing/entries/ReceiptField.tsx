@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useController, type Control } from 'react-hook-form';
 
 import { RecordField } from '@/components/form/RecordField';
-import type { Id, Money } from '@/domain/common/types';
+import type { Id, MoneyFormatter } from '@/domain/common/types';
 import { useMoney } from '@/features/business/queries';
 import type { MaterialForm } from '@/features/costing/forms';
 import type { ChosenReceipt } from '@/features/costing/useMaterialForm';
@@ -16,7 +16,7 @@ interface Props {
   receipt: ChosenReceipt | null;
 }
 
-function whereItCounts(receipt: ChosenReceipt | null, jobId: Id, money: Money): string {
+function whereItCounts(receipt: ChosenReceipt | null, jobId: Id, money: MoneyFormatter): string {
   if (receipt === null) return 'If you have saved its receipt, link it so that the cost counts once.';
   const left =
     receipt.roomMinor < receipt.totalMinor ? ` Other materials leave ${money(receipt.roomMinor)} of it.` : '';

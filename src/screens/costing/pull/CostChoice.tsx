@@ -7,11 +7,12 @@ import { Fill } from '@/components/Layout';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
+import { taxWord } from '@/domain/common/currency';
 import type { Minor } from '@/domain/common/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import { doubtAbout, type OfferedCost } from '@/features/costing/pull';
 import { dotted, formatDay } from '@/lib/common/format';
-import { quantityAt, taxIn } from '@/lib/costing/labels';
+import { quantityAt } from '@/lib/costing/labels';
 import { radius, size } from '@/theme/metrics';
 import { themedStyles } from '@/theme/usePalette';
 
@@ -42,7 +43,7 @@ export function CostChoice({ cost, priceMinor, chosen, onToggle }: Props): React
   const styles = useStyles();
   const money = useMoney();
   const { currency } = useBusiness();
-  const less = includes === null ? '' : `, less its ${taxIn(currency)}`;
+  const less = includes === null ? '' : `, less its ${taxWord(currency)}`;
   const each = money(chargeRateMinor ?? unitCostMinor);
   const basis =
     source === 'receipt'

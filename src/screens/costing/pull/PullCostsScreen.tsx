@@ -14,6 +14,7 @@ import { Screen } from '@/components/Screen';
 import { EmptyState } from '@/components/states/EmptyState';
 import { Loaded } from '@/components/states/Loaded';
 import { Text } from '@/components/Text';
+import { taxWord } from '@/domain/common/currency';
 import { MAX_LINES } from '@/domain/common/limits';
 import { sumOf } from '@/domain/common/money';
 import type { Id } from '@/domain/common/types';
@@ -25,7 +26,6 @@ import { markUpSchema, readMarkUp } from '@/features/costing/forms';
 import { firstChoice, pullCosts, type CostsToPull } from '@/features/costing/pull';
 import { useCostsToPullQuery } from '@/features/costing/queries';
 import { counted } from '@/lib/common/format';
-import { taxWord } from '@/lib/documents/pdf/money';
 import type { RouteProps } from '@/navigation/types';
 
 import { CostChoice } from './CostChoice';

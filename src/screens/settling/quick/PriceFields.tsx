@@ -8,6 +8,7 @@ import { AmountField } from '@/components/form/NumberField';
 import { SwitchField } from '@/components/form/SwitchField';
 import { Column } from '@/components/Layout';
 import { Text } from '@/components/Text';
+import { taxWord } from '@/domain/common/currency';
 import { offersPricesWithTax, offersReverseCharge } from '@/domain/documents/draftTax';
 import type { DocumentView } from '@/domain/documents/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
@@ -18,7 +19,6 @@ import {
   type QuickInvoiceForm,
 } from '@/features/settling/quickInvoiceForm';
 import { REVERSE_CHARGE_EXPLAINED } from '@/lib/documents/labels';
-import { taxWord } from '@/lib/documents/pdf/money';
 
 interface Props {
   control: QuickInvoiceControl;

@@ -1,6 +1,6 @@
 import type { Repos } from '@/data/repos';
 import type { Day, Minor } from '@/domain/common/types';
-import { standingOf, unsettled, type Standing } from '@/domain/documents/status';
+import { invoiceStateAfter, unsettled, type DocumentState } from '@/domain/documents/status';
 import type { Document, DocumentView } from '@/domain/documents/types';
 import { NO_EVENTS } from '@/domain/settling/events';
 import { inWholeSteps, withShares } from '@/domain/settling/shares';
@@ -18,23 +18,26 @@ export async function eventsOf(repos: Repos, document: Document): Promise<Invoic
 }
 
 /** Stores where the invoice stands once these of its events have changed. */
-export function updateStanding(
+export function updateInvoiceState(
   repos: Repos,
   view: DocumentView,
   changed: Partial<InvoiceEvents>,
   today: Day,
 ): Promise<void> {
-  return repos.standing.set(view.document.id, standingOf(view.document, { ...view, ...changed }, today));
+  return repos.documentState.set(
+    view.document.id,
+    invoiceStateAfter(view.document, { ...view, ...changed }, today),
+  );
 }
 
 /** Where a draft stands once issued. A correction voids its original, and takes its payments and later date. */
-export async function standingOnIssue(
+export async function stateOnIssue(
   repos: Repos,
   { document, original }: DocumentView,
   today: Day,
-): Promise<Standing> {
+): Promise<DocumentState> {
   const before = original === null ? NO_EVENTS : await eventsOf(repos, original);
-  if (original !== null) await repos.standing.set(original.id, unsettled('void'));
+  if (original !== null) await repos.documentState.set(original.id, unsettled('void'));
   if (document.type === 'quote') return unsettled('sent');
 
   const moved = { documentId: document.id };
@@ -44,7 +47,7 @@ export async function standingOnIssue(
     .map((laterDate) => ({ ...laterDate, ...moved }));
   for (const payment of payments) await repos.payments.save(payment);
   for (const laterDate of followUps) await repos.followUps.save(laterDate);
-  return standingOf(document, { ...NO_EVENTS, payments, followUps }, today);
+  return invoiceStateAfter(document, { ...NO_EVENTS, payments, followUps }, today);
 }
 
 /** Rounds every share to whole `step`s, before amounts are rescaled to a currency with fewer decimals. */

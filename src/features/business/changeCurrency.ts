@@ -2,16 +2,17 @@ import type { Repos } from '@/data/repos';
 import {
   inCurrency,
   type CurrencyChange,
-  type CurrencyStanding,
+  type CurrencySnapshot,
   type TaxSettings,
 } from '@/domain/business/currencyChange';
 import { whyNotVatNumber, withLocalRules } from '@/domain/business/rules';
-import { followsUkRules, minorDigits, UK_VAT_RATES } from '@/domain/common/currency';
+import { followsUkRules, minorDigits } from '@/domain/common/currency';
 import { refuseIf } from '@/domain/common/refusal';
 import type { Currency } from '@/domain/common/types';
+import { UK_VAT_RATES } from '@/domain/common/ukVat';
 import { refreshDrafts } from '@/features/documents/drafts';
 import { repriceEveryTrip } from '@/features/mileage/pricing';
-import { roundShares } from '@/features/settling/standing';
+import { roundShares } from '@/features/settling/documentState';
 import { formatMoney } from '@/lib/common/format';
 import type { Services } from '@/store/services';
 
@@ -56,8 +57,8 @@ export function changeCurrency(
   return records.write((repos) => change(repos, to, tax));
 }
 
-async function standingOf({ business, amounts }: Repos): Promise<CurrencyStanding> {
-  return { profile: await business.get(), ...(await amounts.standing()) };
+async function takeSnapshot({ business, amounts }: Repos): Promise<CurrencySnapshot> {
+  return { profile: await business.get(), ...(await amounts.snapshot()) };
 }
 
 /** Makes the change and undoes it, so that the builder confirms exactly what will happen, or is refused first. */
@@ -67,8 +68,8 @@ export function previewCurrencyChange(
   tax?: Partial<TaxSettings>,
 ): Promise<CurrencyChange> {
   return records.rehearse(async (repos) => {
-    const before = await standingOf(repos);
+    const before = await takeSnapshot(repos);
     await change(repos, to, tax);
-    return { before, after: await standingOf(repos) };
+    return { before, after: await takeSnapshot(repos) };
   });
 }

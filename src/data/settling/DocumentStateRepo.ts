@@ -3,16 +3,16 @@ import { and, eq, gte, inArray, lt, sql } from 'drizzle-orm';
 import type { Database } from '@/data/common/sql';
 import { documents } from '@/data/documents/tables';
 import type { Day, Id } from '@/domain/common/types';
-import type { Standing } from '@/domain/documents/status';
+import type { DocumentState } from '@/domain/documents/status';
 
 import { PAYABLE_BY } from './balance';
 
 /** The part of an issued document that can still change. */
-export class StandingRepo {
+export class DocumentStateRepo {
   constructor(private readonly db: Database) {}
 
-  async set(id: Id, standing: Standing): Promise<void> {
-    await this.db.update(documents).set(standing).where(eq(documents.id, id));
+  async set(id: Id, state: DocumentState): Promise<void> {
+    await this.db.update(documents).set(state).where(eq(documents.id, id));
   }
 
   /** Also takes the mark off again, for a phone whose date had been set too far ahead. */

@@ -6,7 +6,7 @@ import { setDiscount } from '@/features/documents/pricing';
 import { printDocument } from '@/features/documents/printing';
 import { loadPrintable } from '@/features/documents/view';
 import { saveRates } from '@/features/mileage/actions';
-import { currencyChangeSentences } from '@/lib/backup/currencyChange';
+import { currencyChangeSentences } from '@/lib/business/currencyChange';
 import { allRows } from '@testing/backup';
 import { addDraft, addInvoice, addPayment, documentOf, lump } from '@testing/documents';
 import { addReceipt } from '@testing/receipts';

@@ -1,9 +1,8 @@
+import { quoted, storedTables, withoutTriggers } from '@/data/backup/schema';
 import type { Connection } from '@/data/common/connection';
-import type { CurrencyStanding, DraftStanding } from '@/domain/business/currencyChange';
+import type { CurrencySnapshot, DraftSnapshot } from '@/domain/business/currencyChange';
 import { MAX_MINOR } from '@/domain/common/limits';
 import type { Decimal } from '@/domain/common/types';
-
-import { quoted, storedTables, withoutTriggers } from './schema';
 
 /**
  * Amounts that nobody typed or was sent, by `table.column`, with the rows in which that is so. They are added up
@@ -84,13 +83,13 @@ export class AmountsRepo {
     }
   }
 
-  async standing(): Promise<Omit<CurrencyStanding, 'profile'>> {
+  async snapshot(): Promise<Omit<CurrencySnapshot, 'profile'>> {
     const rows = (await this.connection.query(
       `SELECT documents.id, name, total_minor, cis_rate IS NOT NULL, reverse_charge
        FROM documents JOIN jobs ON jobs.id = job_id WHERE documents.status = 'draft' ORDER BY documents.rowid DESC`,
       [],
     )) as [string, string, number, number, number][];
-    const drafts = rows.map(([id, jobName, totalMinor, hasCis, reverseCharge]): DraftStanding => ({
+    const drafts = rows.map(([id, jobName, totalMinor, hasCis, reverseCharge]): DraftSnapshot => ({
       id,
       jobName,
       totalMinor,

@@ -1,17 +1,17 @@
-import type { CurrencyChange, CurrencyStanding, DraftStanding } from '@/domain/business/currencyChange';
+import type { CurrencyChange, CurrencySnapshot, DraftSnapshot } from '@/domain/business/currencyChange';
 import type { BusinessProfile } from '@/domain/business/types';
-import { followsUkRules, minorDigits, taxLabel } from '@/domain/common/currency';
+import { followsUkRules, minorDigits, taxWord } from '@/domain/common/currency';
 import { atFaceValue } from '@/domain/common/faceValue';
 import type { Minor } from '@/domain/common/types';
 import { counted, formatMoney } from '@/lib/common/format';
 
 const DRAFTS_NAMED = 3;
 
-const moneyIn = ({ profile }: CurrencyStanding, amount: Minor): string =>
+const moneyIn = ({ profile }: CurrencySnapshot, amount: Minor): string =>
   formatMoney(amount, profile.currency);
 
 const taxCharged = ({ vatRegistered, defaultTaxRate, currency }: BusinessProfile): string =>
-  vatRegistered ? `${defaultTaxRate}% ${followsUkRules(currency) ? taxLabel(currency) : 'tax'}` : 'no tax';
+  vatRegistered ? `${defaultTaxRate}% ${taxWord(currency)}` : 'no tax';
 
 function taxChanges(was: BusinessProfile, now: BusinessProfile): (string | false)[] {
   const moves =
@@ -26,7 +26,7 @@ function taxChanges(was: BusinessProfile, now: BusinessProfile): (string | false
 function draftChanges({ before, after }: CurrencyChange): (string | false)[] {
   const earlier = new Map(before.drafts.map((draft) => [draft.id, draft]));
   const pairs = after.drafts.map((now) => ({ now, was: earlier.get(now.id) ?? now }));
-  function switched(name: string, has: (draft: DraftStanding) => boolean): (string | false)[] {
+  function switched(name: string, has: (draft: DraftSnapshot) => boolean): (string | false)[] {
     const lose = pairs.filter(({ was, now }) => has(was) && !has(now)).length;
     const gain = pairs.filter(({ was, now }) => !has(was) && has(now)).length;
     return [
@@ -71,7 +71,7 @@ function mileageAndYearChanges({ before, after }: CurrencyChange): (string | fal
 /** An example of face value, and then everything else that will change, a sentence each. */
 export function currencyChangeSentences(change: CurrencyChange): string[] {
   const { before, after } = change;
-  const example = (side: CurrencyStanding): string =>
+  const example = (side: CurrencySnapshot): string =>
     moneyIn(side, 600 * 10 ** minorDigits(side.profile.currency));
   return [
     `Amounts are not converted: ${example(before)} becomes ${example(after)}. Quotes and invoices that you have sent still print as they were.`,

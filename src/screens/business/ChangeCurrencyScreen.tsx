@@ -5,12 +5,12 @@ import { useFeedback } from '@/components/feedback/context';
 import { FormScreen } from '@/components/form/FormScreen';
 import { Text } from '@/components/Text';
 import type { BusinessProfile } from '@/domain/business/types';
-import { changeCurrency, previewCurrencyChange } from '@/features/backup/changeCurrency';
+import { changeCurrency, previewCurrencyChange } from '@/features/business/changeCurrency';
 import { profileForm, profileSchema } from '@/features/business/forms';
 import { useBusiness, useHasRecordsQuery } from '@/features/business/queries';
 import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
-import { currencyChangeSentences } from '@/lib/backup/currencyChange';
+import { currencyChangeSentences } from '@/lib/business/currencyChange';
 import type { RouteProps } from '@/navigation/types';
 import { CurrencyField, TaxFields } from '@/screens/business/TaxFields';
 
