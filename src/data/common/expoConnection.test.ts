@@ -51,9 +51,12 @@ it('prepares a statement once, and lets go of those used longest ago', async () 
   expect([phone.prepared, phone.statements.size]).toEqual([301, 200]);
 });
 
-it('reads any number of rows in two trips', async () => {
+it('reads any number of rows in three trips, and writes or finds nothing in one', async () => {
   expect(await connection.query('VALUES (1), (2), (3)', [])).toEqual([[1], [2], [3]]);
-  expect(phone.trips).toBe(2);
+  expect(phone.trips).toBe(3);
+  await connection.query('CREATE TABLE t (n)', []);
+  await connection.query('SELECT n FROM t', []);
+  expect(phone.trips).toBe(5);
 });
 
 it('reports the cause of a failed statement, which can then run again', async () => {

@@ -17,16 +17,6 @@ const MOST_STATEMENTS_KEPT = 200;
 const withoutNul = (value: SqlValue): SqlValue =>
   typeof value === 'string' ? value.replaceAll('\0', ' ') : value;
 
-/**
- * expo-sqlite makes one trip in three for the names of the columns, and then throws them away for raw rows. It
- * asks its private native statement, so if a later version has none, the trip is simply made.
- */
-function withoutColumnNames(statement: SQLiteStatement): SQLiteStatement {
-  const { nativeStatement = {} } = statement as unknown as { nativeStatement?: object };
-  Reflect.defineProperty(nativeStatement, 'getColumnNamesAsync', { value: async () => [] });
-  return statement;
-}
-
 async function openDurably(name: string): Promise<SQLiteDatabase> {
   const database = await openDatabaseAsync(name);
   // On iOS a plain sync stops at the drive's cache, where a power cut can lose a commit or reorder its pages.
@@ -54,7 +44,7 @@ async function connectTo(name: string): Promise<Connection> {
     exec: (sql) => database.execAsync(sql),
 
     async query(sql, values) {
-      const statement = kept.get(sql) ?? withoutColumnNames(await database.prepareAsync(sql));
+      const statement = kept.get(sql) ?? (await database.prepareAsync(sql));
       kept.delete(sql);
       let rows: SqlValue[][];
       try {
