@@ -1,9 +1,9 @@
 import { existsSync } from 'node:fs';
 import { copyFile, mkdir, open, readdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
-import { dirname, join, sep } from 'node:path';
+import { basename, dirname, join, sep } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 
-import type { ByteReader, ByteWriter, Files, StoredFile } from '@/device/files/types';
+import type { ByteReader, ByteWriter, Files, PickedFile, StoredFile } from '@/device/files/types';
 import { scratchFolder } from '@testing/scratch';
 
 async function readerOn(file: string): Promise<ByteReader> {
@@ -92,7 +92,9 @@ export class StandInFiles implements Files {
     return this.room;
   }
 
-  async pick(): Promise<ByteReader | null> {
-    return this.nextPick === null ? null : readerOn(this.nextPick);
+  async pick(): Promise<PickedFile | null> {
+    return this.nextPick === null
+      ? null
+      : { ...(await readerOn(this.nextPick)), name: basename(this.nextPick) };
   }
 }

@@ -144,16 +144,18 @@ describe('choosing a file', () => {
   it.each([
     ['ios', () => disk.putInCache('backup', 'bin')],
     ['android', () => 'content://drive/document/7'],
-  ])('reads a copy on %s, and removes it afterwards', async (system, address) => {
+  ])('reads the one copy on %s, and removes it afterwards', async (system, address) => {
     jest.replaceProperty(Platform, 'OS', system);
     disk.provided.set('content://drive/document/7', 'backup');
-    getDocumentAsync.mockResolvedValue({ canceled: false, assets: [{ uri: address() }] });
+    getDocumentAsync.mockResolvedValue({ canceled: false, assets: [{ uri: address(), name: 'Backup.zip' }] });
 
     const reader = await files.pick();
     expect(getDocumentAsync).toHaveBeenLastCalledWith({
       type: '*/*',
-      copyToCacheDirectory: system === 'ios',
+      multiple: false,
+      copyToCacheDirectory: false,
     });
+    expect([reader.name, disk.filesIn(disk.container).length]).toEqual(['Backup.zip', 1]);
     expect(text(await reader.read(4, 9))).toBe('up');
     await reader.close();
     expect(disk.filesIn(disk.cache)).toEqual([]);

@@ -1,13 +1,12 @@
 import { randomUUID } from 'expo-crypto';
-import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
-import { Platform } from 'react-native';
 
 import { takingTurns } from '@/domain/common/turns';
 import type { StoredPath } from '@/domain/common/types';
 
 import { joinPath } from './paths';
 import { discard, fileAt, folderAt, moveInto, placeFor } from './phoneStorage';
+import { intoCache, pickDocuments } from './picking';
 import type { ByteReader, ByteWriter, Files, StoredFile } from './types';
 
 const DRAFT = '.part';
@@ -16,24 +15,16 @@ const LIBRARY_CACHES = ['ImagePicker', 'ImageManipulator', 'DocumentPicker', 'Pr
 // Android draws a PDF's pages at the top of the cache, where being killed leaves them.
 const LOOSE_EXTENSIONS = [DRAFT, '.jpg'];
 
-/** Does `work` on a new file in the cache, which goes again if the work fails. */
-async function drafted(work: (draft: File) => Promise<void>): Promise<File> {
+/** Moves the file in only when it is whole, so that a failure leaves what was at `path` as it was. */
+async function putWhole(path: StoredPath, fill: (draft: File) => Promise<void>): Promise<void> {
   const draft = new File(Paths.cache, randomUUID() + DRAFT);
   try {
-    await work(draft);
-    return draft;
+    await fill(draft);
+    await moveInto(draft, path);
   } catch (error) {
     discard(draft);
     throw error;
   }
-}
-
-/** Moves the file in only when it is whole, so that a failure leaves what was at `path` as it was. */
-async function putWhole(path: StoredPath, fill: (draft: File) => Promise<void>): Promise<void> {
-  await drafted(async (draft) => {
-    await fill(draft);
-    await moveInto(draft, path);
-  });
 }
 
 function writerOf(file: File): ByteWriter {
@@ -115,15 +106,10 @@ export const files: Files = {
   openWriter: async (path) => writerOf(placeFor(path)),
 
   async pick() {
-    // On Android the picker would make its copy on the main thread, and a large backup would freeze the app.
-    const { assets } = await getDocumentAsync({ type: '*/*', copyToCacheDirectory: Platform.OS === 'ios' });
-    if (!assets?.[0]) return null;
-    const { uri } = assets[0];
-    // A copy can be read at any offset, which a file in a cloud drive may not allow.
-    const copy = uri.startsWith('file:')
-      ? new File(uri)
-      : await drafted((draft) => new File(uri).copy(draft));
-    return readerOf(copy, () => discard(copy));
+    const [picked] = await pickDocuments('*/*');
+    if (!picked) return null;
+    const cached = await intoCache(picked.uri, 'picked');
+    return { ...readerOf(cached, () => discard(cached)), name: picked.name };
   },
 
   // expo-sqlite keeps its files in this folder of the document folder, on both phones.

@@ -132,7 +132,7 @@ export const files: Files = {
 
   async pick() {
     const [file] = await chooseFiles({});
-    return file ? readerOf(file) : null;
+    return file ? { ...readerOf(file), name: file.name } : null;
   },
 
   async openDatabaseFile(name) {

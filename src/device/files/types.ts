@@ -14,6 +14,10 @@ export interface ByteReader {
   close(): Promise<void>;
 }
 
+export interface PickedFile extends ByteReader {
+  name: string;
+}
+
 export interface ByteWriter {
   write(chunk: Uint8Array): Promise<void>;
   close(): Promise<void>;
@@ -39,7 +43,7 @@ export interface Files {
   openReader(path: StoredPath): Promise<ByteReader | null>;
   openWriter(path: StoredPath): Promise<ByteWriter>;
   /** Lets the builder choose a file of any type from outside the app. Null when they cancel. */
-  pick(): Promise<ByteReader | null>;
+  pick(): Promise<PickedFile | null>;
   /** One of SQLite's own files, as it lies on the disk. Null when there is none of that name. */
   openDatabaseFile(name: string): Promise<ByteReader | null>;
   /** In bytes. */

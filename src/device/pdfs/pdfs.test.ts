@@ -1,6 +1,6 @@
 import { disk } from '@testing/libraries/fileSystem';
 import { getDocumentAsync } from 'expo-document-picker';
-import { TurboModuleRegistry } from 'react-native';
+import { Platform, TurboModuleRegistry } from 'react-native';
 
 import { pdfs } from '.';
 
@@ -18,17 +18,23 @@ function rendererWith(openPdf) {
   return renderer;
 }
 
-it('gives the copies that the picker made with their true sizes, or none when cancelled', async () => {
+afterEach(() => jest.restoreAllMocks());
+
+it('keeps only the copy that iOS made, with its true size, or none when cancelled', async () => {
   const uri = disk.putInCache('%PDF-1.7', 'pdf');
   getDocumentAsync
     .mockResolvedValueOnce({ canceled: false, assets: [{ uri, name: 'Invoice.pdf' }] })
     .mockResolvedValueOnce({ canceled: true, assets: null });
-  expect(await pdfs.choose('several')).toEqual([{ uri, name: 'Invoice.pdf', bytes: 8 }]);
+  const chosen = await pdfs.choose('several');
+  expect(chosen).toEqual([{ uri: expect.stringContaining('DocumentPicker'), name: 'Invoice.pdf', bytes: 8 }]);
+  expect([disk.read(chosen[0].uri), disk.filesIn(disk.container).length]).toEqual(['%PDF-1.7', 1]);
+  expect(getDocumentAsync.mock.lastCall[0].copyToCacheDirectory).toBe(false);
   expect(await pdfs.choose('one')).toEqual([]);
   expect(getDocumentAsync.mock.calls.map(([{ multiple }]) => multiple)).toEqual([true, false]);
 });
 
 it("copies Android's files into the cache, unless they are past the limit", async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
   disk.provided.set('content://drive/1', '%PDF-1.7');
   const large = { uri: 'content://drive/2', name: 'Plans.pdf' };
   const assets = [
@@ -45,6 +51,7 @@ it("copies Android's files into the cache, unless they are past the limit", asyn
 });
 
 it('gives the other files when one cannot be fetched, and that one as empty', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
   disk.provided.set('content://drive/1', '%PDF-1.7');
   const offline = { uri: 'content://drive/offline', name: 'Skip hire.pdf' };
   const assets = [
@@ -102,4 +109,19 @@ it.each([
 
 it('does not blame the file in a build that lacks the renderer', async () => {
   await expect(pdfs.open('file:///a.pdf')).rejects.toThrow('PdfPageImage');
+});
+
+// Last, as it leaves the renderer spoiled.
+it('blames the reader for each failure after the first on Android 8.1, and the file on Android 9', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
+  const version = jest.spyOn(Platform, 'Version', 'get');
+  function open() {
+    rendererWith(() => Promise.reject(new Error('password required or incorrect password')));
+    return pdfs.open('file:///a.pdf');
+  }
+  version.mockReturnValue(28);
+  expect([(await open()).problem, (await open()).problem]).toEqual(['locked', 'locked']);
+  version.mockReturnValue(27);
+  expect((await open()).problem).toBe('locked');
+  await expect(open()).rejects.toThrow('PDF reader');
 });
