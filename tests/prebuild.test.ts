@@ -23,7 +23,7 @@ function permissions(variant: string) {
 
 beforeAll(() => {
   copy = fs.mkdtempSync(path.join(os.tmpdir(), 'prebuild-'));
-  for (const entry of ['app.json', 'package.json', 'assets', 'plugins']) {
+  for (const entry of ['app.json', 'package.json', 'assets', 'plugins', 'patches', 'scripts/run']) {
     fs.cpSync(path.join(ROOT, entry), path.join(copy, entry), { recursive: true });
   }
   fs.symlinkSync(path.join(ROOT, 'node_modules'), path.join(copy, 'node_modules'), 'junction');
@@ -78,6 +78,22 @@ describe('Android', () => {
     );
   });
 
+  it('lays a see-through picture on white for a JPEG, in a library that is built from its patched source', () => {
+    const kotlin = 'android/src/main/java/expo/modules/imagemanipulator/ImageManipulatorModule.kt';
+    expect(read(`node_modules/expo-image-manipulator/${kotlin}`)).toMatch(
+      /JPEG && image\.ref\.hasAlpha\(\)[^]*Color\.WHITE[^]*resultBitmap\.compress/,
+    );
+    const autolinking = [
+      path.join(ROOT, 'node_modules/expo/bin/autolinking'),
+      'resolve',
+      '-p',
+      'android',
+      '--json',
+    ];
+    const linked = JSON.parse(execFileSync(process.execPath, autolinking, { cwd: ROOT, encoding: 'utf8' }));
+    expect(linked.configuration.buildFromSource).toEqual(['expo-image-manipulator']);
+  });
+
   it('gets the location service from its library', () => {
     expect(read('node_modules/expo-location/android/src/main/AndroidManifest.xml')).toMatch(
       /LocationTaskService"[^>]*foregroundServiceType="location"/,
@@ -130,16 +146,10 @@ describe('Android', () => {
     expect(captures(modes, /<string>(.*)<\/string>/g)).toEqual(['location']);
   });
 
-  it('builds the PDF renderer from a copy that leaves turning to PDFKit and refuses a locked file', () => {
-    const [folder] = captures(
-      read('ios/Podfile'),
-      /pod 'react-native-pdf-page-image', :path => '(.*)'[^]*use_native_modules!/g,
-    );
-    const copied = (file: string) => read(path.join('ios', folder, file));
-    expect(copied('react-native-pdf-page-image.podspec')).toContain('"react-native-pdf-page-image"');
-    const swift = copied('ios/PdfPageImage.swift');
+  it('builds a PDF renderer that leaves turning to PDFKit and refuses a locked file', () => {
+    const swift = read('node_modules/@dariyd/react-native-pdf-page-image/ios/PdfPageImage.swift');
     expect(swift).toMatch(/y: -effectiveScale\)\s+page\.draw\(/);
-    expect(swift).toMatch(/if doc\.isLocked \{\s+throw .*password.*\s+\}\s+self\.document = doc/);
+    expect(swift).toMatch(/if doc\.isLocked \{\s+throw [^}]*password[^}]*\}\s+self\.document = doc/);
   });
 
   it("reads receipts with Apple's Vision, leaving ML Kit out", () => {

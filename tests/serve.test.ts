@@ -67,7 +67,8 @@ it('shows its usage when asked, and for an unknown option', () => {
   expect(run('--prot', '1')).toMatchObject({ status: 1, stderr: expect.stringContaining('Usage') });
 });
 
-it('installs with no other package, as it serves what is already built', () => {
+it('packs only the server and the built app, and runs no script of its own when that is installed', () => {
   const manifest = jest.requireActual('../package.json');
-  expect(Object.keys(manifest).filter((key) => /dependencies$/i.test(key))).toEqual(['devDependencies']);
+  expect(manifest.files).toEqual(['bin', 'dist']);
+  expect(Object.keys(manifest.scripts).filter((name) => /install$/.test(name))).toEqual([]);
 });

@@ -15,13 +15,22 @@ function runNpm(folder, args, env = {}) {
 /** @param {...string} steps @returns {boolean} */
 const isInstalled = (...steps) => fs.existsSync(inProject('node_modules', ...steps));
 
-function installPackages() {
-  const names = Object.keys(require(inProject('package.json')).devDependencies);
-  // npm writes its own lock file last, so an install that was cut short has none.
-  if (isInstalled('.package-lock.json') && names.every((name) => isInstalled(name, 'package.json'))) return;
+/** Applies each file in patches/ that has not been applied. It fails if one no longer fits its library. */
+function applyPatches() {
+  runNode([inProject('node_modules', 'patch-package'), '--error-on-fail', '--error-on-warn'], {
+    quiet: true,
+  });
+}
 
-  console.error('Installing packages. This takes a minute or two, once…');
-  runNpm(inProject(), ['ci', '--include=dev', '--ignore-scripts', '--no-audit', '--no-fund']);
+function installPackages() {
+  const { dependencies, devDependencies } = require(inProject('package.json'));
+  const names = Object.keys({ ...dependencies, ...devDependencies });
+  // npm writes its own lock file last, so an install that was cut short has none.
+  if (!isInstalled('.package-lock.json') || !names.every((name) => isInstalled(name, 'package.json'))) {
+    console.error('Installing packages. This takes a minute or two, once…');
+    runNpm(inProject(), ['ci', '--include=dev', '--ignore-scripts', '--no-audit', '--no-fund']);
+  }
+  applyPatches();
 }
 
 /** Only the checks use this SQLite. It is set up apart, so that running the app never needs a compiler. */
@@ -41,4 +50,4 @@ if (require.main === module) {
   installTestDatabase();
 }
 
-module.exports = { installPackages };
+module.exports = { applyPatches, installPackages };

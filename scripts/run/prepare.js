@@ -1,8 +1,9 @@
 // npm runs this when it packs the project or installs it from git, and both need dist/.
-// It also runs after a plain install in a clone, which does not.
+// It also runs after a plain install in a clone, which needs only the patches.
 const path = require('node:path');
 
 const { build } = require('./build');
+const { applyPatches } = require('./install');
 const { inProject } = require('./tools');
 
 const isGlobal = process.env.npm_config_global === 'true';
@@ -21,4 +22,5 @@ const isInstallInClone =
   !isGlobal &&
   path.relative(process.env.INIT_CWD ?? '', inProject()) === '';
 
-if (!isInstallInClone) build();
+if (isInstallInClone) applyPatches();
+else build();
