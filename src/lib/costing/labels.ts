@@ -1,4 +1,4 @@
-import type { Currency, Decimal, MoneyFormatter } from '@/domain/common/types';
+import type { Decimal, MoneyFormatter } from '@/domain/common/types';
 import type { JobFigures } from '@/domain/costing/figures';
 import type { SpendingKind } from '@/domain/costing/spending';
 import type { Billing, LabourUnit, SectionName } from '@/domain/costing/types';
