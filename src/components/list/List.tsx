@@ -1,8 +1,7 @@
 import SearchX from 'lucide-react-native/icons/search-x';
 import { useMemo, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { View } from '@/components/primitives/View';
 import { useBottomClearance } from '@/components/Screen';
 import { EmptyState, type EmptyStateProps } from '@/components/states/EmptyState';
 import { useLoaded, type QueryState } from '@/components/states/Loaded';
