@@ -45,7 +45,24 @@ async function expectToastClearOf(app: App, message: RegExp, parts: Locator[]) {
 }
 
 const scrollToTop = (app: App) =>
-  app.page.evaluate(() => document.querySelectorAll('.scroller').forEach((each) => each.scrollTo(0, 0)));
+  app.page.evaluate(() => document.querySelectorAll('#root div').forEach((each) => each.scrollTo(0, 0)));
+
+test('the layout check fails on text that is cut short, broken or off the edge', async ({ app }) => {
+  await openLargeJob(app, PHONES[0]!);
+  const amount = app.control(/^INV-0001, /).getByText('£1,234,567.89');
+  for (const [style, faults] of [
+    [
+      'width: 30px; white-space: nowrap; overflow: hidden; text-overflow: ellipsis',
+      ['Cut short: £1,234,567.89'],
+    ],
+    ['width: 30px; white-space: normal; overflow-wrap: anywhere', ['Broken: £1,234,567.89 in £1,234,567.89']],
+    ['left: 300px', ['Off the edge: £1,234,567.89']],
+    ['', []],
+  ] as const) {
+    await amount.evaluate((text, css) => text.setAttribute('style', css), style);
+    expect(await misfits(app.page)).toEqual(faults);
+  }
+});
 
 for (const phone of PHONES) {
   const on = `at ${phone.width} wide with ${phone.textSize * 100}% text`;

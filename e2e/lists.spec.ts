@@ -52,6 +52,21 @@ test('a scrolled list keeps its place and draws few rows while covered, and catc
   await app.see('£305.00');
 });
 
+test('a list keeps its place after Back', async ({ app }) => {
+  await openReceipts(app, 150);
+  await scrollUntil(app, 'Shop 40', 500);
+  const row = app.control(/^Shop 40, /);
+  await row.evaluate((element) => element.scrollIntoView({ block: 'center' }));
+  await app.page.waitForTimeout(500);
+  const place = await row.boundingBox();
+
+  await app.tap(/^Shop 40, /);
+  await expect(app.input('Supplier')).toHaveValue('Shop 40');
+  await app.tap('Back');
+  await expect(row).toBeInViewport();
+  expect(await row.boundingBox()).toEqual(place);
+});
+
 test('a swiped row opens its buttons and not itself, and two deletes can both be undone', async ({ app }) => {
   await openReceipts(app, 5);
   async function swipe(name: RegExp) {

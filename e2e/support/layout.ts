@@ -13,12 +13,21 @@ export async function setTextSize(page: Page, scale: number) {
 export function misfits(page: Page): Promise<string[]> {
   return page.evaluate(() => {
     const faults: string[] = [];
-    for (const text of document.querySelectorAll('.text:not([inert] *, .covered *)')) {
+    const scrollsSideways = (view: Element | null): boolean =>
+      view !== null && (getComputedStyle(view).overflowX === 'auto' || scrollsSideways(view.parentElement));
+    // react-native-web gives every Text a direction. A covered tab stays laid out, behind the one in view.
+    const texts = [
+      ...document.querySelectorAll(
+        '#root [dir=auto]:not(input, textarea, [inert] *, [style*="z-index: -1"] *)',
+      ),
+    ].filter((text) => text.checkVisibility({ visibilityProperty: true }));
+    if (texts.length === 0) faults.push('No text was found to check');
+    for (const text of texts) {
       const box = text.getBoundingClientRect();
-      if (text.closest('.sideways') === null && box.right > window.innerWidth + 1)
+      if (box.right > window.innerWidth + 1 && !scrollsSideways(text))
         faults.push(`Off the edge: ${text.textContent}`);
-      // A clamped line is meant to end in dots.
-      if (text.classList.contains('clamp')) continue;
+      // Clamped words are meant to end in dots. An amount that stands alone is not.
+      if (getComputedStyle(text).textOverflow === 'ellipsis' && /\s/.test(text.textContent)) continue;
       for (const words of [...text.childNodes].filter((node) => node instanceof Text)) {
         for (const { 0: amount, index } of words.data.matchAll(/(−\u2060?)?[£€$][\d,]+(\.\d+)?/g)) {
           const range = new Range();

@@ -1,9 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { space } from '@/theme/metrics';
 
-import { View } from './primitives/View';
 import { useWindowSize } from './windowSize';
 
 // About one long word, at the usual text size.

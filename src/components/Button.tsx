@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { radius, size, space } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';
@@ -7,7 +7,6 @@ import { themedStyles, usePalette } from '@/theme/usePalette';
 
 import type { Task } from './feedback/context';
 import { Icon, type Glyph } from './Icon';
-import { Spinner } from './primitives/Spinner';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
 import { isCramped, useWindowSize } from './windowSize';
@@ -56,7 +55,7 @@ export function Button({
       {(working) => (
         <>
           {working ? (
-            <Spinner color={ink} />
+            <ActivityIndicator aria-hidden color={ink} />
           ) : (
             icon && showsIcon && <Icon icon={icon} color={ink} size={18} />
           )}

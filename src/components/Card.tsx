@@ -1,12 +1,11 @@
 import { Children, Fragment, isValidElement, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { radius, shadow, space } from '@/theme/metrics';
 import { themedStyles } from '@/theme/usePalette';
 
 import { Beside } from './Beside';
 import { Column } from './Layout';
-import { View } from './primitives/View';
 import { Text } from './Text';
 
 export function Card({ style, ...rest }: ViewProps): ReactElement {

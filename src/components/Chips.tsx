@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { radius, size, space } from '@/theme/metrics';
 import { themedStyles } from '@/theme/usePalette';
 
 import { Icon, type Glyph } from './Icon';
-import { Scroller } from './primitives/Scroller';
-import { View } from './primitives/View';
+import { Scroller } from './Scroller';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
 import { isCramped, useWindowSize } from './windowSize';

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { radius, space } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';
@@ -7,7 +7,6 @@ import { useTints } from '@/theme/tones';
 import { usePalette } from '@/theme/usePalette';
 
 import { Beside } from './Beside';
-import { View } from './primitives/View';
 import { Text } from './Text';
 
 /** A status in words, on its colour. */

@@ -1,15 +1,11 @@
 import type { LucideIcon } from 'lucide-react-native';
 import { memo, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { radius } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';
 import { useTints } from '@/theme/tones';
 import { usePalette } from '@/theme/usePalette';
-
-import { outlineOf } from './primitives/outline';
-import { Stroke } from './primitives/Stroke';
-import { View } from './primitives/View';
 
 export type Glyph = LucideIcon;
 
@@ -21,13 +17,13 @@ interface Props {
 
 /** `color` is for an icon on a filled ground. */
 export const Icon = memo(function Icon({
-  icon,
+  icon: Drawing,
   tone = 'text',
   color,
   size = 20,
 }: Props & { color?: string }): ReactElement {
   const palette = usePalette();
-  return <Stroke path={outlineOf(icon)} color={color ?? palette[tone]} size={size} />;
+  return <Drawing aria-hidden color={color ?? palette[tone]} size={size} style={styles.icon} />;
 });
 
 const USUAL_TILE = 40;
@@ -46,6 +42,7 @@ export const TintedIcon = memo(function TintedIcon({
 });
 
 const styles = StyleSheet.create({
+  icon: { flexShrink: 0 },
   tile: {
     width: USUAL_TILE,
     height: USUAL_TILE,

@@ -1,9 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, type ViewProps } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { space } from '@/theme/metrics';
-
-import { View } from './primitives/View';
 
 interface Props extends ViewProps {
   gap?: keyof typeof space;

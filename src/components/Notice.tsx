@@ -1,7 +1,7 @@
 import Info from 'lucide-react-native/icons/info';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { radius, space } from '@/theme/metrics';
 import { useTints } from '@/theme/tones';
@@ -10,7 +10,6 @@ import { Button } from './Button';
 import type { Task } from './feedback/context';
 import { Icon } from './Icon';
 import { Fill, Inline } from './Layout';
-import { View } from './primitives/View';
 import { Text } from './Text';
 
 interface Props {

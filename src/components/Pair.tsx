@@ -1,9 +1,8 @@
 import { Children, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { space } from '@/theme/metrics';
 
-import { View } from './primitives/View';
 import { useWindowSize } from './windowSize';
 
 const NARROWEST_HALF = 130;

@@ -1,17 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import { createContext, useContext, type ReactElement, type ReactNode } from 'react';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { size, space } from '@/theme/metrics';
 import { themedStyles } from '@/theme/usePalette';
 
+import { AboveKeyboard } from './AboveKeyboard';
 import { IconButton } from './Button';
 import { ScreenToastPlace } from './feedback/ToastPlace';
 import { Pinned } from './Pinned';
-import { AboveKeyboard } from './primitives/AboveKeyboard';
-import { Scroller } from './primitives/Scroller';
-import { View } from './primitives/View';
+import { Scroller } from './Scroller';
 import { Text } from './Text';
 import { useKeyboardOpen } from './useKeyboardOpen';
 
@@ -109,7 +109,7 @@ const useStyles = themedStyles((palette) => ({
   title: { flexShrink: 1 },
   pinned: { paddingHorizontal: size.gutter, paddingBottom: space.sm, gap: space.xs },
   content: { paddingHorizontal: size.gutter, paddingTop: space.sm, gap: space.lg },
-  body: { flex: 1, position: 'relative' },
+  body: { flex: 1 },
   footer: {
     paddingHorizontal: size.gutter,
     paddingTop: 12,

@@ -1,15 +1,17 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { Pressable, StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+
+import { PRESSED_OPACITY } from '@/theme/metrics';
 
 import type { Task } from './feedback/context';
 import { useTask } from './feedback/useTask';
-import { Press, type PressProps } from './primitives/Press';
 
-interface Props extends Omit<PressProps, 'onPress' | 'held' | 'children'> {
+interface Props extends Omit<PressableProps, 'onPress' | 'style' | 'children'> {
   onPress: Task;
   /** For a control that is meant to be tapped again at once, such as a chip. */
   repeatable?: boolean;
   startResting?: boolean;
+  style?: StyleProp<ViewStyle>;
   children: ReactNode | ((working: boolean) => ReactNode);
 }
 
@@ -26,18 +28,21 @@ export function Tappable({
   const { run, phase } = useTask({ repeatable, startResting });
   const working = phase === 'working';
   return (
-    <Press
+    <Pressable
       role="button"
       {...rest}
       disabled={disabled || (!repeatable && phase !== 'ready')}
       aria-busy={working}
       onPress={() => run(onPress)}
-      held={phase === 'pressed'}
-      style={[style, disabled && styles.disabled]}
+      style={({ pressed }) => [
+        style,
+        (pressed || phase === 'pressed') && styles.pressed,
+        disabled && styles.disabled,
+      ]}
     >
       {typeof children === 'function' ? children(working) : children}
-    </Press>
+    </Pressable>
   );
 }
 
-const styles = StyleSheet.create({ disabled: { opacity: 0.4 } });
+const styles = StyleSheet.create({ pressed: { opacity: PRESSED_OPACITY }, disabled: { opacity: 0.4 } });

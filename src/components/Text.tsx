@@ -1,12 +1,12 @@
 import { memo, type ReactElement } from 'react';
-import { StyleSheet, type TextProps } from 'react-native';
+import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
 
 import { size } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';
 import { useInks } from '@/theme/tones';
 import { typeScale, type TypeVariant } from '@/theme/type';
 
-import { Words } from './primitives/Words';
+import { shrinkToFit } from './shrinkToFit';
 import { useWindowSize } from './windowSize';
 
 interface Props extends TextProps {
@@ -26,25 +26,39 @@ const styles = StyleSheet.create({
 /** A line may break between a minus and a currency symbol, which would turn a loss into a gain. */
 const withSignsJoined = (words: string): string => words.replace(/−(?=[^\d\s])/g, '−\u2060');
 
+// Characters, at the usual text size. Fitting an amount costs extra passes, so only a longer one is fitted.
+const ALWAYS_FITS = 12;
+
+function scaled({ fontSize = 0, lineHeight = 0 }: TextStyle, scale: number): TextStyle {
+  return { fontSize: fontSize * scale, lineHeight: lineHeight * scale };
+}
+
+/** It applies the phone's text size itself, as Android would cap the letters and not the line's height. */
 export const Text = memo(function Text({
   variant = 'body',
   tone = 'text',
   centred,
   figures,
+  allowFontScaling = true,
+  maxFontSizeMultiplier,
   style,
   children,
   ...rest
 }: Props): ReactElement {
   const ink = useInks()[tone];
   const whole = figures && typeof children === 'string' && !children.includes(' ');
+  const { fontScale } = useWindowSize();
+  const scale = allowFontScaling ? Math.min(fontScale, maxFontSizeMultiplier ?? Infinity) : 1;
+  const look = [variants[variant], ink, centred && styles.centred, figures && styles.figures, style];
   return (
-    <Words
-      whole={whole}
+    <NativeText
       {...rest}
-      style={[variants[variant], ink, centred && styles.centred, figures && styles.figures, style]}
+      {...(whole && children.length * scale > ALWAYS_FITS && shrinkToFit())}
+      allowFontScaling={false}
+      style={scale === 1 ? look : [look, scaled(StyleSheet.flatten(look) ?? {}, scale)]}
     >
       {typeof children === 'string' && !whole ? withSignsJoined(children) : children}
-    </Words>
+    </NativeText>
   );
 });
 

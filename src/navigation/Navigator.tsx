@@ -1,11 +1,11 @@
 import { NavigationContainer } from '@react-navigation/native';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useMemo, type ComponentType, type ReactElement } from 'react';
 
 import { navigationTheme } from '@/theme/libraryThemes';
 import { usePalette } from '@/theme/usePalette';
 
 import { ignoringClosedScreens } from './ignoringClosedScreens';
-import { createNativeStackNavigator } from './navigators';
 import { backupScreens } from './routes/backup';
 import { businessScreens } from './routes/business';
 import { costingScreens } from './routes/costing';
@@ -45,7 +45,8 @@ export function Navigator({ start, onReady }: { start: FirstRoute; onReady?: () 
         initialRouteName={start}
         UNSTABLE_router={ignoringClosedScreens}
         screenLayout={sceneLayout}
-        screenOptions={{ headerShown: false }}
+        // From iOS 26 a swipe anywhere would go back, even one that closes a row or drags a zoomed receipt.
+        screenOptions={{ headerShown: false, fullScreenGestureEnabled: false }}
       >
         {Object.entries(SCREENS).map(([name, component]) => (
           <Stack.Screen key={name} name={name as keyof Routes} component={component as ComponentType} />

@@ -5,9 +5,9 @@ import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import Settings from 'lucide-react-native/icons/settings';
 import Van from 'lucide-react-native/icons/van';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Icon, type Glyph } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { useKeyboardOpen } from '@/components/useKeyboardOpen';

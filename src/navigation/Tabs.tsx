@@ -1,3 +1,4 @@
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
 
 import { SettingsScreen } from '@/screens/business/SettingsScreen';
@@ -6,7 +7,6 @@ import { MileageScreen } from '@/screens/mileage/MileageScreen';
 import { HomeScreen } from '@/screens/overview/HomeScreen';
 import { ReceiptsScreen } from '@/screens/receipts/ReceiptsScreen';
 
-import { createBottomTabNavigator } from './navigators';
 import { sceneLayout } from './Scene';
 import { TabBar } from './TabBar';
 import type { TabRoutes } from './types';

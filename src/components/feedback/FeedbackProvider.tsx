@@ -1,9 +1,8 @@
 import { Fragment, useMemo, useState, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Portal } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { View } from '@/components/primitives/View';
 import { Cancelled, type Progress } from '@/domain/common/progress';
 import { failureOf } from '@/domain/common/refusal';
 import { size, space } from '@/theme/metrics';
@@ -119,7 +118,7 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
 }
 
 const styles = StyleSheet.create({
-  app: { flex: 1, position: 'relative' },
+  app: { flex: 1 },
   overSheet: {
     position: 'absolute',
     left: size.gutter,

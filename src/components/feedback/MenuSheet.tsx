@@ -1,9 +1,8 @@
 import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { TintedIcon } from '@/components/Icon';
 import { Fill } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { space } from '@/theme/metrics';

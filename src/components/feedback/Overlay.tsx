@@ -1,16 +1,15 @@
 import { useEffect, useEffectEvent, useState, type ReactElement, type ReactNode } from 'react';
-import { BackHandler, Keyboard, Platform, StyleSheet } from 'react-native';
+import { Animated, BackHandler, Keyboard, Platform, Pressable, StyleSheet } from 'react-native';
 import { Portal } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { AboveKeyboard } from '@/components/primitives/AboveKeyboard';
-import { Press } from '@/components/primitives/Press';
+import { AboveKeyboard } from '@/components/AboveKeyboard';
+import { glideTo } from '@/theme/glide';
 import { radius, shadow, size, space } from '@/theme/metrics';
 import { motion } from '@/theme/motion';
 import { themedStyles } from '@/theme/usePalette';
 
 import { useFeedback } from './context';
-import { Rising } from './Rising';
 
 export interface OverlayProps {
   visible: boolean;
@@ -47,7 +46,10 @@ function Presented({
   const { cover } = useFeedback();
   const closed = useEffectEvent(onClosed);
   const dismiss = useEffectEvent(onDismiss);
+  const [shown] = useState(() => new Animated.Value(0));
+  const translateY = shown.interpolate({ inputRange: [0, 1], outputRange: [place === 'bottom' ? 80 : 8, 0] });
 
+  useEffect(() => glideTo(shown, visible ? 1 : 0).start(), [shown, visible]);
   useEffect(() => {
     if (!visible) {
       const timer = setTimeout(() => closed(), motion.overlay);
@@ -69,22 +71,20 @@ function Presented({
 
   return (
     <Portal>
-      <Rising visible={visible} aria-hidden={!visible} style={styles.scrim}>
-        <Press aria-hidden tabIndex={-1} onPress={onDismiss} style={StyleSheet.absoluteFill} />
+      <Animated.View aria-hidden={!visible} style={[styles.scrim, { opacity: shown }]}>
+        <Pressable aria-hidden tabIndex={-1} onPress={onDismiss} style={StyleSheet.absoluteFill} />
         <AboveKeyboard style={[styles.frame, styles[`${place}Frame`], { paddingTop: insets.top + space.lg }]}>
-          <Rising
-            visible={visible}
-            by={place === 'bottom' ? 80 : 8}
+          <Animated.View
             role="dialog"
             aria-modal
             aria-label={title}
             onAccessibilityEscape={onDismiss}
-            style={[styles.panel, styles[place], !visible && styles.closing]}
+            style={[styles.panel, styles[place], !visible && styles.closing, { transform: [{ translateY }] }]}
           >
             {children}
-          </Rising>
+          </Animated.View>
         </AboveKeyboard>
-      </Rising>
+      </Animated.View>
     </Portal>
   );
 }
@@ -95,7 +95,6 @@ const useStyles = themedStyles((palette) => ({
   centreFrame: { justifyContent: 'center', paddingHorizontal: space.lg },
   bottomFrame: { justifyContent: 'flex-end' },
   panel: {
-    position: 'relative',
     width: '100%',
     flexShrink: 1,
     backgroundColor: palette.card,

@@ -1,11 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { Pair } from '@/components/Pair';
 import { Pinned } from '@/components/Pinned';
-import { Scroller } from '@/components/primitives/Scroller';
-import { View } from '@/components/primitives/View';
+import { Scroller } from '@/components/Scroller';
 import { Text } from '@/components/Text';
 import { failureOf } from '@/domain/common/refusal';
 import { space } from '@/theme/metrics';

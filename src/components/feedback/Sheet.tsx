@@ -1,12 +1,11 @@
 import X from 'lucide-react-native/icons/x';
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '@/components/Button';
 import { Fill, Inline } from '@/components/Layout';
-import { Scroller } from '@/components/primitives/Scroller';
-import { View } from '@/components/primitives/View';
+import { Scroller } from '@/components/Scroller';
 import { Text } from '@/components/Text';
 import { size, space } from '@/theme/metrics';
 

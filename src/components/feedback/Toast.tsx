@@ -1,10 +1,10 @@
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { Icon } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { radius, shadow, size, space } from '@/theme/metrics';
 import { DARK, LIGHT } from '@/theme/palette';

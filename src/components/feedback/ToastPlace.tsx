@@ -1,9 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
 import { createContext, useContext, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Pinned } from '@/components/Pinned';
-import { View } from '@/components/primitives/View';
 import { size, space } from '@/theme/metrics';
 
 export const ToastContext = createContext<ReactElement | null>(null);

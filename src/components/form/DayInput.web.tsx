@@ -1,9 +1,8 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { isDay } from '@/domain/common/days';
 import { formatDay } from '@/lib/common/format';
@@ -23,7 +22,7 @@ export function DayInput({ label, value, invalid, onChange }: DayInputProps): Re
   const [touched, setTouched] = useState(false);
 
   return (
-    <View style={[styles.box, over.frame, invalid && styles.invalid]}>
+    <View style={[styles.box, invalid && styles.invalid]}>
       <input
         // A browser takes as long to build its first date field as the rest of a form, and most are never touched.
         type={touched ? 'date' : 'text'}
@@ -73,7 +72,6 @@ export function DayInput({ label, value, invalid, onChange }: DayInputProps): Re
 }
 
 const over = StyleSheet.create({
-  frame: { position: 'relative' },
   spelt: {
     position: 'absolute',
     inset: 0,

@@ -1,11 +1,10 @@
 import type { ReactElement, ReactNode } from 'react';
 import type { Control, FieldPathByValue, FieldValues } from 'react-hook-form';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import type { Task } from '@/components/feedback/context';
 import { Icon, type Glyph } from '@/components/Icon';
 import { Fill } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { radius, size, space } from '@/theme/metrics';

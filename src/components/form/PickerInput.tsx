@@ -1,7 +1,7 @@
 import { Picker } from '@react-native-picker/picker';
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
-import { View } from '@/components/primitives/View';
 import { radius, size } from '@/theme/metrics';
 import { typeScale } from '@/theme/type';
 import { themedStyles, usePalette } from '@/theme/usePalette';

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
+import { Switch } from 'react-native-paper';
 
 import { Fill } from '@/components/Layout';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
-import { radius, size, space } from '@/theme/metrics';
-import { themedStyles } from '@/theme/usePalette';
+import { size, space } from '@/theme/metrics';
 
 import type { FieldProps } from './Field';
 
@@ -18,9 +18,11 @@ interface ToggleProps {
   onChange: (value: boolean) => unknown;
 }
 
+// Phones read aria-hidden. A browser also needs `inert`, to keep the keyboard out.
+const FOR_SHOW = { 'aria-hidden': true, inert: true };
+
 /** The whole row is the switch, so that a thumb cannot miss it. */
 export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactElement {
-  const styles = useStyles();
   return (
     <Tappable
       role="switch"
@@ -38,8 +40,8 @@ export function Toggle({ label, hint, value, onChange }: ToggleProps): ReactElem
           </Text>
         )}
       </Fill>
-      <View style={[styles.track, value && styles.trackOn]}>
-        <View style={[styles.thumb, value && styles.thumbOn]} />
+      <View {...FOR_SHOW} style={styles.untouchable}>
+        <Switch value={value} />
       </View>
     </Tappable>
   );
@@ -54,19 +56,7 @@ export function SwitchField<Typed extends FieldValues>({
   return <Toggle {...words} value={value} onChange={onChange} />;
 }
 
-const useStyles = themedStyles((palette) => ({
+const styles = StyleSheet.create({
   row: { minHeight: size.touch, flexDirection: 'row', alignItems: 'center', gap: space.md },
-  track: {
-    width: 48,
-    height: 28,
-    justifyContent: 'center',
-    paddingHorizontal: 3,
-    borderRadius: radius.pill,
-    borderWidth: 1,
-    borderColor: palette.fieldBorder,
-    backgroundColor: palette.card,
-  },
-  trackOn: { alignItems: 'flex-end', borderColor: palette.primary, backgroundColor: palette.primary },
-  thumb: { width: 20, height: 20, borderRadius: radius.pill, backgroundColor: palette.fieldBorder },
-  thumbOn: { backgroundColor: palette.onPrimary },
-}));
+  untouchable: { pointerEvents: 'none' },
+});

@@ -1,14 +1,26 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
-import { StyleSheet } from 'react-native';
+import { View, type TextInputProps } from 'react-native';
+import { TextInput } from 'react-native-paper';
 
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
+import { radius, size } from '@/theme/metrics';
+import { typeScale } from '@/theme/type';
+import { themedStyles } from '@/theme/usePalette';
 
 import { FieldFrame, type FieldProps } from './Field';
-import { INPUT_INSET, type TypingOptions } from './inputs';
-import { TypingInput } from './TypingInput';
+
+type TypingOptions = Pick<
+  TextInputProps,
+  | 'placeholder'
+  | 'inputMode'
+  | 'autoCapitalize'
+  | 'autoCorrect'
+  | 'autoFocus'
+  | 'multiline'
+  | 'selectTextOnFocus'
+>;
 
 export interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Typed, string>, TypingOptions {
   /** Inside the box, before or after the text: a currency symbol or a unit. */
@@ -22,6 +34,7 @@ export interface TextFieldProps<Typed extends FieldValues> extends FieldProps<Ty
   onTyped?: (text: string) => void;
 }
 
+const INPUT_INSET = 14;
 const LARGEST_AFFIX = 1.6;
 
 const roomFor = (affix: string | undefined, scale: number): number =>
@@ -33,16 +46,19 @@ export function TextField<Typed extends FieldValues>(props: TextFieldProps<Typed
     field: { ref, value, onChange, onBlur },
     fieldState: { error },
   } = useController({ control, name });
+  const styles = useStyles();
   const scale = Math.min(useWindowSize().fontScale, LARGEST_AFFIX);
 
   return (
     <FieldFrame label={label} hint={hint} error={error?.message}>
-      <View style={styles.box}>
-        <TypingInput
+      <View>
+        <TextInput
           {...passed}
           ref={ref}
-          label={label}
-          invalid={error !== undefined}
+          mode="outlined"
+          aria-label={label}
+          aria-invalid={error !== undefined}
+          error={error !== undefined}
           value={value}
           onChangeText={(text) => {
             onChange(text);
@@ -52,8 +68,15 @@ export function TextField<Typed extends FieldValues>(props: TextFieldProps<Typed
             if (tidy && tidy(value) !== value) onChange(tidy(value));
             onBlur();
           }}
-          paddingLeft={roomFor(prefix, scale)}
-          paddingRight={roomFor(suffix, scale)}
+          maxFontSizeMultiplier={2}
+          // iOS brings the cursor above the keyboard by scrolling the nearest view that can, which must be the form.
+          scrollEnabled={passed.multiline ? false : undefined}
+          style={[styles.input, !passed.multiline && styles.oneLine]}
+          outlineStyle={styles.outline}
+          contentStyle={[
+            passed.multiline ? styles.lines : styles.line,
+            { paddingLeft: roomFor(prefix, scale), paddingRight: roomFor(suffix, scale) },
+          ]}
         />
         {(prefix ?? suffix) !== undefined && (
           <View aria-hidden style={styles.affixes}>
@@ -71,8 +94,13 @@ export function TextField<Typed extends FieldValues>(props: TextFieldProps<Typed
   );
 }
 
-const styles = StyleSheet.create({
-  box: { position: 'relative' },
+const useStyles = themedStyles((palette) => ({
+  input: { fontSize: typeScale.body.fontSize, backgroundColor: palette.card },
+  oneLine: { height: size.control },
+  // On iOS, Paper pads a line down to the unscaled font size, which leaves no room for large text.
+  line: { paddingTop: 0, paddingBottom: 0 },
+  lines: { minHeight: 88, paddingTop: INPUT_INSET, paddingBottom: INPUT_INSET, textAlignVertical: 'top' },
+  outline: { borderRadius: radius.field },
   affixes: {
     position: 'absolute',
     inset: 0,
@@ -82,4 +110,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: INPUT_INSET,
     pointerEvents: 'none',
   },
-});
+}));

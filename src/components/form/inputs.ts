@@ -1,5 +1,3 @@
-import type { TextInputProps } from 'react-native';
-
 import type { Option } from '@/components/Chips';
 import type { Day } from '@/domain/common/types';
 
@@ -10,31 +8,6 @@ export interface PickerInputProps<Value> {
   options: readonly Option<Value>[];
   value: Value;
   onChange: (value: Value) => void;
-}
-
-export const INPUT_INSET = 14;
-export const SHORTEST_MULTILINE = 88;
-
-export type TypingOptions = Pick<
-  TextInputProps,
-  | 'placeholder'
-  | 'inputMode'
-  | 'autoCapitalize'
-  | 'autoCorrect'
-  | 'autoFocus'
-  | 'multiline'
-  | 'selectTextOnFocus'
->;
-
-export interface TypingInputProps extends TypingOptions {
-  ref: (input: unknown) => void;
-  label: string;
-  value: string;
-  invalid: boolean;
-  paddingLeft: number;
-  paddingRight: number;
-  onChangeText: (text: string) => void;
-  onBlur: () => void;
 }
 
 export interface DayInputProps {

@@ -1,12 +1,12 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
 import type { ReactElement, ReactNode } from 'react';
+import { View } from 'react-native';
 
 import { IconButton } from '@/components/Button';
 import { useFeedback, type MenuItem, type Task } from '@/components/feedback/context';
 import { Pill } from '@/components/Figures';
 import { Icon, TintedIcon, type Glyph } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { isCramped, useWindowSize } from '@/components/windowSize';
@@ -112,7 +112,7 @@ export function Row(props: RowProps): ReactElement {
   );
   const bodyStyle = [styles.body, actions && styles.beforeDots];
   const row = (
-    <View style={[styles.row, !grouped && styles.rounded, !grouped && !actions && styles.card]}>
+    <>
       {onPress ? (
         <Tappable onPress={onPress} aria-label={spoken} style={bodyStyle}>
           {body}
@@ -130,12 +130,17 @@ export function Row(props: RowProps): ReactElement {
           onPress={() => showMenu(menuTitle, actions)}
         />
       )}
-    </View>
+    </>
   );
 
-  if (!actions) return row;
+  if (!actions) return <View style={[styles.row, !grouped && styles.card]}>{row}</View>;
   return (
-    <SwipeActions actions={actions} rowIdentity={spoken} style={!grouped && styles.card}>
+    <SwipeActions
+      actions={actions}
+      rowIdentity={spoken}
+      style={!grouped && styles.card}
+      rowStyle={[styles.row, !grouped && styles.rounded]}
+    >
       {row}
     </SwipeActions>
   );

@@ -1,11 +1,10 @@
 import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
 import { startTransition, useState, type ReactElement } from 'react';
-import { TextInput } from 'react-native';
+import { TextInput, View } from 'react-native';
 
 import { IconButton } from '@/components/Button';
 import { Icon } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { radius, size, space } from '@/theme/metrics';
 import { typeScale } from '@/theme/type';
 import { themedStyles, usePalette } from '@/theme/usePalette';

@@ -1,4 +1,3 @@
-// Shared by the platform twins of `Windowed`.
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -21,24 +20,6 @@ export interface ListProps<Item> {
 }
 
 export type WindowedProps<Item> = ListProps<Item> & { paddingBottom: number };
-
-/** Positions in a list. `end` is one past the last. */
-export interface Span {
-  start: number;
-  end: number;
-}
-
-/** The items that lie between two distances from the top of the first. */
-export function spanBetween(heights: readonly number[], top: number, bottom: number): Span {
-  let [start, end, reached] = [0, 0, 0];
-  for (const height of heights) {
-    if (reached >= bottom) break;
-    reached += height;
-    end += 1;
-    if (reached <= top) start = end;
-  }
-  return { start, end };
-}
 
 export const listStyles = StyleSheet.create({
   header: { gap: space.md, paddingBottom: space.sm },

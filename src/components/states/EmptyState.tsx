@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import type { Task } from '@/components/feedback/context';
 import { TintedIcon, type Glyph } from '@/components/Icon';
-import { View } from '@/components/primitives/View';
 import { Text } from '@/components/Text';
 import { space } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';

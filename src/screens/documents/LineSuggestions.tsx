@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { Scroller } from '@/components/primitives/Scroller';
+import { Scroller } from '@/components/Scroller';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { pricedFor } from '@/domain/costing/pricing';

@@ -1,9 +1,9 @@
 import FileText from 'lucide-react-native/icons/file-text';
 import ImageOff from 'lucide-react-native/icons/image-off';
 import { useState, type ReactElement } from 'react';
+import { Image } from 'react-native';
 
 import { TintedIcon } from '@/components/Icon';
-import { Picture } from '@/components/primitives/Picture';
 import type { StoredPath } from '@/domain/common/types';
 import { kindOf } from '@/domain/receipts/files';
 import { useFileUri } from '@/features/common/files';
@@ -22,8 +22,12 @@ export function Thumbnail({ uri, side = 40 }: Props): ReactElement {
   const [brokenUri, setBrokenUri] = useState<string | null>(null);
   if (uri === null || uri === brokenUri) return <TintedIcon icon={ImageOff} tone="quiet" size={side} />;
   return (
-    <Picture
-      uri={uri}
+    <Image
+      aria-hidden
+      source={uri === undefined ? undefined : { uri }}
+      // Android then decodes the photo at about this size, not at three megapixels.
+      resizeMethod="resize"
+      fadeDuration={0}
       onError={() => setBrokenUri(uri ?? null)}
       style={[styles.photo, { width: side, height: side }]}
     />

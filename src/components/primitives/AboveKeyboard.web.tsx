@@ -1,2 +1,0 @@
-// A browser makes room for its own keyboard.
-export { View as AboveKeyboard } from './View';
