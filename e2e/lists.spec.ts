@@ -78,7 +78,11 @@ test('a swiped row opens its buttons and not itself, and two deletes can both be
   }
   await swipe(/^Shop 3, /);
   await app.see('Delete');
-  await app.page.getByText('£1.00').nth(2).click();
+  // An open row is under a cover that takes the tap.
+  await app
+    .control(/^Shop 3, /)
+    .getByText('£1.00')
+    .click({ force: true });
   await app.seeNo('Delete');
   await app.see('Search receipts');
 

@@ -42,7 +42,7 @@
 
       /* Fields follow the browser's text size, as the kit's text does. */
       #root :is(input, textarea, select) {
-        font-size: 0.9375rem;
+        font-size: 0.9375rem !important;
       }
 
       /* What stands in for the phone's document viewer and share sheet. */

@@ -39,5 +39,6 @@ const styles = StyleSheet.create({
     justifyContent: 'flex-end',
     columnGap: space.sm,
   },
-  words: { flexGrow: 1, flexShrink: 1, flexBasis: NARROWEST_WORDS },
+  // Not `flexShrink`: Yoga ignores the basis of a row's only child that both grows and shrinks, so it wraps late.
+  words: { flexGrow: 1, flexBasis: NARROWEST_WORDS, maxWidth: '100%' },
 });

@@ -9,7 +9,7 @@ import { useTints } from '@/theme/tones';
 import { Button } from './Button';
 import type { Task } from './feedback/context';
 import { Icon } from './Icon';
-import { Fill, Inline } from './Layout';
+import { Inline } from './Layout';
 import { Text } from './Text';
 
 interface Props {
@@ -22,14 +22,18 @@ interface Props {
 export function Notice({ children, tone = 'quiet', action }: Props): ReactElement {
   const tint = useTints()[tone];
   return (
-    <View role={tone === 'danger' ? 'alert' : undefined} style={[styles.notice, tint]}>
+    <View style={[styles.notice, tint]}>
       <Inline style={styles.words}>
         <Icon icon={tone === 'quiet' ? Info : TriangleAlert} tone={tone} size={18} />
-        <Fill>
-          <Text variant="small" tone={tone}>
-            {children}
-          </Text>
-        </Fill>
+
+        <Text
+          variant="small"
+          tone={tone}
+          role={tone === 'danger' ? 'alert' : undefined}
+          style={styles.sentence}
+        >
+          {children}
+        </Text>
       </Inline>
       {action && (
         <View style={styles.action}>
@@ -43,5 +47,6 @@ export function Notice({ children, tone = 'quiet', action }: Props): ReactElemen
 const styles = StyleSheet.create({
   notice: { borderRadius: radius.field, padding: space.md - 4 },
   words: { alignItems: 'flex-start' },
+  sentence: { flex: 1 },
   action: { alignItems: 'flex-end', marginBottom: -space.sm - 4, marginTop: -space.xs },
 });

@@ -1,4 +1,4 @@
-import { memo, type ReactElement } from 'react';
+import { Children, memo, type ReactElement } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
 
 import { size } from '@/theme/metrics';
@@ -6,6 +6,7 @@ import type { Tone } from '@/theme/palette';
 import { useInks } from '@/theme/tones';
 import { typeScale, type TypeVariant } from '@/theme/type';
 
+import { Announcement } from './Announcement';
 import { shrinkToFit } from './shrinkToFit';
 import { useWindowSize } from './windowSize';
 
@@ -58,6 +59,7 @@ export const Text = memo(function Text({
       style={scale === 1 ? look : [look, scaled(StyleSheet.flatten(look) ?? {}, scale)]}
     >
       {typeof children === 'string' && !whole ? withSignsJoined(children) : children}
+      {rest.role === 'alert' && <Announcement message={Children.toArray(children).join('')} />}
     </NativeText>
   );
 });

@@ -1,7 +1,7 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { useState, type ReactElement } from 'react';
-import { Platform } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { Sheet } from '@/components/feedback/Sheet';
@@ -57,6 +57,7 @@ export function DayInput({ label, value, invalid, onChange }: DayInputProps): Re
             mode="date"
             display="inline"
             value={shown}
+            style={styles.calendar}
             accentColor={palette.primary}
             themeVariant={palette.dark ? 'dark' : 'light'}
             onValueChange={(_event, moment) => setShown(moment)}
@@ -66,3 +67,6 @@ export function DayInput({ label, value, invalid, onChange }: DayInputProps): Re
     </>
   );
 }
+
+// The calendar sets its own width, so it does not stretch.
+const styles = StyleSheet.create({ calendar: { alignSelf: 'center' } });

@@ -47,7 +47,7 @@ export function FormScreen<Typed extends FieldValues, Values>(props: Props<Typed
   const { isDirty } = useFormState({ control: form.control });
   const saving = useRef(false);
 
-  const { submit, problem } = useSubmit(form, async (values) => {
+  const { submit, problem, attempt } = useSubmit(form, async (values) => {
     saving.current = true;
     try {
       await onSave(values);
@@ -70,7 +70,8 @@ export function FormScreen<Typed extends FieldValues, Values>(props: Props<Typed
     <>
       {summary}
       {problem !== null && (
-        <Text variant="small" tone="danger" role="alert" centred>
+        // A new one for each try, so that the same problem is spoken again.
+        <Text key={attempt} variant="small" tone="danger" role="alert" centred>
           {problem}
         </Text>
       )}

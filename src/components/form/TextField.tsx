@@ -57,6 +57,7 @@ export function TextField<Typed extends FieldValues>(props: TextFieldProps<Typed
           ref={ref}
           mode="outlined"
           aria-label={label}
+          accessibilityHint={error?.message ?? hint}
           aria-invalid={error !== undefined}
           error={error !== undefined}
           value={value}

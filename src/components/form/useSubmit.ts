@@ -7,6 +7,8 @@ interface Submission {
   submit: () => Promise<void>;
   /** What to say beside the Save button, if anything. */
   problem: string | null;
+  /** How many times Save has been tapped. */
+  attempt: number;
 }
 
 /** Checks a form and saves it. A refusal that names one of its fields is shown under that field. */
@@ -14,7 +16,7 @@ export function useSubmit<Typed extends FieldValues, Values>(
   form: UseFormReturn<Typed, unknown, Values>,
   onSave: (values: Values) => unknown,
 ): Submission {
-  const { errors } = useFormState({ control: form.control });
+  const { errors, submitCount } = useFormState({ control: form.control });
   const [failure, setFailure] = useState<string | null>(null);
 
   async function save(values: Values): Promise<void> {
@@ -35,5 +37,6 @@ export function useSubmit<Typed extends FieldValues, Values>(
       return form.handleSubmit(save)();
     },
     problem: Object.keys(errors).length > 0 ? 'Check what is marked in red.' : failure,
+    attempt: submitCount,
   };
 }

@@ -111,10 +111,11 @@ export function Row(props: RowProps): ReactElement {
     </>
   );
   const bodyStyle = [styles.body, actions && styles.beforeDots];
-  const row = (
+  const row = (swiped: boolean): ReactElement => (
     <>
       {onPress ? (
-        <Tappable onPress={onPress} aria-label={spoken} style={bodyStyle}>
+        // A mouse ends a swipe with a click, which must not open the row.
+        <Tappable onPress={() => !swiped && onPress()} aria-label={spoken} style={bodyStyle}>
           {body}
         </Tappable>
       ) : (
@@ -133,7 +134,7 @@ export function Row(props: RowProps): ReactElement {
     </>
   );
 
-  if (!actions) return <View style={[styles.row, !grouped && styles.card]}>{row}</View>;
+  if (!actions) return <View style={[styles.row, !grouped && styles.card]}>{row(false)}</View>;
   return (
     <SwipeActions
       actions={actions}

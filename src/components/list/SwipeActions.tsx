@@ -17,7 +17,7 @@ interface Props {
   style: StyleProp<ViewStyle>;
   /** For the part that slides. */
   rowStyle: StyleProp<ViewStyle>;
-  children: ReactNode;
+  children: (swiped: boolean) => ReactNode;
 }
 
 const ACTION_WIDTH = 76;
@@ -84,7 +84,7 @@ export function SwipeActions({ actions, rowIdentity, style, rowStyle, children }
       {buttons}
       <GestureDetector gesture={pan} touchAction="pan-y">
         <Animated.View style={[rowStyle, { transform: [{ translateX }] }]}>
-          {children}
+          {children(swiped)}
           {swiped && (
             <Pressable
               aria-hidden
