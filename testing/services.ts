@@ -17,6 +17,8 @@ export interface TestServices extends StandInDevice {
   /** For a test that reads or arranges rows directly. */
   db: Database;
   connection: Connection;
+  /** A test's own actions agree to whatever they are asked. `agreeingTo(services, [])` agrees to nothing. */
+  hasAgreedTo: (message: string) => boolean;
 }
 
 interface Options {
@@ -37,6 +39,7 @@ export async function unopenedServices({
     records: recordsOn(connection),
     connection,
     db: databaseOn(connection),
+    hasAgreedTo: () => true,
   };
 }
 

@@ -1,11 +1,13 @@
 import type { Database } from '@/data/common/sql';
 
+import { BookEntriesRepo } from './BookEntriesRepo';
 import { BreakdownsRepo } from './BreakdownsRepo';
 import { DocsRepo } from './DocsRepo';
 import { DraftFiguresRepo } from './DraftFiguresRepo';
 import { LinesRepo } from './LinesRepo';
 
 export interface DocumentRepos {
+  bookEntries: BookEntriesRepo;
   breakdowns: BreakdownsRepo;
   docs: DocsRepo;
   draftFigures: DraftFiguresRepo;
@@ -14,6 +16,7 @@ export interface DocumentRepos {
 
 export function documentRepos(db: Database): DocumentRepos {
   return {
+    bookEntries: new BookEntriesRepo(db),
     breakdowns: new BreakdownsRepo(db),
     docs: new DocsRepo(db),
     draftFigures: new DraftFiguresRepo(db),
