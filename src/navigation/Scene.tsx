@@ -1,9 +1,9 @@
 import { useIsFocused, type NavigationProp, type ParamListBase } from '@react-navigation/native';
 import { useEffect, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { Provider } from 'react-redux';
 
-import { View } from '@/components/primitives/View';
-import { ScreenReadsContext, useScreenReads } from '@/features/common/useScreenReads';
+import { useScreenStore } from '@/features/common/screenStore';
 
 import { guardScreen } from './guardScreen';
 import type { Navigation } from './types';
@@ -16,20 +16,20 @@ interface Props {
 
 /** A covered screen neither reads nor redraws. If it has missed a write, it is blank until it has caught up. */
 function Scene({ route, navigation, children }: Props): ReactElement {
-  const { reads, outdated } = useScreenReads(!useIsFocused());
+  const { store, hidden, catchUpEarly } = useScreenStore(!useIsFocused());
 
   // Swiping back on iOS uncovers a screen before it has the focus.
   useEffect(() => {
     const tabs = navigation.getParent<Navigation | undefined>();
     return (tabs ?? (navigation as unknown as Navigation)).addListener('transitionStart', ({ data }) => {
       const { routes, index } = navigation.getState();
-      if (!data.closing && (!tabs || routes[index]?.key === route.key)) reads.catchUp();
+      if (!data.closing && (!tabs || routes[index]?.key === route.key)) catchUpEarly();
     });
-  }, [navigation, route.key, reads]);
+  }, [navigation, route.key, catchUpEarly]);
 
   return (
-    <View collapsable={false} aria-hidden={outdated} style={[styles.scene, outdated && styles.unseen]}>
-      <ScreenReadsContext value={reads}>{children}</ScreenReadsContext>
+    <View collapsable={false} aria-hidden={hidden} style={[styles.scene, hidden && styles.unseen]}>
+      <Provider store={store}>{children}</Provider>
     </View>
   );
 }

@@ -1,32 +1,39 @@
-import { buildCreateApi, coreModule, fakeBaseQuery } from '@reduxjs/toolkit/query';
+import { buildCreateApi, coreModule, fakeBaseQuery, reactHooksModule } from '@reduxjs/toolkit/query/react';
+import { useDispatch, useStore } from 'react-redux';
 
 import { failureOf, type Failure } from '@/domain/common/refusal';
 import type { Page } from '@/domain/common/types';
 
-import { hooksModule } from './hooksModule';
-import { PAGE_SIZE } from './PagesWatch';
 import type { Action, Services } from './services';
+import { useResultSelector } from './useResultSelector';
 
-export { PAGE_SIZE };
+export const PAGE_SIZE = 30;
 
-/** It has no tags. Every write empties it, so no screen can be left stale. */
-export const api = buildCreateApi(
+/** Every query provides this one tag and every write invalidates it, so none can be forgotten. */
+export const TAGS = ['Records'] as const;
+
+const createApi = buildCreateApi(
   coreModule(),
-  hooksModule,
-)({
+  reactHooksModule({ hooks: { useDispatch, useStore, useSelector: useResultSelector } }),
+);
+
+export const api = createApi({
   baseQuery: fakeBaseQuery<Failure>(),
-  // Reading again takes less than a frame, so nothing is kept for a screen that has closed.
+  tagTypes: TAGS,
+  // Reading again takes less than a frame, so nothing unused is kept.
   keepUnusedDataFor: 0,
   endpoints: () => ({}),
 });
 
 interface Endpoint<Arg, Result> {
+  providesTags: typeof TAGS;
   queryFn: (arg: Arg, context: { extra: unknown }) => Promise<{ data: Result } | { error: Failure }>;
 }
 
 interface PagedEndpoint<Arg, Row> extends Endpoint<{ queryArg: Arg; pageParam: Page }, Row[]> {
   infiniteQueryOptions: {
     initialPageParam: Page;
+    maxPages: number;
     getNextPageParam: (lastPage: Row[], pages: Row[][], last: Page) => Page | undefined;
     getPreviousPageParam: (firstPage: Row[], pages: Row[][], first: Page) => Page | undefined;
   };
@@ -37,6 +44,7 @@ export function queryEndpoint<Result, Args extends [] | [unknown]>(
   load: Action<Args, Result>,
 ): Endpoint<Args extends [infer Arg] ? Arg : void, Result> {
   return {
+    providesTags: TAGS,
     queryFn: (arg, { extra }) =>
       load(extra as Services, ...([arg] as Args)).then(
         (data) => ({ data }),
@@ -53,10 +61,12 @@ export function pagedEndpoint<Row, Arg>(load: Action<[Arg, Page], Row[]>): Paged
     ),
     infiniteQueryOptions: {
       initialPageParam: { offset: 0, limit: PAGE_SIZE },
+      // A write reads every cached page again, so only those around the rows in view are cached.
+      maxPages: 3,
       getNextPageParam: (rows, _pages, { offset, limit }) =>
-        rows.length < limit ? undefined : { offset: offset + limit, limit: PAGE_SIZE },
-      getPreviousPageParam: (_rows, _pages, { offset }) =>
-        offset === 0 ? undefined : { offset: 0, limit: offset },
+        rows.length < limit ? undefined : { offset: offset + limit, limit },
+      getPreviousPageParam: (_rows, _pages, { offset, limit }) =>
+        offset === 0 ? undefined : { offset: offset - limit, limit },
     },
   };
 }

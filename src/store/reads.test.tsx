@@ -4,18 +4,13 @@ import { createRef, useImperativeHandle } from 'react';
 import { Text } from 'react-native';
 import { Provider } from 'react-redux';
 
+import { usePagedRows } from '@/components/list/usePagedRows';
 import type { Page } from '@/domain/common/types';
-import {
-  ScreenReadsContext,
-  useScreenReads,
-  useSitOut,
-  useWhenInView,
-} from '@/features/common/useScreenReads';
+import { useScreenStore, useSitOut, useWhenInView } from '@/features/common/screenStore';
 import { servicesFor } from '@testing/services';
 
 import { api, pagedEndpoint, queryEndpoint } from './api';
-import type { PagesResult } from './hooksModule';
-import { createStore } from './store';
+import { createStore, readAgain, settled } from './store';
 
 type Row = { id: string; version: number };
 
@@ -50,12 +45,12 @@ function Figures() {
 }
 
 function Scene({ covered, children }: { covered: boolean; children: React.ReactNode }) {
-  const { reads, outdated } = useScreenReads(covered);
+  const { store, hidden } = useScreenStore(covered);
   return (
-    <ScreenReadsContext value={reads}>
+    <Provider store={store}>
       {children}
-      {outdated && <Text>hidden</Text>}
-    </ScreenReadsContext>
+      {hidden && <Text>hidden</Text>}
+    </Provider>
   );
 }
 
@@ -68,7 +63,7 @@ async function open(content: React.ReactElement) {
   );
   await render(app(false));
   const settle = async () => {
-    await store.reads.settled();
+    await settled(store.openStores);
     await new Promise((resolve) => setTimeout(resolve, 20));
   };
   await settle();
@@ -82,7 +77,7 @@ beforeEach(() => {
 
 it('draws a screen once for all of its queries, and not at all for a write that changes none', async () => {
   const { store, settle } = await open(<Figures />);
-  store.readAgain();
+  readAgain(store);
   await settle();
   expect(log.filter((line) => line.startsWith('drew'))).toEqual(['drew ,', 'drew 1,2']);
 });
@@ -90,10 +85,10 @@ it('draws a screen once for all of its queries, and not at all for a write that 
 it('ends with the latest figures when a write lands during a read', async () => {
   const { store } = await open(<Figures />);
   stored.figures = { quick: 3, slow: 4 };
-  store.readAgain();
+  readAgain(store);
   await new Promise((resolve) => setTimeout(resolve, 5));
   stored.figures = { quick: 5, slow: 6 };
-  store.readAgain();
+  readAgain(store);
   await screen.findByText('5,6');
   expect(log).not.toContain('drew 5,4');
 });
@@ -104,7 +99,7 @@ it('leaves a covered screen alone, and hides it until it has caught up', async (
   await cover(true);
   log = [];
   stored.figures = { quick: 3, slow: 4 };
-  store.readAgain();
+  readAgain(store);
   await settle();
   expect(log).toEqual([]);
   expect(screen.getByText('hidden')).toBeTruthy();
@@ -125,35 +120,51 @@ it('reads nothing to show a screen that missed no write', async () => {
 });
 
 describe('a long list', () => {
-  const list = {} as { query: PagesResult<Row[]> };
-  const held = () => list.query.data?.pages.flat() ?? [];
-  const keep = (query: PagesResult<Row[]>) => (list.query = query);
+  type Paged = ReturnType<typeof usePagedRows<Row>>;
+  const list = {} as { paged: Paged };
+  const held = () => list.paged.rows;
+  const keep = (paged: Paged) => (list.paged = paged);
   function Rows() {
-    keep(useRowsInfiniteQuery('all'));
+    keep(usePagedRows(useRowsInfiniteQuery('all')));
     return null;
   }
   const rows = (count: number, version: number, prefix = 'row') =>
     Array.from({ length: count }, (_unused, at) => ({ id: `${prefix} ${at}`, version }));
 
+  function scrollToEnd() {
+    list.paged.onShowing(held().length - 10);
+    list.paged.onNearEnd();
+  }
+
   async function openAt(first: number) {
     stored.rows = rows(400, 1);
     const opened = await open(<Rows />);
     while (held().length < first + 10) {
-      list.query.fetchNextPage();
+      scrollToEnd();
       await opened.settle();
     }
-    list.query.onShowing(first, first + 9);
+    list.paged.onShowing(first);
     pagesRead = [];
     return opened;
   }
 
-  it('reads one short run after a write, however far it is scrolled', async () => {
+  it('reads only the pages around those in view after a write, however far it is scrolled', async () => {
     const { store, settle } = await openAt(300);
     stored.rows = rows(400, 2);
-    store.readAgain();
+    readAgain(store);
     await settle();
-    expect(pagesRead).toEqual([{ offset: 270, limit: 54 }]);
+    expect(pagesRead).toEqual([240, 270, 300].map((offset) => ({ offset, limit: 30 })));
     expect(held().slice(300, 310)).toEqual(stored.rows.slice(300, 310));
+  });
+
+  it('keeps its place when it catches up after being covered', async () => {
+    const { store, settle, cover } = await openAt(300);
+    await cover(true);
+    stored.rows = [...rows(1, 2, 'new'), ...rows(400, 2)];
+    readAgain(store);
+    await cover(false);
+    await settle();
+    expect(held()[300]).toEqual({ id: 'row 300', version: 2 });
   });
 
   it('holds each stored row once, up to date, after any change and a scroll to both ends', async () => {
@@ -167,14 +178,15 @@ describe('a long list', () => {
       fc.asyncProperty(change, async ({ first, added, from, removed }) => {
         const { store, settle } = await openAt(first);
         stored.rows = [...rows(added, 2, 'new'), ...rows(400, 2).toSpliced(from, removed)].slice(0, 200);
-        store.readAgain();
+        readAgain(store);
         await settle();
         expect(new Set(held().map(({ id }) => id)).size).toBe(held().length);
 
-        list.query.onShowing(0, 9);
+        list.paged.onShowing(0);
+        await waitFor(() => expect(held()[0]).toEqual(stored.rows[0]));
         for (let page = 0; page < 8; page++) {
-          await store.reads.settled();
-          list.query.fetchNextPage();
+          await settle();
+          scrollToEnd();
         }
         await waitFor(() => expect(held()).toEqual(stored.rows));
         await screen.unmount();
@@ -196,7 +208,7 @@ describe('a screen that sits out its own save', () => {
     log = [];
     async function write() {
       stored.figures = { quick: 3, slow: 4 };
-      opened.store.readAgain();
+      readAgain(opened.store);
       await opened.settle();
       expect([log, screen.queryByText('hidden')]).toEqual([[], null]);
       if (fails) throw new Error('A later step failed.');

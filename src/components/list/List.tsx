@@ -4,9 +4,10 @@ import { StyleSheet, View } from 'react-native';
 
 import { useBottomClearance } from '@/components/Screen';
 import { EmptyState, type EmptyStateProps } from '@/components/states/EmptyState';
-import { useLoaded, type QueryState } from '@/components/states/Loaded';
+import { useLoaded } from '@/components/states/Loaded';
 import { space } from '@/theme/metrics';
 
+import { usePagedRows, type PagedQuery } from './usePagedRows';
 import { Windowed } from './Windowed';
 import type { ListProps } from './windowing';
 
@@ -15,11 +16,7 @@ export function List<Item>(props: ListProps<Item>): ReactElement {
   return <Windowed {...props} paddingBottom={useBottomClearance()} />;
 }
 
-export interface PagedQuery<Row> extends QueryState<{ pages: Row[][] }> {
-  originalArgs?: unknown;
-  fetchNextPage: () => void;
-  onShowing: (first: number, last: number) => void;
-}
+export type { PagedQuery };
 
 interface PagedListProps<Row> {
   query: PagedQuery<Row>;
@@ -35,7 +32,7 @@ interface PagedListProps<Row> {
 
 const NO_MATCH = { icon: SearchX, title: 'Nothing matches', message: 'Try other words, or another filter.' };
 
-/** The rows of a `paging` query, with its loading, failed, empty and no-match states. */
+/** The rows of an infinite query, with its loading, failed, empty and no-match states. */
 export function PagedList<Row extends { id: string }>({
   query,
   render,
@@ -45,15 +42,15 @@ export function PagedList<Row extends { id: string }>({
   filtered,
 }: PagedListProps<Row>): ReactElement {
   const state = useLoaded(query);
-  const pages = 'data' in state ? state.data.pages : null;
+  const { rows, onNearEnd, onShowing } = usePagedRows(query);
   const groupOf = groups?.keyOf;
-  const items = useMemo(() => withHeadings(pages?.flat() ?? [], groupOf), [pages, groupOf]);
+  const items = useMemo(() => withHeadings(rows, groupOf), [rows, groupOf]);
   const rowsBefore = (at: number): number =>
     items.slice(0, at).filter((item) => typeof item !== 'string').length;
 
   return (
     <List
-      items={items}
+      items={'data' in state ? items : []}
       keyOf={(item) => (typeof item === 'string' ? item : item.id)}
       kindOf={(item) => typeof item}
       render={(item) =>
@@ -62,8 +59,8 @@ export function PagedList<Row extends { id: string }>({
       header={header}
       subject={JSON.stringify(query.originalArgs)}
       whenEmpty={'instead' in state ? state.instead : <EmptyState {...(filtered ? NO_MATCH : empty)} />}
-      onNearEnd={query.fetchNextPage}
-      onShowing={(first, last) => query.onShowing(rowsBefore(first), rowsBefore(last))}
+      onNearEnd={onNearEnd}
+      onShowing={(first) => onShowing(rowsBefore(first))}
     />
   );
 }

@@ -28,12 +28,17 @@ export function useLoaded<Data>({
   // A screen keeps what it has when reading again fails, as a form would otherwise lose what was typed.
   const stale = currentData !== undefined && error !== undefined && !error.refused;
   useEffect(() => {
-    if (stale)
-      toast({
-        message: 'These figures may be out of date.',
-        failed: true,
-        action: { label: 'Retry', onPress: refetch },
-      });
+    if (!stale) return;
+    // The toast can outlive the screen, and `refetch` then throws.
+    let canRetry = true;
+    toast({
+      message: 'These figures may be out of date.',
+      failed: true,
+      action: { label: 'Retry', onPress: () => canRetry && refetch() },
+    });
+    return () => {
+      canRetry = false;
+    };
   }, [stale, toast, refetch]);
 
   if (error !== undefined && currentData === undefined) {

@@ -4,9 +4,9 @@ import { useStore } from 'react-redux';
 import type { Day, Id } from '@/domain/common/types';
 import { api, queryEndpoint } from '@/store/api';
 import type { Action, Services } from '@/store/services';
-import { perform, type AppStore } from '@/store/store';
+import { perform, readAgain, type AppStore } from '@/store/store';
 
-const useAppStore = useStore.withTypes<AppStore>();
+export const useAppStore = useStore.withTypes<AppStore>();
 
 /** An action, ready to call from a screen. It rejects when the action does; the kit's controls show why. */
 export function useAction<Args extends unknown[], Result>(
@@ -23,7 +23,8 @@ export function useServices(): Services {
 
 /** Makes every screen read again, after a change that was not a write to the records. */
 export function useReadAgain(): () => void {
-  return useAppStore().readAgain;
+  const store = useAppStore();
+  return useCallback(() => readAgain(store), [store]);
 }
 
 /** The id of the record that a form edits, or one made when the form opens, so that saving twice stores one. */

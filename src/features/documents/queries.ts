@@ -1,3 +1,4 @@
+import type { Id } from '@/domain/common/types';
 import { api, queryEndpoint } from '@/store/api';
 
 import { suggestLines } from './lines';
@@ -7,9 +8,13 @@ import { loadDocument } from './view';
 export const documentsApi = api.injectEndpoints({
   endpoints: (build) => ({
     document: build.query(queryEndpoint(loadDocument)),
+    documentExists: build.query(
+      queryEndpoint(({ records }, id: Id) => records.read(async ({ docs }) => Boolean(await docs.find(id)))),
+    ),
     jobDocuments: build.query(queryEndpoint(loadJobDocuments)),
     lineSuggestions: build.query(queryEndpoint(suggestLines)),
   }),
 });
 
-export const { useDocumentQuery, useJobDocumentsQuery, useLineSuggestionsQuery } = documentsApi;
+export const { useDocumentQuery, useDocumentExistsQuery, useJobDocumentsQuery, useLineSuggestionsQuery } =
+  documentsApi;

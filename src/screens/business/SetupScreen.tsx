@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useContext, type ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
 import { FormScreen } from '@/components/form/FormScreen';
@@ -8,7 +8,7 @@ import { NEW_BUSINESS } from '@/domain/business/rules';
 import type { BusinessProfile } from '@/domain/business/types';
 import { saveProfile } from '@/features/business/actions';
 import { profileForm, profileSchema } from '@/features/business/forms';
-import { useBusinessQuery } from '@/features/business/queries';
+import { BusinessContext } from '@/features/business/queries';
 import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import type { RouteProps } from '@/navigation/types';
@@ -19,7 +19,7 @@ import { CurrencyField } from './TaxFields';
 export function SetupScreen({ navigation }: RouteProps<'Setup'>): ReactElement {
   const form = useSchemaForm(profileSchema, profileForm(NEW_BUSINESS));
   const save = useAction(saveProfile);
-  const restored = Boolean(useBusinessQuery(undefined, { whileCovered: true }).data);
+  const restored = useContext(BusinessContext) !== null;
 
   async function finish(profile: BusinessProfile): Promise<void> {
     await save(profile);

@@ -7,7 +7,7 @@ import { datedToday, hasStaleDate } from '@/domain/documents/dates';
 import { needsCisAnswer } from '@/domain/documents/draftTax';
 import type { DocumentView } from '@/domain/documents/types';
 import { useAction, useToday } from '@/features/common/hooks';
-import { useWhenInView } from '@/features/common/useScreenReads';
+import { useWhenInView } from '@/features/common/screenStore';
 import { dateToday, setClientTax } from '@/features/documents/drafts';
 import { issueDocument } from '@/features/documents/issuing';
 import { sendDocument } from '@/features/documents/sending';

@@ -4,7 +4,8 @@ import { useEffect, type ComponentType } from 'react';
 import { Loaded } from '@/components/states/Loaded';
 import type { Id } from '@/domain/common/types';
 import type { DocumentView } from '@/domain/documents/types';
-import { useDocumentQuery } from '@/features/documents/queries';
+import { EvenWhileCovered } from '@/features/common/screenStore';
+import { useDocumentExistsQuery, useDocumentQuery } from '@/features/documents/queries';
 import type { RouteProps, Routes } from '@/navigation/types';
 
 type DocumentRoutes = {
@@ -25,7 +26,11 @@ export function withDocument<Name extends keyof DocumentRoutes>(
         {(view) => (
           <>
             <Page key={view.document.id} {...props} view={view} />
-            {view.document.status === 'draft' && <CloseIfLeftBehind documentId={documentId} />}
+            {view.document.status === 'draft' && (
+              <EvenWhileCovered>
+                <CloseIfLeftBehind documentId={documentId} />
+              </EvenWhileCovered>
+            )}
           </>
         )}
       </Loaded>
@@ -37,8 +42,7 @@ export function withDocument<Name extends keyof DocumentRoutes>(
 function CloseIfLeftBehind({ documentId }: { documentId: Id }): null {
   const navigation = useNavigation();
   const route = useRoute();
-  const { error } = useDocumentQuery(documentId, { whileCovered: true });
-  const isLeftBehind = !useIsFocused() && error?.refused === true;
+  const isLeftBehind = useDocumentExistsQuery(documentId, { skip: useIsFocused() }).currentData === false;
   useEffect(() => {
     if (!isLeftBehind) return;
     navigation.dispatch(({ key }) => ({ ...StackActions.pop(), source: route.key, target: key }));

@@ -13,7 +13,7 @@ import { driveMetres } from '@/domain/mileage/drive';
 import type { Measure, StoppedMeasure } from '@/domain/mileage/measuring';
 import type { DistanceUnit } from '@/domain/mileage/types';
 import { useAction } from '@/features/common/hooks';
-import { useWhenInView } from '@/features/common/useScreenReads';
+import { useWhenInView } from '@/features/common/screenStore';
 import { useMeasureQuery } from '@/features/mileage/queries';
 import { discardMeasure, stopMeasuring } from '@/features/mileage/tracking';
 import { formatDay } from '@/lib/common/format';

@@ -12,7 +12,7 @@ import type { Id } from '@/domain/common/types';
 import type { JobWithClient } from '@/domain/jobs/types';
 import { useAction } from '@/features/common/hooks';
 import { useLinked } from '@/features/common/useLinked';
-import { useWhenInView } from '@/features/common/useScreenReads';
+import { useWhenInView } from '@/features/common/screenStore';
 import { createDraft } from '@/features/documents/drafts';
 import { useJobQuery } from '@/features/jobs/queries';
 import type { Navigation } from '@/navigation/types';

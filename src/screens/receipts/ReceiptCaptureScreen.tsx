@@ -8,7 +8,7 @@ import { Button } from '@/components/Button';
 import { Column } from '@/components/Layout';
 import { Screen } from '@/components/Screen';
 import { Text } from '@/components/Text';
-import { useAction } from '@/features/common/hooks';
+import { useAction, useReadAgain } from '@/features/common/hooks';
 import { getFiles, type FileSource } from '@/features/receipts/capture';
 import { useCameraDeniedQuery } from '@/features/receipts/queries';
 import type { RouteProps } from '@/navigation/types';
@@ -20,7 +20,8 @@ import { Viewfinder } from './Viewfinder';
 export function ReceiptCaptureScreen({ route, navigation }: RouteProps<'ReceiptCapture'>): ReactElement {
   const jobId = route.params?.jobId;
   const get = useAction(getFiles);
-  const { data: turnedOff = false, refetch } = useCameraDeniedQuery();
+  const readAgain = useReadAgain();
+  const { data: turnedOff = false } = useCameraDeniedQuery();
   // Android asks again after a first refusal, so Take photo stays until the camera is turned off for good.
   const [refused, setRefused] = useState(false);
 
@@ -28,7 +29,7 @@ export function ReceiptCaptureScreen({ route, navigation }: RouteProps<'ReceiptC
     const { denied, files } = await get(source, 'several', { jobId });
     if (files.length > 0) return navigation.replace('ReceiptForm', { jobId, files });
     if (source === 'camera') setRefused(denied);
-    await refetch();
+    readAgain();
   }
 
   const camera = { label: 'Take photo', icon: Camera, onPress: () => capture('camera') };

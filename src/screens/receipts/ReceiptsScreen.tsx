@@ -42,9 +42,12 @@ export function ReceiptsScreen({ navigation }: TabProps<'Receipts'>): ReactEleme
   const rows = receipts.data?.pages.flat() ?? [];
   const totals = new Map(rows.map((row) => [monthOfRow(row), row.monthTotalMinor]));
   const nothingYet = !filtered && totals.size === 0 && receipts.currentData !== undefined;
-  const heading = (month: Month): ReactElement => (
-    <SectionHeading title={formatMonth(month)} amount={money(totals.get(month) ?? 0)} />
-  );
+  const heading = (month: Month): ReactElement => {
+    const total = totals.get(month);
+    return (
+      <SectionHeading title={formatMonth(month)} amount={total === undefined ? undefined : money(total)} />
+    );
+  };
   const header = (
     <>
       <ReceiptFilters filter={filter} onChange={change} />
