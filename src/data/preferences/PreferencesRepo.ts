@@ -4,7 +4,14 @@ import { builtOnce, firstOf, type Database } from '@/data/common/sql';
 
 import { preferences } from './tables';
 
-type PreferenceName = 'markUp' | 'priceIncludesTax' | 'exportChoice' | 'vatQuarterEnd' | 'runningCostAnswers';
+type PreferenceName =
+  | 'markUp'
+  | 'lineMarkUps'
+  | 'rightToCancel'
+  | 'priceIncludesTax'
+  | 'exportChoice'
+  | 'vatQuarterEnd'
+  | 'runningCostAnswers';
 
 /** Remembered choices. They travel in backups. Keep no amount here, as a change of currency would miss it. */
 export class PreferencesRepo {

@@ -39,6 +39,10 @@ export interface LineEntry {
   unit: string;
   /** Below 0 for a line that is taken off. */
   unitPriceMinor: Minor;
+  /** On a quote, what each unit is expected to cost the builder, with its price's sign. No client sees it. */
+  unitCostMinor?: Minor | null;
+  /** What made the price from the cost. Null where the price was typed. */
+  markUp?: Decimal | null;
   kind: LineKind;
   taxable: boolean;
   /** Its own rate. Without one it follows the document's. */
@@ -47,8 +51,14 @@ export interface LineEntry {
   role?: LineRole;
 }
 
+/** The last one used for each kind. */
+export type MarkUps = Partial<Record<LineKind, Decimal>>;
+
+/** The fields of a line that a suggestion, or another field, can fill. */
+export type FilledField = 'price' | 'cost' | 'markUp' | 'unit' | 'kind';
+
 /** A line as its form holds it, finished or not. */
-export interface TypedLine extends Omit<LineEntry, 'unitPriceMinor' | 'role'> {
+export interface TypedLine extends Omit<LineEntry, 'unitPriceMinor' | 'unitCostMinor' | 'markUp' | 'role'> {
   price: string;
   /** Empty while it follows the document's. */
   taxRate: string;
@@ -162,6 +172,14 @@ export interface Document extends TaxTreatment, Figures, Discount, AgreedShare, 
   reference: string;
   pricesIncludeTax: boolean;
   hidesPrices: boolean;
+  /** A quote that is called an estimate. */
+  isEstimate?: boolean;
+  /** The switch, which `givesRightToCancel` weighs. */
+  hasRightToCancel?: boolean;
+  /** The builder has said that this invoice does not bill the job's quote. */
+  isOtherWork?: boolean;
+  /** A draft's total when the builder last edited it. */
+  editedTotalMinor?: Minor | null;
   schedule: ScheduledStage[] | null;
   /** The place in its quote's schedule, from 0, of the stage that an invoice bills. */
   stageNo: number | null;
@@ -191,7 +209,9 @@ export interface DraftChoices {
   /** An invoice's correction is taxed as its original was, whatever has changed since. */
   keepsOriginalTax?: boolean;
   /** What the line editor held when the app was closed. */
-  unfinishedLine?: { id: Id; typed: TypedLine };
+  unfinishedLine?: { id: Id; typed: TypedLine; headingId?: Id };
+  /** Likewise the payment schedule's form, with each share as it was typed. */
+  unfinishedSchedule?: ScheduledStage[];
 }
 
 export interface StoredDocument extends Document {
@@ -214,7 +234,7 @@ export type DocumentSummary = Pick<
   | 'totalMinor'
   | keyof SettledAmounts
 > &
-  Partial<Pick<Document, 'parentQuoteId'>> & { clientName?: string; jobName?: string };
+  Partial<Pick<Document, 'parentQuoteId' | 'isEstimate'>> & { clientName?: string; jobName?: string };
 
 /** A document with all that its rules and its screen need. */
 export interface DocumentView extends InvoiceEvents {
@@ -249,4 +269,6 @@ export interface PrintableDocument extends Pick<InvoiceEvents, 'payments' | 'cre
   /** The numbers of the quote it was converted from or changes, and of the document it replaces. */
   sourceQuoteNumber: string | null;
   correctsNumber: string | null;
+  /** That quote was called an estimate. */
+  isFromEstimate?: boolean;
 }

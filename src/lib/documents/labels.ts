@@ -1,13 +1,20 @@
 import { taxWord } from '@/domain/common/currency';
 import type { Currency, Decimal, MoneyFormatter } from '@/domain/common/types';
 import type { Document, LineEntry } from '@/domain/documents/types';
+import { quoteNoun } from '@/domain/documents/winning';
 import { counted, formatNumber } from '@/lib/common/format';
 
-type Named = Pick<Document, 'type'> & Partial<Pick<Document, 'parentQuoteId'>>;
+type Named = Pick<Document, 'type'> & Partial<Pick<Document, 'parentQuoteId' | 'isEstimate'>>;
 
 /** A change is stored as a quote that is tied to another. */
-export function documentNoun({ type, parentQuoteId }: Named): string {
-  return parentQuoteId ? 'change' : type;
+export function documentNoun(document: Named): string {
+  if (document.parentQuoteId) return 'change';
+  return document.type === 'quote' ? quoteNoun(document) : document.type;
+}
+
+/** `Quote`, `Estimate`, `Change` or `Invoice`. */
+export function documentLabel(document: Named): string {
+  return documentNoun(document).replace(/^./, (first) => first.toUpperCase());
 }
 
 /** `INV-0001` or `Draft invoice`. */
