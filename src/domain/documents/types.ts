@@ -135,7 +135,8 @@ export type StageShare = { name?: string } & (
 
 /** One row of the running account that a stage or a change prints, before VAT. */
 export interface AccountRow {
-  entry: 'quote' | 'option' | 'change' | 'invoice';
+  /** A `credit` lowers the price, where a `creditToBill` goes back into what is left to bill. */
+  entry: 'quote' | 'option' | 'change' | 'invoice' | 'credit' | 'creditToBill';
   number: string;
   description: string;
   amountMinor: Minor;

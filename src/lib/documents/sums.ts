@@ -56,7 +56,16 @@ export function priceSums(priced: Priced, currency: Currency, money: MoneyFormat
 
 const LONGEST_SUBJECT = 70;
 
+const setsPrice = ({ entry }: AccountRow): boolean => ['quote', 'option', 'change'].includes(entry);
+
 function accountSum({ entry, number, description, amountMinor }: AccountRow): Sum {
+  if (entry === 'creditToBill') return { label: `Credited on ${number}`, amount: amountMinor };
+  if (entry === 'credit')
+    return {
+      label: `Credited on ${number}, off the price of ${description} (not added)`,
+      amount: amountMinor,
+      look: 'aside',
+    };
   const letters = [...description.replace(/\s+/g, ' ')];
   const subject =
     letters.length > LONGEST_SUBJECT ? `${letters.slice(0, LONGEST_SUBJECT).join('')}…` : letters.join('');
@@ -78,7 +87,7 @@ function totalOf(label: string, sums: readonly Sum[]): Sum {
 
 /** The quote, then any options and changes with the price that they make. The last row is the agreed price. */
 export function agreedSums(account: readonly AccountRow[]): Sum[] {
-  const agreed = account.filter(({ entry }) => entry !== 'invoice').map(accountSum);
+  const agreed = account.filter(setsPrice).map(accountSum);
   return agreed.length > 1 ? [...agreed, totalOf('Agreed price', agreed)] : agreed;
 }
 
@@ -94,7 +103,7 @@ export function runningAccountSums(document: Document, account: readonly Account
   const agreed = agreedSums(account);
   const hasExtras = document.agreedMinor !== document.subtotalMinor;
   const billed = [
-    ...account.filter(({ entry }) => entry === 'invoice').map(accountSum),
+    ...account.filter((row) => !setsPrice(row)).map(accountSum),
     { label: hasExtras ? 'This invoice, without its extras' : 'This invoice', amount: -document.agreedMinor },
   ];
   return [...agreed, ...billed, totalOf('Left to invoice', [...agreed.slice(-1), ...billed])];

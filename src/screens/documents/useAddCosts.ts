@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { skipToken } from '@reduxjs/toolkit/query/react';
 import ListPlus from 'lucide-react-native/icons/list-plus';
 
 import type { MenuItem } from '@/components/feedback/context';
@@ -10,7 +11,7 @@ import type { Navigation } from '@/navigation/types';
 export function useAddCosts({ document }: DocumentView): MenuItem | undefined {
   const navigation = useNavigation<Navigation>();
   const isDraft = document.status === 'draft';
-  const { data } = useCostsToPullQuery(document.id, { skip: !isDraft });
+  const { data } = useCostsToPullQuery(isDraft ? document.id : skipToken);
   if (!isDraft || !data?.costs.length) return undefined;
   return {
     label: 'Add job costs',

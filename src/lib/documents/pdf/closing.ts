@@ -1,4 +1,5 @@
 import type { MoneyFormatter } from '@/domain/common/types';
+import { isOwing } from '@/domain/documents/status';
 import type { PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
@@ -20,10 +21,11 @@ export function nextStep({ document, parties }: PrintableDocument): Html | null 
       <div class="strong">${asTyped(phone)} ${asTyped(email)}</div>`;
   }
   const { heading, when } = paymentWording(document);
+  const reference =
+    number !== null && html`<p>Payment reference: <span class="strong typed">${number}</span></p>`;
   return html`<h2>${heading}</h2>
     <p class="when">${when}</p>
-    ${asTyped(bankDetails)}
-    ${number !== null && html`<p>Payment reference: <span class="strong typed">${number}</span></p>`}`;
+    ${(status === 'draft' || isOwing(document)) && [asTyped(bankDetails), reference]}`;
 }
 
 /** HMRC requires the words "reverse charge", and that it is clear who pays the VAT. */

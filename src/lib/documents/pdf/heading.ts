@@ -1,7 +1,8 @@
+import type { BusinessProfile } from '@/domain/business/types';
 import { taxLabel, taxWord } from '@/domain/common/currency';
 import type { MoneyFormatter } from '@/domain/common/types';
 import { isHeading } from '@/domain/documents/roles';
-import type { Document, DocumentStatus, PrintableDocument } from '@/domain/documents/types';
+import type { Document, DocumentStatus, Parties, PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
 import { DOCUMENT_TYPE_LABELS } from '@/lib/common/labels';
@@ -21,13 +22,13 @@ export function titleOf({ type, parentQuoteId }: Document): string {
 }
 
 /** The logo, or else the business's name, and what the document is. */
-export function letterhead(
-  { document, parties }: PrintableDocument,
+export function masthead(
+  business: BusinessProfile,
   logo: string | null,
-  { title, number, status }: Masthead = { ...document, title: titleOf(document) },
+  { title, number, status }: Masthead,
 ): Html {
   const stamp = STAMPS[status];
-  const brand = logo === null ? asTyped(parties.business.name) : html`<img alt="" src="${logo}" />`;
+  const brand = logo === null ? asTyped(business.name) : html`<img alt="" src="${logo}" />`;
   return html`<table class="letterhead">
     <tr>
       <td class="brand">${brand}</td>
@@ -40,7 +41,20 @@ export function letterhead(
   </table>`;
 }
 
-function sender({ document, parties }: PrintableDocument): Html {
+export function letterhead(
+  { document, parties }: PrintableDocument,
+  logo: string | null,
+  words: Masthead = { ...document, title: titleOf(document) },
+): Html {
+  return masthead(parties.business, logo, words);
+}
+
+interface Sender {
+  document: Pick<Document, 'vatRegistered' | 'cisRate'>;
+  parties: Pick<Parties, 'business' | 'currency'>;
+}
+
+export function sender({ document, parties }: Sender): Html {
   const { name, ownerName, address, phone, email, vatNumber, utr } = parties.business;
   const showsVatNumber = document.vatRegistered && vatNumber !== '';
   return html`<h2>From</h2>
