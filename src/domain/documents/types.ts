@@ -177,10 +177,8 @@ export interface Document extends TaxTreatment, Figures, Discount, AgreedShare, 
   isEstimate?: boolean;
   /** The switch, which `givesRightToCancel` weighs. */
   hasRightToCancel?: boolean;
-  /** The builder has said that this invoice does not bill the job's quote. */
+  /** The builder has said that this invoice is no part of any quote. */
   isOtherWork?: boolean;
-  /** A draft's total when the builder last edited it. */
-  editedTotalMinor?: Minor | null;
   schedule: ScheduledStage[] | null;
   /** The place in its quote's schedule, from 0, of the stage that an invoice bills. */
   stageNo: number | null;
@@ -201,6 +199,10 @@ export interface DraftChoices {
   /** The issue date was picked, so a past one is meant. */
   dated?: boolean;
   dueDatePicked?: boolean;
+  /** The work date is that of the latest billed cost. Unless given, it is while there is none. */
+  workDateFollows?: boolean;
+  /** It began as a quick invoice, whose job is new, so the client's other jobs are checked too. */
+  isQuick?: boolean;
   /** The stage follows the agreed price until the invoice is sent. */
   stage?: StageShare;
   /** It replaces an invoice that is already void. */
@@ -218,6 +220,9 @@ export interface DraftChoices {
 export interface StoredDocument extends Document {
   /** Null once issued. */
   choices: DraftChoices | null;
+  /** A draft's total and tax when the builder last edited it. */
+  editedTotalMinor?: Minor | null;
+  editedTax?: (TaxTreatment & { currency: Currency }) | null;
 }
 
 export type DocumentDates = Pick<Document, 'issueDate' | 'workDate' | 'dueDate'>;

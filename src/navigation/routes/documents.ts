@@ -1,3 +1,4 @@
+import type { Minor } from '@/domain/common/types';
 import type { ScreensFor } from '@/navigation/types';
 import { AcceptQuoteScreen } from '@/screens/documents/AcceptQuoteScreen';
 import { ConvertQuoteScreen } from '@/screens/documents/ConvertQuoteScreen';
@@ -23,7 +24,12 @@ export type DocumentRoutes = {
   DocumentDates: { documentId: string };
   DocumentTaxRate: { documentId: string };
   DocumentWording: { documentId: string };
-  ConvertQuote: { documentId: string };
+  ConvertQuote: {
+    documentId: string;
+    /** What was typed for a plain invoice, and the draft that this takes the place of. */
+    typed?: { amountMinor: Minor; name?: string };
+    replacesId?: string;
+  };
   DuplicateDocument: { documentId: string };
 };
 
