@@ -24,7 +24,7 @@ export function createStore(services: Services): AppStore {
 
 /**
  * Each screen has its own cache, so that a write can pass a covered one by. Leaving a screen, saving and coming Back
- * then draws it once, where `skip: !useIsFocused()` on a shared cache draws it three times and loses a list's pages.
+ * draws a screen of two queries once. With `skip: !useIsFocused()` it is five times, and a list loses its pages.
  */
 export function createScreenStore({
   services,
