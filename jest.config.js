@@ -1,3 +1,5 @@
+const { compiledFor } = require('./testing/setup/transform');
+
 const aliases = { '^@/(.*)$': '<rootDir>/src/$1', '^@testing/(.*)$': '<rootDir>/testing/$1' };
 
 const shippedAsModules = [
@@ -28,13 +30,14 @@ const sandboxInjectedGlobals = [
 
 module.exports = {
   testTimeout: 60_000,
+  maxWorkers: '100%',
   projects: [
     {
       displayName: 'rules',
       testEnvironment: 'node',
       testMatch: ['<rootDir>/(src|tests)/**/*.test.ts'],
       testPathIgnorePatterns: ['<rootDir>/src/device/', '<rootDir>/tests/kills/'],
-      transform: { '\\.tsx?$': ['babel-jest', { caller: { name: 'metro', platform: 'ios' } }] },
+      transform: compiledFor('ios'),
       transformIgnorePatterns: ['/node_modules/(?!expo-sqlite/src/)'],
       moduleNameMapper: aliases,
       sandboxInjectedGlobals,
@@ -44,6 +47,7 @@ module.exports = {
     {
       displayName: 'phone',
       preset: 'jest-expo/ios',
+      transform: compiledFor('ios'),
       testMatch: ['<rootDir>/(src|tests)/**/*.test.tsx', '<rootDir>/src/device/**/*.test.ts'],
       testPathIgnorePatterns: ['<rootDir>/tests/android/'],
       transformIgnorePatterns: [
@@ -54,7 +58,8 @@ module.exports = {
         ...aliases,
         '^lucide-react-native/icons/(.*)$': '<rootDir>/node_modules/lucide-react-native/dist/cjs/icons/$1.js',
       },
-      sandboxInjectedGlobals,
+      // react-native-svg declares a Symbol of its own.
+      sandboxInjectedGlobals: sandboxInjectedGlobals.filter((name) => name !== 'Symbol'),
       setupFiles: ['<rootDir>/testing/setup/rules.ts'],
       setupFilesAfterEnv: ['<rootDir>/testing/setup/scratch.ts', '<rootDir>/testing/setup/phone.ts'],
     },
