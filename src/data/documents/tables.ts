@@ -12,6 +12,7 @@ import type {
   DraftChoices,
   LineKind,
   Parties,
+  TaxTreatment,
 } from '@/domain/documents/types';
 
 export const documents = sqliteTable('documents', {
@@ -60,6 +61,7 @@ export const documents = sqliteTable('documents', {
   choices: text({ mode: 'json' }).$type<DraftChoices>(),
   isOtherWork: flag().notNull().default(false),
   editedTotalMinor: integer(),
+  editedTax: text({ mode: 'json' }).$type<TaxTreatment & Pick<Parties, 'currency'>>(),
   isEstimate: flag().notNull().default(false),
   hasRightToCancel: flag().notNull().default(false),
 });

@@ -18,3 +18,8 @@ export function storeDraft(repos: Repos, view: DocumentView, choices?: DraftChoi
   const document = { ...view.document, choices: { ...view.document.choices, ...choices } };
   return repos.docs.updateDraft(upToDate({ ...view, document }).document);
 }
+
+/** For a draft that follows other records, such as its job costs, and that the builder has not edited. */
+export function storeFollowing(repos: Repos, view: DocumentView, choices?: DraftChoices): Promise<void> {
+  return storeDraft(repos, view, choices);
+}
