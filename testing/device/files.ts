@@ -1,4 +1,5 @@
-import { existsSync } from 'node:fs';
+import { createHash } from 'node:crypto';
+import { existsSync, readFileSync } from 'node:fs';
 import { copyFile, mkdir, open, readdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { basename, dirname, join, sep } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
@@ -68,6 +69,12 @@ export class StandInFiles implements Files {
 
   async uriOf(path: string): Promise<string | null> {
     return existsSync(this.onDisk(path)) ? pathToFileURL(this.onDisk(path)).href : null;
+  }
+
+  async digest(uri: string): Promise<string> {
+    return createHash('sha256')
+      .update(readFileSync(fileURLToPath(uri)))
+      .digest('hex');
   }
 
   async readBase64(path: string): Promise<string | null> {

@@ -96,6 +96,7 @@ export const files: Files = {
   },
 
   uriOf: async (path) => existing(path)?.uri ?? null,
+  digest: (uri) => new File(uri).digest('SHA-256'),
   readBase64: async (path) => existing(path)?.base64() ?? null,
 
   async openReader(path) {

@@ -98,6 +98,11 @@ export const files: Files = {
     return uri;
   },
 
+  async digest(uri) {
+    const digest = await crypto.subtle.digest('SHA-256', await blobAt(uri).arrayBuffer());
+    return Array.from(new Uint8Array(digest), (byte) => byte.toString(16).padStart(2, '0')).join('');
+  },
+
   async readBase64(path) {
     const file = await unlessMissing(storedFile(path));
     return file && base64Of(file);

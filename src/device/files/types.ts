@@ -37,6 +37,8 @@ export interface Files {
   list(folder: StoredPath): Promise<StoredFile[]>;
   /** An address that an image can show and `Recogniser` can read, or null when the file is missing. */
   uriOf(path: StoredPath): Promise<string | null>;
+  /** The SHA-256, in hex, of a file at an address that `uriOf`, a picker or `Photos` gave. */
+  digest(uri: string): Promise<string>;
   /** Null when the file is missing. */
   readBase64(path: StoredPath): Promise<string | null>;
   /** Null when the file is missing. */
