@@ -3,6 +3,7 @@ import { rmSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 
 import type { Connection, SqlValue } from '@/data/common/connection';
+import { migrate } from '@/data/migrations/migrate';
 
 const IN_MEMORY = ':memory:';
 
@@ -11,8 +12,7 @@ export function removeDatabaseFiles(file: string) {
 }
 
 /** Real SQLite under Node, in memory unless given a file. One in memory keeps no copies. */
-export function connectTo(file = IN_MEMORY): Connection {
-  let database = new Sqlite(file);
+export function connectTo(file = IN_MEMORY, database = new Sqlite(file)): Connection {
   const fileOfCopy = (label: string) => (file === IN_MEMORY ? file : `${file}.${label}`);
   const kept = new Map<string, Sqlite.Statement<SqlValue[]>>();
   return {
@@ -45,4 +45,17 @@ export function connectTo(file = IN_MEMORY): Connection {
       database.close();
     },
   };
+}
+
+let emptyRecords: Buffer | undefined;
+
+/** In memory and already in the newest format, as migrating afresh for each test is slow. */
+export async function connectToEmptyRecords(): Promise<Connection> {
+  if (emptyRecords === undefined) {
+    const database = new Sqlite(IN_MEMORY);
+    await migrate(connectTo(IN_MEMORY, database));
+    emptyRecords = database.serialize();
+    database.close();
+  }
+  return connectTo(IN_MEMORY, new Sqlite(emptyRecords));
 }
