@@ -6,7 +6,7 @@ const { installPackages } = require('./install');
 const { inProject, runExpo } = require('./tools');
 
 const OUTPUT = inProject('.cache', 'phones');
-const ANDROID_LIMIT_MB = 9.1;
+const ANDROID_LIMIT_MB = 7.5;
 
 /** @param {Iterable<string>} files @returns {number} */
 const megabytes = (files) =>
