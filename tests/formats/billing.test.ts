@@ -1,5 +1,6 @@
 import { deleteMaterial } from '@/features/costing/materials';
-import { doubtAbout, firstChoice, loadCostsToPull } from '@/features/costing/pull';
+import { doubtAbout, startsTicked } from '@/features/costing/offer';
+import { loadCostsToPull } from '@/features/costing/pull';
 import { createDraft } from '@/features/documents/drafts';
 import { deleteReceipt, undoDelete } from '@/features/receipts/actions';
 import { addReceipt } from '@testing/receipts';
@@ -34,8 +35,9 @@ it('leaves unticked a format 1 receipt that a later invoice may have billed by r
   expect(doubtAbout(offered.costs.find((cost) => cost.id === id)!)).toMatch(
     /^Dated before INV-\d+, so it may/,
   );
-  expect(firstChoice(offered)).not.toContain(id);
-  expect(firstChoice(offered)).toContain(foundLater);
+  const usual = offered.costs.filter(startsTicked).map((cost) => cost.id);
+  expect(usual).not.toContain(id);
+  expect(usual).toContain(foundLater);
 });
 
 it('does not offer the share of a material that format 1 billed, once that is deleted', async () => {

@@ -13,6 +13,14 @@ type Receipt = [Id, Day, string, string, Category, Minor, Minor, 0 | 1];
 export class BillablesRepo {
   constructor(private readonly db: Database) {}
 
+  async hasAny(jobId: Id): Promise<boolean> {
+    const rows = await this.db.values(sql`
+      select 1 from labour_entries where job_id = ${jobId} and chargeable
+      union all select 1 from material_entries where job_id = ${jobId}
+      union all select 1 from receipts where job_id = ${jobId} limit 1`);
+    return rows.length > 0;
+  }
+
   /** A job's chargeable labour, materials and receipts, or those among `ids`. Each is oldest first. */
   async of(jobId: Id, ids?: readonly Id[]): Promise<CostRows> {
     // The plus keeps SQLite on the key, where there are ids to find.

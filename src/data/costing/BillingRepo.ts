@@ -6,7 +6,7 @@ import { eachOf, type Database } from '@/data/common/sql';
 import { inForce } from '@/data/documents/inForce';
 import { documents, lineItems } from '@/data/documents/tables';
 import { SUMMARY_COLUMNS } from '@/data/settling/balance';
-import type { Decimal, Id, Page } from '@/domain/common/types';
+import type { Decimal, Id, Minor, Page } from '@/domain/common/types';
 import type { BilledShare } from '@/domain/costing/billedShares';
 import { LINK_COLUMNS, type Placement, type Placements } from '@/domain/costing/billing';
 import type { CostSource } from '@/domain/costing/types';
@@ -16,7 +16,8 @@ import type { DocumentStatus, DocumentSummary, DocumentType } from '@/domain/doc
 const LINKS = Object.values(LINK_COLUMNS).map((name) => sql.raw(`line.${toSnakeCase(name)}`));
 
 type InvoiceColumns = [Id, string, Id | null] | [null, null, null];
-type PlacementRow = [Id, Id, DocumentType, DocumentStatus, string | null, Decimal | null, ...InvoiceColumns];
+type HolderColumns = [Id, job: Id, DocumentType, DocumentStatus, string | null];
+type PlacementRow = [cost: Id, qty: Decimal | null, hasOwnLine: 0 | 1, ...HolderColumns, ...InvoiceColumns];
 
 const BILLED_AS = sql`iif(holder.status = 'accepted', coalesce(holder.parent_quote_id, holder.id), holder.id)`;
 
@@ -39,6 +40,15 @@ const BILLED_SHARE = jsonRow<BilledShare>({
 const ofJob = (jobId: Id, type: DocumentType): SQL | undefined =>
   and(eq(documents.jobId, jobId), sql`+${documents.type} = ${type}`);
 
+interface FollowingDraft {
+  id: Id;
+  jobId: Id;
+  /** Its lines that still follow the costs. */
+  lineIds: Id[];
+  /** The spending that all of its lines were priced from. */
+  shareMinor: Minor;
+}
+
 /** A job's quotes and invoices, and the links from their lines back to its rows. */
 export class BillingRepo {
   constructor(private readonly db: Database) {}
@@ -59,28 +69,29 @@ export class BillingRepo {
     const placements = new Map<Id, Placement[]>();
     if (costIds.length === 0) return placements;
     const held = LINKS.map(
-      (
-        link,
-      ) => sql`select cost.id as cost_id, line.document_id, line.role, iif(line.unit = 'lot', null, line.qty) as qty
+      (link) => sql`select cost.id as cost_id, line.document_id, line.role, 1 as own,
+          iif(line.unit = 'lot', null, line.qty) as qty
         from cost cross join line_items line on ${link} = cost.id`,
     );
     // A material that was linked after its receipt was pulled is part of that line's price.
-    const heldInReceipt = sql`select cost.id, line.document_id, line.role, null
+    const heldInReceipt = sql`select cost.id, line.document_id, line.role, 0, null
       from cost cross join material_entries material on material.id = cost.id
       cross join line_items line on line.receipt_id = material.receipt_id
       cross join documents holder on holder.id = line.document_id and holder.job_id = material.job_id
       where material.id not in (select value from json_each(line.pulled, '$.leavesOut'))`;
     const rows = await this.db.values<PlacementRow>(sql`
       with cost as (select value as id from ${eachOf(costIds)})
-      select held.cost_id, ${BILLED_AS}, holder.type, holder.status, holder.number, held.qty,
+      select held.cost_id, held.qty, held.own, ${BILLED_AS}, holder.job_id, holder.type, holder.status, holder.number,
         invoice.id, invoice.number, invoice.source_quote_id
       from (${sql.join([...held, heldInReceipt], sql` union all `)}) held ${HOLDER_AND_INVOICES}
       order by invoice.issue_date, invoice.created_at`);
-    for (const [costId, documentId, type, status, number, qty, id, invoiceNumber, sourceQuoteId] of rows) {
+    for (const row of rows) {
+      const [costId, qty, own, documentId, jobId, type, status, number, id, invoiceNumber, sourceQuoteId] =
+        row;
       const invoice = id === null ? null : { id, number: invoiceNumber, sourceQuoteId };
       placements.set(costId, [
         ...(placements.get(costId) ?? []),
-        { documentId, type, status, number, qty, invoice },
+        { documentId, jobId, type, status, number, qty, hasOwnLine: own === 1, invoice },
       ]);
     }
     return placements;
@@ -88,6 +99,7 @@ export class BillingRepo {
 
   /** What invoices in force, apart from `exceptId`, bill of these receipts. A quote's line stands for its copies. */
   async billedShares(receiptIds: readonly Id[], exceptId: Id | null): Promise<BilledShare[]> {
+    if (receiptIds.length === 0) return [];
     const rows = await this.db.values<[string]>(sql`
       select ${BILLED_SHARE}
       from ${eachOf(receiptIds)} receipt
@@ -129,15 +141,20 @@ export class BillingRepo {
     return agreedPriceOf(family).leftToBillMinor > 0;
   }
 
-  /** The lines that still follow these costs, by draft. */
-  async followingLines(costIds: readonly Id[]): Promise<Map<Id, Id[]>> {
+  async draftsFollowing(costIds: readonly Id[]): Promise<FollowingDraft[]> {
     const isLinked = LINKS.map((link) => sql`${link} in (select value from ${eachOf(costIds)})`);
-    const rows = await this.db.values<[Id, string]>(sql`
-      select draft.id, json_group_array(line.id)
+    const rows = await this.db.values<[Id, Id, string, Minor]>(sql`
+      select draft.id, draft.job_id, json_group_array(line.id),
+        (select coalesce(sum(share_minor), 0) from line_items where document_id = draft.id)
       from line_items line cross join documents draft on draft.id = line.document_id
       where ${or(...isLinked)} and draft.status = 'draft' and line.pulled ->> '$.follows'
       group by +draft.id`);
-    return new Map(rows.map(([draftId, lineIds]) => [draftId, JSON.parse(lineIds) as Id[]]));
+    return rows.map(([id, jobId, lineIds, shareMinor]) => ({
+      id,
+      jobId,
+      shareMinor,
+      lineIds: JSON.parse(lineIds) as Id[],
+    }));
   }
 
   async existingCosts(costIds: readonly Id[]): Promise<Set<Id | null>> {

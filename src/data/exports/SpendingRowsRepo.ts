@@ -13,8 +13,18 @@ import type { Place } from '@/domain/mileage/types';
 
 import { inSlice, oldestFirst, orEmpty, type Slice } from './slices';
 
-const FOR_JOB = { jobName: orEmpty(jobs.name), clientName: orEmpty(clients.name) };
 const COST_ORDER = { date: sql`cost.date`, createdAt: sql`cost.created_at`, id: sql`cost.id` };
+
+/** The names of a cost's own job or client, and then those of any others that its receipt is split with. */
+function namesAcrossSplits(of: 'job' | 'client'): SQL {
+  const own = of === 'job' ? jobs : clients;
+  return sql`coalesce((
+    select coalesce(${own.name} || '; ', '') || group_concat(name, '; ') from (
+      select ${sql.raw(of)}.name from material_entries part
+      cross join jobs job on job.id = part.job_id cross join clients client on client.id = job.client_id
+      where part.receipt_id = cost.id and ${sql.raw(of)}.id is not ${own.id}
+      group by ${sql.raw(of)}.id order by 1)), ${own.name}, '')`;
+}
 
 /** Costs and trips. Every list is oldest first. */
 export class SpendingRowsRepo {
@@ -31,7 +41,8 @@ export class SpendingRowsRepo {
 
   async costs(slice: Slice<Position>): Promise<LoggedCost[]> {
     const row = jsonRow<LoggedCost>({
-      ...FOR_JOB,
+      jobName: namesAcrossSplits('job'),
+      clientName: namesAcrossSplits('client'),
       ...COST_ORDER,
       source: sql`cost.source`,
       supplier: sql`cost.supplier`,
@@ -62,7 +73,8 @@ export class SpendingRowsRepo {
   trips({ days, after, limit }: Slice<Place>): Promise<LoggedTrip[]> {
     const place = sql`(${trips.date}, ${trips.entryNo}) > (${after?.date ?? days.from}, ${after?.entryNo ?? -1})`;
     const row = jsonRow<LoggedTrip>({
-      ...FOR_JOB,
+      jobName: orEmpty(jobs.name),
+      clientName: orEmpty(clients.name),
       date: trips.date,
       entryNo: trips.entryNo,
       fromText: trips.fromText,

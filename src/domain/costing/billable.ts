@@ -3,7 +3,7 @@ import type { LineKind } from '@/domain/documents/types';
 import type { Receipt } from '@/domain/receipts/types';
 
 import { CATEGORY_RULES } from './categories';
-import type { CostShare, PlacedShare } from './shares';
+import { isLeftByRounding, type CostShare, type PlacedShare } from './shares';
 import type { CostSource, LabourEntry, LabourUnit, MaterialEntry } from './types';
 
 /** Labour, a material, or what is left of a receipt, as it is offered to a draft. */
@@ -123,11 +123,13 @@ function fromReceipt(row: ReceiptRow, shared: PlacedShare | undefined): Billable
 
 /** Labour, then materials, then each receipt that its materials have not used up. */
 export function billableCosts(rows: CostRows, shares: ReadonlyMap<Id, PlacedShare>): BillableCost[] {
+  function isUsedUp({ id, unitCostMinor }: BillableCost): boolean {
+    const receipt = shares.get(id)?.receipt;
+    return unitCostMinor === 0 || (receipt !== undefined && isLeftByRounding(unitCostMinor, receipt));
+  }
   return [
     ...rows.labour.map(fromLabour),
     ...rows.materials.map((row) => fromMaterial(row, shares.get(row.id))),
-    ...rows.receipts
-      .map((row) => fromReceipt(row, shares.get(row.id)))
-      .filter(({ unitCostMinor }) => unitCostMinor !== 0),
+    ...rows.receipts.map((row) => fromReceipt(row, shares.get(row.id))).filter((cost) => !isUsedUp(cost)),
   ];
 }

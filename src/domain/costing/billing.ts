@@ -46,18 +46,21 @@ export function pulledAfterEdit(saved: LineItem | undefined, entry: LineEntry): 
 export interface Placement {
   /** An accepted change goes by the id of its quote, whose invoices bill it. */
   documentId: Id;
+  jobId: Id;
   type: DocumentType;
   status: DocumentStatus;
   number: string | null;
   /** Null where the line is one lot, or is the row's receipt. */
   qty: Decimal | null;
+  /** False for a material that is only part of its receipt's line. */
+  hasOwnLine: boolean;
   invoice: { id: Id; number: string; sourceQuoteId: Id | null } | null;
 }
 
 /** By row, with the earliest invoice first. */
 export type Placements = ReadonlyMap<Id, readonly Placement[]>;
 
-type Draft = Pick<Document, 'id' | 'correctsId' | 'sourceQuoteId' | 'agreedMinor'>;
+type Draft = Pick<Document, 'id' | 'correctsId' | 'sourceQuoteId' | 'type'>;
 type Line = Pick<LineItem, 'description' | 'amountMinor'> & CostLinks;
 
 export function costIdOf({ labourEntryId, materialEntryId, receiptId = null }: CostLinks): Id | null {
@@ -86,13 +89,14 @@ export function billingOf(placements: Placements, costId: Id, partBilledQuotes: 
   const billed = direct ?? invoiced.filter(({ documentId }) => !partBilledQuotes.has(documentId)).pop();
   return {
     billedOn: billed?.invoice?.number ?? null,
+    billedJobId: billed?.jobId ?? null,
     quotedOn: billed ? null : (invoiced[0]?.number ?? null),
     billedQty: direct?.qty ?? null,
   };
 }
 
 /** As `billedOn`, from a draft's side: it may bill what the invoice that it corrects did, and its own quote. */
-export function billedBesides(draft: Draft, placements: Placements, costId: Id | null): string | null {
+function billedBesides(draft: Draft, placements: Placements, costId: Id | null): string | null {
   const isOnOriginal = billedOn(placements, costId, ({ documentId }) => documentId === draft.correctsId);
   if (isOnOriginal !== null) return null;
   return billedOn(
@@ -100,6 +104,19 @@ export function billedBesides(draft: Draft, placements: Placements, costId: Id |
     costId,
     ({ documentId, invoice }) => documentId !== draft.sourceQuoteId && invoice?.id !== draft.correctsId,
   );
+}
+
+/** No invoice bills the row, and it is not in the price of the draft's own quote. */
+export function mayBill(draft: Draft, placements: Placements, costId: Id): boolean {
+  const held = placements.get(costId);
+  if (held === undefined) return true;
+  const isInOwnQuote = held.some(({ documentId }) => documentId === draft.sourceQuoteId);
+  return !isInOwnQuote && billedBesides(draft, placements, costId) === null;
+}
+
+export function isOnAnotherDraft(draft: Draft, placements: Placements, costId: Id): boolean {
+  const held = placements.get(costId) ?? [];
+  return held.some(({ type, status, hasOwnLine }) => type === draft.type && status === 'draft' && hasOwnLine);
 }
 
 export function whyLinesAreBilled(
@@ -121,7 +138,7 @@ export function whyLinesAreBilled(
  * A change that takes off exactly such a row's amount takes that row out of the quote.
  */
 export function whyStageIsBilled(
-  draft: Draft,
+  draft: Pick<Document, 'sourceQuoteId' | 'agreedMinor'>,
   quote: { lines: readonly Line[]; changeLines: readonly Line[]; leftMinor: Minor },
   placements: Placements,
   money: MoneyFormatter,
@@ -146,12 +163,12 @@ export function whyStageIsBilled(
   const mostMinor = Math.max(0, quote.leftMinor - sumOf(billed, (line) => line.amountMinor));
   const [first] = billed;
   if (first === undefined || draft.agreedMinor <= mostMinor) return null;
-  return `“${first.description}” is on the quote, and is already billed on ${elsewhere(first)}. That leaves ${money(mostMinor)} of the quote to bill. To take that line out of the quote, add a change that takes off ${money(first.amountMinor)}.`;
+  return `“${first.description}” is on the quote, and is already billed on ${elsewhere(first)}. That leaves ${money(mostMinor)} of the quote to bill. To take that line out of the quote, add a change with a reduction of ${money(first.amountMinor)}.`;
 }
 
 /** A draft or an open quote that also holds the row, which may yet bill it. */
 export function heldBesides(draft: Draft, placements: Placements, costId: Id): Placement | null {
-  const mayBill = ({ documentId, status }: Placement): boolean =>
+  const isOpen = ({ documentId, status }: Placement): boolean =>
     documentId !== draft.correctsId && status !== 'declined';
-  return placements.get(costId)?.find(mayBill) ?? null;
+  return placements.get(costId)?.find(isOpen) ?? null;
 }

@@ -66,6 +66,13 @@ export function priceToCharge(cost: Priced, markUp: Decimal, addedTax: Decimal =
     : { qty: null, unitPriceMinor: lotMinor, amountMinor: lotMinor };
 }
 
+/** What one unit of a row's line cost the builder, without tax that comes back. */
+export function unitCostOf({ qty, unitCostMinor, includes }: Priced, isOneLot: boolean): Minor {
+  const { ofMinor = 1, taxMinor = 0 } = includes ?? {};
+  const units = isOneLot ? scaled(qty) : UNIT;
+  return shareOf(unitCostMinor, units * BigInt(ofMinor - taxMinor), UNIT * BigInt(ofMinor));
+}
+
 /** Each row's line amount, for showing as the mark-up is typed. A row that comes to too much has none. */
 export function amountsAt(
   costs: readonly (Priced & { id: Id })[],

@@ -1,5 +1,5 @@
 import { shareOf, sumOf } from '@/domain/common/money';
-import type { Id, Minor } from '@/domain/common/types';
+import type { Decimal, Id, Minor } from '@/domain/common/types';
 
 import type { Category } from './categories';
 
@@ -11,7 +11,7 @@ export interface SharedReceipt {
   totalMinor: Minor;
   /** Its tax if that can be claimed back, and otherwise 0. */
   taxBackMinor: Minor;
-  materials: { id: Id; jobId: Id; costMinor: Minor }[];
+  materials: { id: Id; jobId: Id; costMinor: Minor; qty: Decimal }[];
 }
 
 /** What counts on a job, as paid, and the tax in it that comes back. */
@@ -78,6 +78,14 @@ export function sharesById(receipts: readonly SharedReceipt[]): Map<Id, PlacedSh
       shares.set(id, { costMinor, taxBackMinor, jobId, receipt });
   }
   return shares;
+}
+
+/** The most that is put down to rounding. */
+export const MOST_ROUNDING: Minor = 99;
+
+/** Three on a £100 receipt cost £33.33 each, and a penny more each would not fit. */
+export function isLeftByRounding(restMinor: Minor, { materials }: SharedReceipt): boolean {
+  return restMinor <= MOST_ROUNDING && materials.some(({ qty }) => restMinor < Number(qty));
 }
 
 /** What a receipt has left for a material, apart from that material itself. */

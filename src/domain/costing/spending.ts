@@ -24,6 +24,7 @@ export interface Spending {
   byKind: Record<SpendingKind, Minor>;
   /** Without the tax that comes back, to set against what was quoted. */
   net: Record<LineKind, Minor>;
+  paidMinor: Minor;
   taxBackMinor: Minor;
   /** The job's materials, with or without a receipt. */
   materialsMinor: Minor;
@@ -41,12 +42,14 @@ export function spendingOf(jobId: Id, { labour, materials, receipts, shared, tri
   const spending: Spending = {
     byKind: { ...NOTHING },
     net: { labour: 0, material: 0, other: 0 },
+    paidMinor: 0,
     taxBackMinor: 0,
     materialsMinor: materials.noReceiptMinor,
   };
   function add(kind: SpendingKind, costMinor: Minor, taxBackMinor = 0): void {
     spending.byKind[kind] += costMinor;
     spending.net[quotedAs(kind)] += costMinor - taxBackMinor;
+    spending.paidMinor += costMinor;
     spending.taxBackMinor += taxBackMinor;
   }
 

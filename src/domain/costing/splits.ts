@@ -4,6 +4,9 @@ import type { Receipt } from '@/domain/receipts/types';
 import { receiptSubject } from './billable';
 import type { MaterialEntry, Split } from './types';
 
+// The note is about the receipt's own job, and a split may go on another client's invoice.
+const splitSubject = (receipt: Receipt): string => receiptSubject({ ...receipt, note: '' });
+
 /** A split is stored as a material on the other job, linked to the receipt. */
 export function materialFromSplit(
   { id, jobId, amountMinor }: Split,
@@ -14,14 +17,23 @@ export function materialFromSplit(
     id,
     jobId,
     date: receipt.date,
-    // The note is about the receipt's own job, and this may go on another client's invoice.
-    description: receiptSubject({ ...receipt, note: '' }),
+    description: splitSubject(receipt),
     qty: '1',
     unitCostMinor: amountMinor,
     costMinor: amountMinor,
     receiptId: receipt.id,
     taxReclaimable: receipt.taxReclaimable,
     createdAt,
+  };
+}
+
+/** The words and the date that a material took from its receipt follow it, until the builder edits them. */
+export function followingReceipt(material: MaterialEntry, before: Receipt, after: Receipt): MaterialEntry {
+  const { date, description } = material;
+  return {
+    ...material,
+    date: date === before.date ? after.date : date,
+    description: description === splitSubject(before) ? splitSubject(after) : description,
   };
 }
 

@@ -1,5 +1,7 @@
 import type { Day, Decimal, Id, Instant, Minor } from '@/domain/common/types';
 
+import type { Category } from './categories';
+
 /** The kinds of row that a line can be pulled from. */
 export type CostSource = 'labour' | 'material' | 'receipt';
 
@@ -75,6 +77,15 @@ export interface CostLinks {
   pulled?: Pulled | null;
 }
 
+/** A draft's line that no longer matches its cost. */
+export interface CostDifference {
+  description: string;
+  /** Null where the draft lacks a line for spending that it was priced to bill. */
+  lineMinor: Minor | null;
+  /** What the cost would be billed at now. Null once it is gone. */
+  currentMinor: Minor | null;
+}
+
 /** Part of a receipt, to go on another job. */
 export interface Split {
   id: Id;
@@ -85,6 +96,8 @@ export interface Split {
 export interface Billing {
   /** The number of an issued, unvoided invoice that bills the row. */
   billedOn: string | null;
+  /** That invoice's job, which the row may since have left. */
+  billedJobId: Id | null;
   /** The number of a quote that holds it, while that is only part billed. */
   quotedOn: string | null;
   /** The quantity that the invoice billed, where it billed the row itself and not as one lot. */
@@ -99,6 +112,8 @@ export interface DeletionEffects {
   receiptBilledOn: string | null;
   /** What a receipt's materials have taken of it. */
   linkedMinor: Minor;
+  /** The category that those count in, for as long as they have the receipt. */
+  category: Category;
 }
 
 export type WithBilling<Entry> = Entry & Billing;

@@ -10,7 +10,8 @@ import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 import { loadCostDifferences, updateCostLines } from './follow';
 import { loadMaterial } from './loaders';
 import { deleteMaterial, restoreMaterial, saveMaterial } from './materials';
-import { doubtAbout, firstChoice, loadCostsToPull, pullCosts } from './pull';
+import { doubtAbout } from './offer';
+import { firstChoice, loadCostsToPull, pullCosts } from './pull';
 
 /** A £300 receipt with £50 VAT, of which £120 is a material. */
 async function itemised(business = {}) {

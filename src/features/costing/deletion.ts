@@ -1,10 +1,11 @@
 import type { Repos } from '@/data/repos';
 import { MAX_LINES } from '@/domain/common/limits';
 import type { Id } from '@/domain/common/types';
-import { linkTo, type CutLinks } from '@/domain/costing/billing';
+import { costIdOf, linkTo, type CutLinks } from '@/domain/costing/billing';
 import { sharesById } from '@/domain/costing/shares';
 import type { CostSource, DeletionEffects } from '@/domain/costing/types';
-import { storeDraft } from '@/features/documents/draftStore';
+import type { LineItem } from '@/domain/documents/types';
+import { storeFollowing } from '@/features/documents/draftStore';
 import { viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
@@ -17,7 +18,8 @@ export async function loadDeletionEffects(services: Services, id: Id): Promise<D
   const share = sharesById(await services.records.read(({ receiptShares }) => receiptShares.of([id]))).get(
     id,
   );
-  const effects = { billedOn, backToReceiptMinor: 0, receiptBilledOn: null, linkedMinor: 0 };
+  const category = share?.receipt.category ?? 'materials';
+  const effects = { billedOn, backToReceiptMinor: 0, receiptBilledOn: null, linkedMinor: 0, category };
   if (share === undefined) return effects;
   const { receipt, costMinor, jobId } = share;
   if (receipt.id === id) return { ...effects, linkedMinor: receipt.totalMinor - costMinor };
@@ -44,6 +46,17 @@ export async function deleteCost(
   };
 }
 
+async function putBack(repos: Repos, line: LineItem): Promise<void> {
+  if ((await repos.docs.find(line.documentId))?.status !== 'draft') return;
+  const view = await viewOf(repos, line.documentId);
+  const isThere = view.lines.some((other) => other.id === line.id || costIdOf(other) === costIdOf(line));
+  if (isThere || view.lines.length >= MAX_LINES) return;
+  await storeFollowing(repos, { ...view, lines: [...view.lines, line] });
+  if (view.lines.some(({ sort }) => sort === line.sort))
+    await repos.lines.makeRoom(line.documentId, line.sort);
+  await repos.lines.addAll(await withLiveLinks(repos, [line]));
+}
+
 /** Undoes `deleteCost`. `related` are the costs whose shares move when it comes back. */
 export async function restoreCost(
   repos: Repos,
@@ -54,14 +67,6 @@ export async function restoreCost(
   await withDraftsFollowing(repos, related, async () => {
     await restore();
     await repos.billing.link(source, id, lineIds);
+    for (const line of removedLines) await putBack(repos, line);
   });
-  for (const line of removedLines) {
-    if ((await repos.docs.find(line.documentId))?.status !== 'draft') continue;
-    const view = await viewOf(repos, line.documentId);
-    if (view.lines.length >= MAX_LINES || view.lines.some((other) => other.id === line.id)) continue;
-    await storeDraft(repos, { ...view, lines: [...view.lines, line] });
-    if (view.lines.some(({ sort }) => sort === line.sort))
-      await repos.lines.makeRoom(line.documentId, line.sort);
-    await repos.lines.addAll(await withLiveLinks(repos, [line]));
-  }
 }

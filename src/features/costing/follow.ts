@@ -1,42 +1,26 @@
 import type { Repos } from '@/data/repos';
-import type { Id } from '@/domain/common/types';
-import { billableCosts, type BillableCost } from '@/domain/costing/billable';
-import { lessWhatIsBilled } from '@/domain/costing/billedShares';
-import { costIdsOf } from '@/domain/costing/billing';
+import { MAX_LINES } from '@/domain/common/limits';
+import { sumOf } from '@/domain/common/money';
+import { refuseIf } from '@/domain/common/refusal';
+import type { Id, Minor } from '@/domain/common/types';
 import { addedTaxOf } from '@/domain/costing/pricing';
-import { sharesById } from '@/domain/costing/shares';
-import type { Document, DocumentView, DraftChoices, LineItem } from '@/domain/documents/types';
-import { draftOf, storeDraft } from '@/features/documents/draftStore';
+import { MOST_ROUNDING, sharesById } from '@/domain/costing/shares';
+import { spendingOf } from '@/domain/costing/spending';
+import type { CostDifference } from '@/domain/costing/types';
+import type { DocumentView, DraftChoices, LineItem } from '@/domain/documents/types';
+import { draftOf, storeDraft, storeFollowing } from '@/features/documents/draftStore';
 import { viewOf } from '@/features/documents/view';
-import { costLinesOf, differs, type CostDifference, type CostLine } from '@/lib/costing/lines';
+import { differencesIn, differs, linesAfter, type CostComparison } from '@/lib/costing/lines';
 import type { Services } from '@/store/services';
 
-/** All of the draft's job's, or those among `ids`. */
-export async function loadBillableCosts(
-  { billables, billing, receiptShares }: Repos,
-  { jobId, correctsId }: Document,
-  ids?: readonly Id[],
-): Promise<BillableCost[]> {
-  const shared = await (ids === undefined ? receiptShares.ofJobs([jobId]) : receiptShares.of(ids));
-  const shares = sharesById(shared);
-  const costs = billableCosts(await billables.of(jobId, ids), shares);
-  const receiptIds = new Set(costs.map(({ boughtOnId }) => boughtOnId).filter((id) => id !== null));
-  return lessWhatIsBilled(costs, await billing.billedShares([...receiptIds], correctsId), shares);
-}
+import { compareWithCosts, storeCostLines } from './costLines';
 
-async function compare(repos: Repos, { document }: DocumentView, lines: LineItem[]): Promise<CostLine[]> {
-  if (!lines.some((line) => line.pulled)) return [];
-  return costLinesOf(document, lines, await loadBillableCosts(repos, document, costIdsOf(lines)));
-}
-
-/** Gives the lines that it took off. */
-async function catchUp(repos: Repos, view: DocumentView, costLines: CostLine[]): Promise<LineItem[]> {
-  const changes = new Map(costLines.map(({ line, current }) => [line.id, current]));
-  const lines = view.lines.flatMap((line) => (changes.has(line.id) ? (changes.get(line.id) ?? []) : line));
-  await storeDraft(repos, { ...view, lines });
-  for (const { line, current } of costLines)
-    await (current ? repos.lines.save(current) : repos.lines.remove(line.id));
-  return costLines.filter(({ current }) => current === null).map(({ line }) => line);
+async function totalCosts({ jobSums }: Repos, drafts: readonly { jobId: Id }[]): Promise<Map<Id, Minor>> {
+  if (drafts.length === 0) return new Map();
+  const jobs = [...new Set(drafts.map(({ jobId }) => jobId))].map((id) => ({ id }));
+  return new Map(
+    (await jobSums.of(jobs)).map(({ job, sums }) => [job.id, spendingOf(job.id, sums).paidMinor]),
+  );
 }
 
 /**
@@ -50,17 +34,40 @@ export async function withDraftsFollowing(
 ): Promise<LineItem[]> {
   const own = costIds.filter((id) => id !== null);
   const related = sharesById(await repos.receiptShares.of(own)).keys();
-  const following = await repos.billing.followingLines([...own, ...related]);
+  const drafts = await repos.billing.draftsFollowing([...own, ...related]);
+  const costsBefore = await totalCosts(repos, drafts);
   await change();
+  const costsAfter = await totalCosts(repos, drafts);
 
-  const removed: LineItem[] = [];
-  for (const [draftId, lineIds] of following) {
-    if ((await repos.docs.find(draftId)) === null) continue;
-    const view = await viewOf(repos, draftId);
-    const lines = view.lines.filter(({ id }) => lineIds.includes(id));
-    removed.push(...(await catchUp(repos, view, await compare(repos, view, lines))));
+  // Every draft is compared before any is written, so that two which hold one receipt change alike.
+  const updates: { view: DocumentView; comparison: CostComparison }[] = [];
+  for (const { id, jobId, lineIds, shareMinor } of drafts) {
+    if ((await repos.docs.find(id)) === null) continue;
+    const view = await viewOf(repos, id);
+    const following = view.lines.filter((line) => lineIds.includes(line.id));
+    const comparison = await compareWithCosts(repos, view, following);
+    const lines = linesAfter(view.lines, comparison);
+    const gainedMinor = sumOf(lines, (line) => line.shareMinor ?? 0) - shareMinor;
+    // Spending has only passed to or from a row that the draft does not follow. The review shows the difference.
+    const wouldDrift =
+      costsAfter.get(jobId) === costsBefore.get(jobId) && Math.abs(gainedMinor) > MOST_ROUNDING;
+    if (!wouldDrift && lines.length <= MAX_LINES) updates.push({ view: { ...view, lines }, comparison });
   }
-  return removed;
+  for (const { view, comparison } of updates) {
+    await storeFollowing(repos, view);
+    await storeCostLines(repos, view, comparison);
+  }
+  return updates.flatMap(({ comparison }) =>
+    comparison.held.flatMap(({ line, current }) => (current ? [] : line)),
+  );
+}
+
+async function catchUp(repos: Repos, before: DocumentView, comparison: CostComparison): Promise<void> {
+  const view = { ...before, lines: linesAfter(before.lines, comparison) };
+  const full = `That would make more than ${MAX_LINES} lines. Move some to another ${view.document.type}.`;
+  refuseIf(view.lines.length > MAX_LINES ? full : null);
+  await storeDraft(repos, view);
+  await storeCostLines(repos, view, comparison);
 }
 
 /** Where a choice puts tax into a draft's prices or takes it out, unedited costs keep their price before tax. */
@@ -74,25 +81,23 @@ export async function storeTaxChoices(
   if (following.length === 0) return;
   const view = await viewOf(repos, before.document.id);
   if (addedTaxOf(view.document) !== addedTaxOf(before.document))
-    await catchUp(repos, view, await compare(repos, view, following));
+    await catchUp(repos, view, await compareWithCosts(repos, view, following));
 }
 
-/** The draft's lines that no longer match the costs that they were pulled from. */
+/** Where a draft no longer matches the costs that it was pulled from. */
+export async function costDifferencesOf(repos: Repos, view: DocumentView): Promise<CostDifference[]> {
+  return view.document.status === 'draft' ? differencesIn(await compareWithCosts(repos, view)) : [];
+}
+
 export function loadCostDifferences({ records }: Services, documentId: Id): Promise<CostDifference[]> {
-  return records.read(async (repos) => {
-    const view = await viewOf(repos, documentId);
-    if (view.document.status !== 'draft') return [];
-    return (await compare(repos, view, view.lines)).filter(differs).map(({ line, current }) => ({
-      description: line.description,
-      lineMinor: line.amountMinor,
-      currentMinor: current?.amountMinor ?? null,
-    }));
-  });
+  return records.read(async (repos) => costDifferencesOf(repos, await viewOf(repos, documentId)));
 }
 
+/** Matches a draft's lines to their costs, and adds what is missing. */
 export function updateCostLines({ records }: Services, documentId: Id): Promise<void> {
   return records.write(async (repos) => {
     const view = await draftOf(repos, documentId);
-    await catchUp(repos, view, (await compare(repos, view, view.lines)).filter(differs));
+    const { held, missing } = await compareWithCosts(repos, view);
+    await catchUp(repos, view, { held: held.filter(differs), missing });
   });
 }

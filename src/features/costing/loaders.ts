@@ -30,7 +30,7 @@ interface Counted {
 export interface RowRecords {
   labour: WithBilling<LabourEntry>;
   materials: WithBilling<MaterialEntry> & Counted;
-  receipts: WithBilling<ReceiptSummary> & Counted;
+  receipts: WithBilling<ReceiptSummary & { jobId: Id }> & Counted;
   trips: Trip;
   quotes: DocumentSummary;
   invoices: DocumentSummary;
@@ -90,7 +90,10 @@ const READERS: {
   labour: async (repos, jobId, page) => withBilling(repos, await repos.labour.ofJob(jobId, page)),
   materials: async (repos, jobId, page) => withShares(repos, await repos.materials.ofJob(jobId, page)),
   receipts: async (repos, jobId, page) =>
-    withShares(repos, await repos.receiptList.list({ search: '', jobId }, page)),
+    withShares(
+      repos,
+      (await repos.receiptList.list({ search: '', jobId }, page)).map((row) => ({ ...row, jobId })),
+    ),
   trips: ({ jobTrips }, jobId, page) => jobTrips.of(jobId, page),
   quotes: ({ billing }, jobId, page) => billing.documentsOf(jobId, 'quote', page),
   invoices: ({ billing }, jobId, page) => billing.documentsOf(jobId, 'invoice', page),

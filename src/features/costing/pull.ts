@@ -2,24 +2,22 @@ import type { Repos } from '@/data/repos';
 import { MAX_LINES } from '@/domain/common/limits';
 import { refuseIf } from '@/domain/common/refusal';
 import type { Decimal, Id } from '@/domain/common/types';
-import type { BillableCost } from '@/domain/costing/billable';
-import { billedBesides, costIdsOf, heldBesides, type Placement } from '@/domain/costing/billing';
 import { addedTaxOf } from '@/domain/costing/pricing';
-import type { Document, DocumentType } from '@/domain/documents/types';
+import type { DocumentType } from '@/domain/documents/types';
+import { startDraft } from '@/features/documents/drafts';
 import { draftOf } from '@/features/documents/draftStore';
 import { appendLines } from '@/features/documents/lines';
 import { lineFrom } from '@/lib/costing/lines';
 import type { Services } from '@/store/services';
 
-import { loadBillableCosts } from './follow';
-import { readMarkUp } from './forms';
-
-export interface OfferedCost extends BillableCost {
-  /** Another draft or an open quote that holds it too. */
-  alsoOn: Pick<Placement, 'type' | 'number'> | null;
-  /** An invoice that it may have been typed onto, before receipts could be billed directly. */
-  retypedOn: string | null;
-}
+import {
+  newInvoiceOn,
+  offeredCosts,
+  rememberedMarkUp,
+  startsTicked,
+  type OfferedCost,
+  type Taker,
+} from './offer';
 
 export interface CostsToPull {
   type: DocumentType;
@@ -29,72 +27,82 @@ export interface CostsToPull {
   markUp: Decimal;
   /** The rate that is in each price, where the draft's prices include tax. */
   addedTax: Decimal;
+  /** For an invoice, the number of an accepted quote whose price may cover the costs. */
+  coveredBy: string | null;
 }
 
-async function offerFor(
-  repos: Repos,
-  documentId: Id,
-): Promise<Pick<CostsToPull, 'costs' | 'room'> & { document: Document }> {
-  const { document, lines } = await draftOf(repos, documentId);
-  const here = new Set(costIdsOf(lines));
-  const candidates = (await loadBillableCosts(repos, document)).filter(({ id }) => !here.has(id));
-  const placements = await repos.billing.placementsOf(candidates.map(({ id }) => id));
-  const isInOwnQuote = (id: Id): boolean =>
-    placements.get(id)?.some((held) => held.documentId === document.sourceQuoteId) ?? false;
-  const retyped = await repos.billing.retypedOn(document.jobId);
-  const costs = candidates
-    .filter(
-      ({ id }) =>
-        !placements.has(id) || (billedBesides(document, placements, id) === null && !isInOwnQuote(id)),
-    )
-    .map((cost) =>
-      Object.assign(cost, {
-        alsoOn: placements.has(cost.id) ? heldBesides(document, placements, cost.id) : null,
-        retypedOn: retyped.get(cost.id) ?? null,
-      }),
-    );
-  return { document, costs, room: MAX_LINES - lines.length };
+async function offerTo(services: Services, repos: Repos, taker: Taker): Promise<CostsToPull> {
+  const { document, lines } = taker;
+  const [quote] = document.type === 'invoice' ? await repos.docs.acceptedQuotesOf(document.jobId) : [];
+  return {
+    type: document.type,
+    costs: await offeredCosts(repos, taker),
+    room: MAX_LINES - lines.length,
+    markUp: await rememberedMarkUp(services, repos),
+    addedTax: addedTaxOf(document),
+    coveredBy: quote?.number ?? null,
+  };
 }
 
-export async function loadCostsToPull({ records, settings }: Services, documentId: Id): Promise<CostsToPull> {
-  // The first release kept the mark-up among the phone's small settings.
-  const fromFirstRelease = await settings.get('markUp');
+export function loadCostsToPull(services: Services, documentId: Id): Promise<CostsToPull> {
+  return services.records.read(async (repos) => offerTo(services, repos, await draftOf(repos, documentId)));
+}
+
+/** What a new invoice on the job would be offered. */
+export function loadCostsToBill(services: Services, jobId: Id): Promise<CostsToPull> {
+  return services.records.read((repos) => offerTo(services, repos, newInvoiceOn(jobId)));
+}
+
+export function hasCostsToPull({ records }: Services, documentId: Id): Promise<boolean> {
   return records.read(async (repos) => {
-    const { document, ...offer } = await offerFor(repos, documentId);
-    const remembered = readMarkUp((await repos.preferences.get('markUp')) ?? fromFirstRelease ?? '');
-    const markUp = remembered.ok ? remembered.value : '0';
-    return { ...offer, type: document.type, markUp, addedTax: addedTaxOf(document) };
+    const document = await repos.docs.find(documentId);
+    if (document?.status !== 'draft' || !(await repos.billables.hasAny(document.jobId))) return false;
+    return (await offeredCosts(repos, { document, lines: await repos.lines.of([documentId]) })).length > 0;
   });
 }
 
-/** Adds the chosen rows that are still on offer, so that doing it twice adds them once. */
-export async function pullCosts(
+async function addChosen(
   services: Services,
+  repos: Repos,
   documentId: Id,
   ids: readonly Id[],
   markUp: Decimal,
 ): Promise<void> {
   refuseIf(ids.length === 0 ? 'Tick the costs to add.' : null);
   const chosen = new Set(ids);
-  await services.records.write(async (repos) => {
-    const { document, costs } = await offerFor(repos, documentId);
-    const lines = costs.filter(({ id }) => chosen.has(id)).map((cost) => lineFrom(cost, markUp, document));
-    await appendLines(services, repos, documentId, lines);
-    await repos.preferences.set('markUp', markUp);
+  const draft = await draftOf(repos, documentId);
+  const costs = (await offeredCosts(repos, draft)).filter(({ id }) => chosen.has(id));
+  const lines = costs.map((cost) => lineFrom(cost, markUp, draft.document));
+  await appendLines(services, repos, documentId, lines);
+  await repos.preferences.set('markUp', markUp);
+}
+
+/** Adds the chosen rows that are still on offer, so that doing it twice adds them once. */
+export function pullCosts(
+  services: Services,
+  documentId: Id,
+  ids: readonly Id[],
+  markUp: Decimal,
+): Promise<void> {
+  return services.records.write((repos) => addChosen(services, repos, documentId, ids, markUp));
+}
+
+/** As `pullCosts`, onto a new draft invoice with this id. */
+export function billCosts(
+  services: Services,
+  invoice: { id: Id; jobId: Id },
+  ids: readonly Id[],
+  markUp: Decimal,
+): Promise<void> {
+  return services.records.write(async (repos) => {
+    if ((await repos.docs.find(invoice.id)) === null)
+      await repos.docs.add((await startDraft(services, repos, { ...invoice, type: 'invoice' })).document);
+    await addChosen(services, repos, invoice.id, ids, markUp);
   });
 }
 
-/** Why billing it may bill the same spending twice. */
-export function doubtAbout({ alsoOn, mayBeBilledOn, retypedOn }: OfferedCost): string | null {
-  if (alsoOn !== null) return `Also on ${alsoOn.number ?? `a draft ${alsoOn.type}`}`;
-  if (mayBeBilledOn !== undefined) return `Its receipt was billed on ${mayBeBilledOn}`;
-  return retypedOn && `Dated before ${retypedOn}, so it may be billed already`;
-}
-
-/** Ticked to start with: what is usually billed and not in doubt, as far as the draft has room. */
-export function firstChoice({ costs, room }: CostsToPull): Id[] {
-  return costs
-    .filter((cost) => cost.usuallyBilled && doubtAbout(cost) === null)
-    .slice(0, room)
-    .map(({ id }) => id);
+/** Ticked to start with, as far as the draft has room. */
+export function firstChoice({ costs, room, coveredBy }: CostsToPull): Id[] {
+  const ticked = coveredBy === null ? costs.filter(startsTicked) : [];
+  return ticked.slice(0, room).map(({ id }) => id);
 }

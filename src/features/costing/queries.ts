@@ -10,7 +10,7 @@ import {
   loadLinkedMaterials,
   loadMaterial,
 } from './loaders';
-import { loadCostsToPull } from './pull';
+import { hasCostsToPull, loadCostsToBill, loadCostsToPull } from './pull';
 
 export const costingApi = api.injectEndpoints({
   endpoints: (build) => ({
@@ -23,6 +23,8 @@ export const costingApi = api.injectEndpoints({
     linkedMaterials: build.query(queryEndpoint(loadLinkedMaterials)),
     labour: build.query(queryEndpoint(loadLabour)),
     material: build.query(queryEndpoint(loadMaterial)),
+    costsToBill: build.query(queryEndpoint(loadCostsToBill)),
+    hasCostsToPull: build.query(queryEndpoint(hasCostsToPull)),
     costsToPull: build.query(queryEndpoint(loadCostsToPull)),
   }),
 });
@@ -37,5 +39,7 @@ export const {
   useLinkedMaterialsQuery,
   useLabourQuery,
   useMaterialQuery,
+  useCostsToBillQuery,
+  useHasCostsToPullQuery,
   useCostsToPullQuery,
 } = costingApi;

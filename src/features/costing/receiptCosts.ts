@@ -2,15 +2,23 @@ import type { Repos } from '@/data/repos';
 import { sumOf } from '@/domain/common/money';
 import { refuseIf, requireRecord } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
-import { materialFromSplit, whyNotReceiptTotal } from '@/domain/costing/splits';
+import { followingReceipt, materialFromSplit, whyNotReceiptTotal } from '@/domain/costing/splits';
 import { whyCisIsWrong, whyReverseChargeIsWrong } from '@/domain/receipts/rules';
-import type { ReceiptDetails } from '@/domain/receipts/types';
+import type { Receipt, ReceiptDetails } from '@/domain/receipts/types';
 import { formatMoney } from '@/lib/common/format';
 import type { Services } from '@/store/services';
 
 import { withDraftsFollowing } from './follow';
 
 const LOST_JOB = 'That job has been deleted. Choose another.';
+
+async function keepMaterialsInStep({ materials }: Repos, before: Receipt, after: Receipt): Promise<void> {
+  for (const { jobName: _jobName, ...saved } of await materials.onReceipt(after.id)) {
+    const material = followingReceipt(saved, before, after);
+    if (material.date !== saved.date || material.description !== saved.description)
+      await materials.save(material);
+  }
+}
 
 /** Runs `store` to save a receipt, with what that means for costs: its materials, its splits and drafts that bill it. */
 export async function saveReceiptCosts(
@@ -49,9 +57,11 @@ export async function saveReceiptCosts(
   );
 
   await withDraftsFollowing(repos, [id], async () => {
+    const before = linked.length > 0 ? await repos.receipts.find(id) : null;
     await store();
-    if (splits.length === 0) return;
+    if (before === null && splits.length === 0) return;
     const receipt = requireRecord(await repos.receipts.find(id), 'receipt');
+    if (before !== null) await keepMaterialsInStep(repos, before, receipt);
     await repos.materials.addAll(splits.map((split) => materialFromSplit(split, receipt, clock.now())));
   });
 }

@@ -1,4 +1,4 @@
-import type { Decimal, MoneyFormatter } from '@/domain/common/types';
+import type { Decimal, Id, MoneyFormatter } from '@/domain/common/types';
 import type { JobFigures } from '@/domain/costing/figures';
 import type { SpendingKind } from '@/domain/costing/spending';
 import type { Billing, LabourUnit, SectionName } from '@/domain/costing/types';
@@ -48,6 +48,15 @@ export function quantityAt(quantity: Decimal, unit: LabourUnit | '', price: stri
     / /g,
     '\u00a0',
   );
+}
+
+/** For a cost that was billed, and then moved to the job that it is on now. */
+export function billedElsewhere({
+  billedOn,
+  billedJobId,
+  jobId,
+}: Billing & { jobId: Id | null }): string | null {
+  return billedOn === null || billedJobId === jobId ? null : `On ${billedOn}, another job’s invoice`;
 }
 
 /** A row's pill. `quantity` is what the row holds now, which may have changed since it was billed. */

@@ -1,11 +1,12 @@
 import { MAX_TEXT_LENGTH } from '@/domain/common/limits';
-import type { Decimal, Id, Minor } from '@/domain/common/types';
+import type { Decimal } from '@/domain/common/types';
 import type { BillableCost } from '@/domain/costing/billable';
-import { costIdOf, linkTo } from '@/domain/costing/billing';
-import { addedTaxOf, priceToCharge } from '@/domain/costing/pricing';
-import { isAgreed } from '@/domain/documents/roles';
+import { linkTo } from '@/domain/costing/billing';
+import type { PassedOn } from '@/domain/costing/passedOn';
+import { addedTaxOf, priceToCharge, unitCostOf } from '@/domain/costing/pricing';
+import type { CostDifference } from '@/domain/costing/types';
 import { lineAmount } from '@/domain/documents/totals';
-import type { Document, LineDetails, LineItem } from '@/domain/documents/types';
+import type { Document, DocumentView, LineDetails, LineItem } from '@/domain/documents/types';
 import { formatDay, formatNumber } from '@/lib/common/format';
 
 type Draft = Pick<Document, 'type' | 'sourceQuoteId' | 'pricesIncludeTax' | 'taxRate'>;
@@ -21,6 +22,7 @@ export function lineFrom(cost: BillableCost, markUp: Decimal, draft: Draft, save
     qty: qty ?? '1',
     unit: qty === null ? 'lot' : cost.unit,
     unitPriceMinor,
+    unitCostMinor: draft.type === 'quote' ? unitCostOf(cost, qty === null) : null,
     kind: cost.kind,
     taxable: true,
     ...linkTo(cost.source, cost.id),
@@ -31,46 +33,68 @@ export function lineFrom(cost: BillableCost, markUp: Decimal, draft: Draft, save
 }
 
 /** The line as its cost now stands. One that has been edited keeps its own words. */
-function caughtUp(line: LineItem, cost: BillableCost, draft: Draft): LineItem {
+export function caughtUp(line: LineItem, cost: BillableCost, draft: Draft): LineItem {
   const { markUp = null, follows = false } = line.pulled ?? {};
   const priced = (): Partial<LineItem> => {
     if (markUp === null) return line.unit === 'lot' ? {} : { qty: cost.qty };
-    const { description, kind, qty, unit, unitPriceMinor } = lineFrom(cost, markUp, draft, line);
-    return { qty, unit, unitPriceMinor, ...(follows && { description, kind }) };
+    const { description, kind, qty, unit, unitPriceMinor, unitCostMinor } = lineFrom(
+      cost,
+      markUp,
+      draft,
+      line,
+    );
+    return { qty, unit, unitPriceMinor, unitCostMinor, ...(follows && { description, kind }) };
   };
   const { boughtOnId, shareMinor, leavesOut } = cost;
   const updated = { ...line, ...priced(), boughtOnId, shareMinor, pulled: { markUp, follows, leavesOut } };
   return { ...updated, amountMinor: lineAmount(updated) };
 }
 
-export interface CostLine {
+/** A line for spending that has left `from`, with that line's mark-up, tax and place. */
+export function lineBeside({ cost, from }: PassedOn, { document, lines }: DocumentView): LineItem {
+  // The id is worked out, as a draft is compared with its costs in reads too.
+  let id = `${document.id}-${cost.id}`;
+  while (lines.some((line) => line.id === id)) id += '+';
+  const priced = lineFrom(cost, from.pulled?.markUp ?? '0', document, from);
+  const line = { ...from, ...priced, id, taxable: from.taxable };
+  return { ...line, amountMinor: lineAmount(line) };
+}
+
+interface CostLine {
   line: LineItem;
   /** Null when its cost is deleted, moved to another job or no longer chargeable. */
   current: LineItem | null;
 }
 
-/** A draft's pulled lines beside their costs. Those that bill a quote are at the agreed price, and are left out. */
-export function costLinesOf(
-  draft: Draft,
-  lines: readonly LineItem[],
-  costs: readonly BillableCost[],
-): CostLine[] {
-  const byId = new Map<Id | null, BillableCost>(costs.map((cost) => [cost.id, cost]));
-  return lines
-    .filter((line) => line.pulled && !(draft.sourceQuoteId !== null && isAgreed(line)))
-    .map((line) => {
-      const cost = byId.get(costIdOf(line));
-      return { line, current: cost ? caughtUp(line, cost, draft) : null };
-    });
+export interface CostComparison {
+  held: CostLine[];
+  /** Lines that the draft needs, to bill all that it was priced to. */
+  missing: LineItem[];
 }
 
 export function differs({ line, current }: CostLine): boolean {
   return current?.amountMinor !== line.amountMinor;
 }
 
-export interface CostDifference {
-  description: string;
-  lineMinor: Minor;
-  /** What its cost would be billed at now. */
-  currentMinor: Minor | null;
+export function differencesIn({ held, missing }: CostComparison): CostDifference[] {
+  return [
+    ...held.filter(differs).map(({ line, current }) => ({
+      description: line.description,
+      lineMinor: line.amountMinor,
+      currentMinor: current?.amountMinor ?? null,
+    })),
+    ...missing.map(({ description, amountMinor }) => ({
+      description,
+      lineMinor: null,
+      currentMinor: amountMinor,
+    })),
+  ];
+}
+
+/** All of the draft's lines once they are caught up, with each missing one under the line that it came from. */
+export function linesAfter(lines: readonly LineItem[], { held, missing }: CostComparison): LineItem[] {
+  const changes = new Map(held.map(({ line, current }) => [line.id, current]));
+  const kept = lines.flatMap((line) => (changes.has(line.id) ? (changes.get(line.id) ?? []) : line));
+  if (missing.length === 0) return kept;
+  return [...kept, ...missing].sort((a, b) => a.sort - b.sort).map((line, sort) => ({ ...line, sort }));
 }

@@ -1,10 +1,9 @@
 import type { MoneyFormatter } from '@/domain/common/types';
 import type { CutLinks } from '@/domain/costing/billing';
-import type { DeletionEffects } from '@/domain/costing/types';
+import type { CostDifference, DeletionEffects } from '@/domain/costing/types';
 import type { SharedCosts } from '@/domain/jobs/deletion';
 import { counted } from '@/lib/common/format';
-
-import type { CostDifference } from './lines';
+import { CATEGORY_LABELS } from '@/lib/common/labels';
 
 const MOST_LISTED = 4;
 
@@ -17,7 +16,7 @@ function firstFew(lines: string[]): string[] {
 
 /** Empty when deleting the cost changes nothing but its own job's costs. */
 export function deletionWarning(
-  { billedOn, backToReceiptMinor, receiptBilledOn, linkedMinor }: DeletionEffects,
+  { billedOn, backToReceiptMinor, receiptBilledOn, linkedMinor, category }: DeletionEffects,
   money: MoneyFormatter,
 ): string {
   const isOnReceipt = backToReceiptMinor > 0;
@@ -31,6 +30,9 @@ export function deletionWarning(
       `The receipt is billed on ${receiptBilledOn}, so this part will no longer be offered for billing.`,
     linkedMinor > 0 &&
       `${money(linkedMinor)} of it is split off or linked to materials. Those stay on their jobs, with no receipt and no tax to claim back.`,
+    linkedMinor > 0 &&
+      category !== 'materials' &&
+      `They will count as Materials, on their jobs and in your exports, and no longer as ${CATEGORY_LABELS[category]}. To remove them too, open this and delete them first.`,
     linkedMinor > 0 &&
       billedOn !== null &&
       'Any that were billed as part of it will be offered for billing again.',
@@ -64,7 +66,7 @@ export function differencesInWords(differences: readonly CostDifference[], money
   return firstFew(
     differences.map(({ description, lineMinor, currentMinor }) => {
       const now = currentMinor === null ? 'is no longer there to bill' : `comes to ${money(currentMinor)}`;
-      return `“${description.slice(0, 60)}” is ${money(lineMinor)} here. Its cost ${now}.`;
+      return `“${description.slice(0, 60)}” is ${lineMinor === null ? 'missing' : money(lineMinor)} here. Its cost ${now}.`;
     }),
   ).join('\n');
 }

@@ -4,7 +4,7 @@ import { LabourFormScreen } from '@/screens/costing/entries/LabourFormScreen';
 import { MaterialFormScreen } from '@/screens/costing/entries/MaterialFormScreen';
 import { JobRowsScreen } from '@/screens/costing/JobRowsScreen';
 import { JobScreen } from '@/screens/costing/JobScreen';
-import { PullCostsScreen } from '@/screens/costing/pull/PullCostsScreen';
+import { BillCostsScreen, PullCostsScreen } from '@/screens/costing/pull/PullCostsScreen';
 
 export type CostingRoutes = {
   Job: { jobId: string };
@@ -13,6 +13,7 @@ export type CostingRoutes = {
   LabourForm: { jobId: string; entryId?: string } | undefined;
   MaterialForm: { jobId: string; entryId?: string };
   PullCosts: { documentId: string };
+  BillCosts: { jobId: string };
 };
 
 export const costingScreens: ScreensFor<CostingRoutes> = {
@@ -21,4 +22,5 @@ export const costingScreens: ScreensFor<CostingRoutes> = {
   LabourForm: LabourFormScreen,
   MaterialForm: MaterialFormScreen,
   PullCosts: PullCostsScreen,
+  BillCosts: BillCostsScreen,
 };

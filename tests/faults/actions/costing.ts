@@ -2,7 +2,7 @@ import { updateCostLines } from '@/features/costing/follow';
 import * as costs from '@/features/costing/labour';
 import { loadLabour } from '@/features/costing/loaders';
 import { deleteMaterial, restoreMaterial } from '@/features/costing/materials';
-import { pullCosts } from '@/features/costing/pull';
+import { billCosts, pullCosts } from '@/features/costing/pull';
 import { saveLine } from '@/features/documents/lines';
 import { loadDocument } from '@/features/documents/view';
 import * as jobs from '@/features/jobs/actions';
@@ -83,6 +83,17 @@ export const COSTING: Record<string, Arrange> = {
       await saveLine(app, sample.draftId, line.id, { ...line, qty: '1' });
     },
     (app, _, { draftId }) => updateCostLines(app, draftId),
+  ),
+  'name part of a receipt that a draft follows': given(
+    async (app, { jobId, draftId }) => {
+      const receiptId = await addReceipt(app, { jobId });
+      await pullCosts(app, draftId, [receiptId], '15');
+      return receiptId;
+    },
+    (app, receiptId, { jobId }) => addMaterial(app, jobId, { receiptId, unitCostMinor: 1000 }),
+  ),
+  'start an invoice from costs': given(labour, (app, id, { jobId }) =>
+    billCosts(app, { id: 'costs', jobId }, [id], '15'),
   ),
   'pull costs into a draft': given(labour, (app, id, { draftId }) => pullCosts(app, draftId, [id], '15')),
 };

@@ -10,7 +10,7 @@ import { useWindowSize } from '@/components/windowSize';
 import { taxWord } from '@/domain/common/currency';
 import type { Minor } from '@/domain/common/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
-import { doubtAbout, type OfferedCost } from '@/features/costing/pull';
+import { doubtAbout, type OfferedCost } from '@/features/costing/offer';
 import { dotted, formatDay } from '@/lib/common/format';
 import { quantityAt } from '@/lib/costing/labels';
 import { radius, size } from '@/theme/metrics';

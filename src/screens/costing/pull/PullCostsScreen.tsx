@@ -1,4 +1,3 @@
-import { useNavigation } from '@react-navigation/native';
 import HardHat from 'lucide-react-native/icons/hard-hat';
 import { useDeferredValue, useMemo, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
@@ -17,14 +16,14 @@ import { Text } from '@/components/Text';
 import { taxWord } from '@/domain/common/currency';
 import { MAX_LINES } from '@/domain/common/limits';
 import { sumOf } from '@/domain/common/money';
-import type { Id } from '@/domain/common/types';
+import type { Decimal, Id } from '@/domain/common/types';
 import { amountsAt } from '@/domain/costing/pricing';
 import { useBusiness, useMoney } from '@/features/business/queries';
-import { useAction } from '@/features/common/hooks';
+import { useAction, useRecordId } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { markUpSchema, readMarkUp } from '@/features/costing/forms';
-import { firstChoice, pullCosts, type CostsToPull } from '@/features/costing/pull';
-import { useCostsToPullQuery } from '@/features/costing/queries';
+import { billCosts, firstChoice, pullCosts, type CostsToPull } from '@/features/costing/pull';
+import { useCostsToBillQuery, useCostsToPullQuery } from '@/features/costing/queries';
 import { counted } from '@/lib/common/format';
 import type { RouteProps } from '@/navigation/types';
 
@@ -32,22 +31,48 @@ import { CostChoice } from './CostChoice';
 
 const TITLE = 'Job costs';
 
-export function PullCostsScreen({ route: { params } }: RouteProps<'PullCosts'>): ReactElement {
+/** Adds costs to a draft. */
+export function PullCostsScreen({ route, navigation }: RouteProps<'PullCosts'>): ReactElement {
+  const { documentId } = route.params;
+  const pull = useAction(pullCosts);
+  async function add(ids: Id[], markUp: Decimal): Promise<void> {
+    await pull(documentId, ids, markUp);
+    navigation.goBack();
+  }
   return (
-    <Loaded query={useCostsToPullQuery(params.documentId)} screenTitle={TITLE}>
-      {(offer) => <Chooser documentId={params.documentId} loaded={offer} />}
+    <Loaded query={useCostsToPullQuery(documentId)} screenTitle={TITLE}>
+      {(offer) => <Chooser loaded={offer} onAdd={add} />}
     </Loaded>
   );
 }
 
-function Chooser({ documentId, loaded }: { documentId: Id; loaded: CostsToPull }): ReactElement {
+/** Starts an invoice from a job's costs. Backing out leaves no draft behind. */
+export function BillCostsScreen({ route, navigation }: RouteProps<'BillCosts'>): ReactElement {
+  const { jobId } = route.params;
+  const id = useRecordId();
+  const bill = useAction(billCosts);
+  async function add(ids: Id[], markUp: Decimal): Promise<void> {
+    await bill({ id, jobId }, ids, markUp);
+    navigation.replace('Document', { documentId: id });
+  }
+  return (
+    <Loaded query={useCostsToBillQuery(jobId)} screenTitle={TITLE}>
+      {(offer) => <Chooser loaded={offer} onAdd={add} />}
+    </Loaded>
+  );
+}
+
+interface ChooserProps {
+  loaded: CostsToPull;
+  onAdd: (ids: Id[], markUp: Decimal) => Promise<void>;
+}
+
+function Chooser({ loaded, onAdd }: ChooserProps): ReactElement {
   // Kept as it first loaded, so that the list does not empty while the screen slides away.
   const [offer] = useState(loaded);
-  const { type, costs, room, addedTax } = offer;
-  const navigation = useNavigation();
+  const { type, costs, room, addedTax, coveredBy } = offer;
   const money = useMoney();
   const { currency } = useBusiness();
-  const pull = useAction(pullCosts);
   const [chosen, setChosen] = useState<ReadonlySet<Id>>(() => new Set(firstChoice(offer)));
   const form = useSchemaForm(markUpSchema, { markUp: offer.markUp });
   const reading = readMarkUp(useWatch({ control: form.control, name: 'markUp' }));
@@ -57,10 +82,7 @@ function Chooser({ documentId, loaded }: { documentId: Id; loaded: CostsToPull }
     () => (markUp === null ? null : amountsAt(costs, markUp, addedTax)),
     [costs, markUp, addedTax],
   );
-  const { submit, problem } = useSubmit(form, async (values) => {
-    await pull(documentId, [...chosen], values.markUp);
-    navigation.goBack();
-  });
+  const { submit, problem } = useSubmit(form, (values) => onAdd([...chosen], values.markUp));
 
   if (costs.length === 0) {
     const message =
@@ -82,6 +104,9 @@ function Chooser({ documentId, loaded }: { documentId: Id; loaded: CostsToPull }
 
   const header = (
     <>
+      {coveredBy !== null && (
+        <Notice tone="warning">{`The price agreed in ${coveredBy} may cover these. Tick only what you are charging on top.`}</Notice>
+      )}
       <NumberField
         control={form.control}
         name="markUp"

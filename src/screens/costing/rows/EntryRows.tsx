@@ -3,12 +3,12 @@ import HardHat from 'lucide-react-native/icons/hard-hat';
 import type { ReactElement } from 'react';
 
 import { Row, type RowProps } from '@/components/list/Row';
-import type { Decimal } from '@/domain/common/types';
+import type { Decimal, Id } from '@/domain/common/types';
 import type { Billing } from '@/domain/costing/types';
 import { useMoney } from '@/features/business/queries';
 import type { RowRecords } from '@/features/costing/loaders';
 import { dotted, formatDay } from '@/lib/common/format';
-import { billingInWords, quantityAt } from '@/lib/costing/labels';
+import { billedElsewhere, billingInWords, quantityAt } from '@/lib/costing/labels';
 import { receiptRow } from '@/screens/receipts/receiptRow';
 import { useReceiptActions } from '@/screens/receipts/useReceiptActions';
 
@@ -24,8 +24,14 @@ function billingPill(billing: Billing, quantity?: Decimal): RowProps['pill'] {
   return label === null ? undefined : { label, tone: billing.billedOn === null ? 'quiet' : 'primary' };
 }
 
+function movedNote(entry: Billing & { jobId: Id | null }): RowProps['note'] {
+  const text = billedElsewhere(entry);
+  return text === null ? undefined : { text, tone: 'warning' };
+}
+
 export function LabourRow({ entry, grouped }: Props<'labour'>): ReactElement {
   const { description, date, hours, unit, rateMinor, costMinor, chargeable, paidTo } = entry;
+  const wages = paidTo === null ? undefined : { text: paidTo === '' ? 'Wages' : `Wages to ${paidTo}` };
   const money = useMoney();
   return (
     <Row
@@ -35,9 +41,7 @@ export function LabourRow({ entry, grouped }: Props<'labour'>): ReactElement {
       title={description}
       menuTitle={`${description}, ${formatDay(date)}`}
       detail={dotted(formatDay(date), quantityAt(hours, unit, money(rateMinor)))}
-      note={
-        paidTo === null ? undefined : { text: paidTo === '' ? 'Wages' : `Wages to ${paidTo}`, tone: 'quiet' }
-      }
+      note={movedNote(entry) ?? wages}
       amount={money(costMinor)}
       pill={billingPill(entry, hours) ?? (chargeable ? undefined : { label: 'No charge' })}
     />
@@ -57,7 +61,9 @@ export function MaterialRow({ entry, grouped }: Props<'materials'>): ReactElemen
       menuTitle={`${description}, ${formatDay(date)}`}
       detail={dotted(formatDay(date), qty !== '1' && quantityAt(qty, '', money(unitCostMinor)))}
       note={
-        isCutDown ? { text: `${money(costMinor)} is more than its receipt has`, tone: 'warning' } : undefined
+        isCutDown
+          ? { text: `${money(costMinor)} is more than its receipt has`, tone: 'warning' }
+          : movedNote(entry)
       }
       amount={money(countedMinor ?? costMinor)}
       pill={billingPill(entry, qty) ?? (receiptId === null ? undefined : { label: 'On a receipt' })}
@@ -71,14 +77,12 @@ export function ReceiptRow({ entry, grouped }: Props<'receipts'>): ReactElement 
   const money = useMoney();
   const actionsFor = useReceiptActions();
   const row = receiptRow({ ...entry, jobName: null }, money);
-  const rest = countedMinor !== null && {
-    amount: money(countedMinor),
-    note: { text: `What is left of ${money(totalMinor)}`, tone: 'quiet' as const },
-  };
+  const rest = countedMinor === null ? undefined : { text: `What is left of ${money(totalMinor)}` };
   return (
     <Row
       {...row}
-      {...rest}
+      amount={countedMinor === null ? row.amount : money(countedMinor)}
+      note={movedNote(entry) ?? rest ?? row.note}
       {...actionsFor(entry)}
       grouped={grouped}
       menuTitle={`${row.title}, ${row.amount}`}
