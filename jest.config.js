@@ -11,6 +11,7 @@ const shippedAsModules = [
   '@expo',
   '@reduxjs/toolkit',
   'immer',
+  'yoga-layout',
   'react-redux',
   '@shopify/flash-list',
 ];

@@ -5,6 +5,7 @@ import { Frame } from '@/app/Frame';
 import { Root } from '@/app/Root';
 import { startUp } from '@/app/startUp';
 import { noonOn } from '@/domain/common/days';
+import { agreeingTo } from '@/features/common/consent';
 import type { Services } from '@/store/services';
 
 configure({ asyncUtilTimeout: 15_000 });
@@ -17,7 +18,7 @@ export async function launch(services: Services) {
   await startUp(services);
   await render(
     <Frame>
-      <Root services={services} />
+      <Root services={agreeingTo(services, [])} />
     </Frame>,
   );
 }
