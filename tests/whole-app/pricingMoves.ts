@@ -3,6 +3,7 @@ import { isIssuedAndNotVoid } from '@/domain/documents/status';
 import { LINE_KINDS, type StoredDocument } from '@/domain/documents/types';
 import * as copies from '@/features/documents/copies';
 import { answerQuote, issueDocument, voidDocument } from '@/features/documents/issuing';
+import { changeAllPrices, undoPriceChange } from '@/features/documents/lineCosts';
 import { moveSection, removeLine, saveLine } from '@/features/documents/lines';
 import * as pricing from '@/features/documents/pricing';
 import { setStage } from '@/features/documents/staging';
@@ -15,6 +16,7 @@ import type { AllRecords } from './records';
 const idOf = (all: AllRecords, n: number, fits: (document: StoredDocument) => boolean) =>
   one(all.documents.filter(fits), n >> 3).id;
 const isDraft = ({ status }: StoredDocument) => status === 'draft';
+const isDraftQuote = (document: StoredDocument) => isDraft(document) && document.type === 'quote';
 const isAgreed = ({ status, parentQuoteId }: StoredDocument) =>
   status === 'accepted' && parentQuoteId === null;
 const draftLines = (all: AllRecords) =>
@@ -51,7 +53,10 @@ const anyDiscount = (n: number) =>
 
 export const PRICING_MOVES: Record<string, Move> = {
   async priceExtension(s, all, n) {
-    const lines = [1, 3, 5, 7].map((times) => anyLine(n * times));
+    const lines = [1, 3, 5, 7].map((times) => ({
+      ...anyLine(n * times),
+      unitCostMinor: n % times ? n % 7919 : null,
+    }));
     const option = { ...anyLine(n * 11), role: 'option' } as const;
     const jobId = one(all.jobs, n >> 5).id;
     const id = await addDraft(s, 'quote', { jobId, lines: [heading('A'), ...lines, heading('B'), option] });
@@ -60,18 +65,14 @@ export const PRICING_MOVES: Record<string, Move> = {
     if (n % 5) await agree(s, id);
   },
   discount: (s, all, n) => pricing.setDiscount(s, idOf(all, n, isDraft), anyDiscount(n)),
-  schedule: (s, all, n) =>
-    pricing.setSchedule(
-      s,
-      idOf(all, n, (d) => isDraft(d) && d.type === 'quote'),
-      n % 4 ? SCHEDULE : null,
-    ),
-  hidePrices: (s, all, n) =>
-    pricing.setHidesPrices(
-      s,
-      idOf(all, n, (d) => isDraft(d) && d.type === 'quote'),
-      n % 4 > 0,
-    ),
+  schedule: (s, all, n) => pricing.setSchedule(s, idOf(all, n, isDraftQuote), n % 4 ? SCHEDULE : null),
+  hidePrices: (s, all, n) => pricing.setHidesPrices(s, idOf(all, n, isDraftQuote), n % 4 > 0),
+  estimate: (s, all, n) => pricing.setIsEstimate(s, idOf(all, n, isDraftQuote), n % 4 > 0),
+  rightToCancel: (s, all, n) => pricing.setRightToCancel(s, idOf(all, n, isDraftQuote), n % 4 > 0),
+  async changePrices(s, all, n) {
+    const change = await changeAllPrices(s, idOf(all, n, isDraftQuote), `${(n % 41) - 20}.5`);
+    if (n % 3 === 0) await undoPriceChange(s, change);
+  },
   includeTax: (s, all, n) =>
     pricing.setPricesIncludeTax(
       s,

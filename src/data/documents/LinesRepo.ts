@@ -6,7 +6,7 @@ import type { LineEntry, LineItem } from '@/domain/documents/types';
 
 import { documents, lineItems } from './tables';
 
-const { description, qty, unit, unitPriceMinor, kind, taxable } = lineItems;
+const { description, qty, unit, unitPriceMinor, unitCostMinor, markUp, kind, taxable } = lineItems;
 const entryOrder = sql`${lineItems}.rowid`;
 
 const isOrdinary = and(
@@ -68,6 +68,27 @@ export class LinesRepo {
       .where(eq(lineItems.id, sql`given.value`));
   }
 
+  /** One statement, however many lines there are. */
+  async savePrices(lines: readonly LineItem[]): Promise<void> {
+    const rows = lines.map((line) => [
+      line.id,
+      line.unitPriceMinor,
+      line.unitCostMinor,
+      line.amountMinor,
+      line.pulled,
+    ]);
+    await this.db
+      .update(lineItems)
+      .set({
+        unitPriceMinor: sql`given.value ->> 1`,
+        unitCostMinor: sql`given.value ->> 2`,
+        amountMinor: sql`given.value ->> 3`,
+        pulled: sql`given.value ->> 4`,
+      })
+      .from(sql`${eachOf(rows)} as given`)
+      .where(eq(lineItems.id, sql`given.value ->> 0`));
+  }
+
   /** The one thing about an issued quote's lines that can change. */
   async takeOptions(quoteId: Id, takenIds: readonly Id[]): Promise<void> {
     await this.db
@@ -110,7 +131,17 @@ export class LinesRepo {
   private async latest({ where, group, order, limit }: Search): Promise<LineEntry[]> {
     // With one max(), SQLite takes the other columns from the row that has it.
     const rows = await this.db
-      .select({ description, qty, unit, unitPriceMinor, kind, taxable, entered: sql`max(${entryOrder})` })
+      .select({
+        description,
+        qty,
+        unit,
+        unitPriceMinor,
+        unitCostMinor,
+        markUp,
+        kind,
+        taxable,
+        entered: sql`max(${entryOrder})`,
+      })
       .from(lineItems)
       .crossJoin(documents)
       .where(and(eq(documents.id, lineItems.documentId), isOrdinary, where))

@@ -103,4 +103,5 @@ export const lineItems = sqliteTable('line_items', {
   shareMinor: integer(),
   pulled: text({ mode: 'json' }).$type<Pulled>(),
   unitCostMinor: integer(),
+  markUp: text(),
 });

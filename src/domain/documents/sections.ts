@@ -1,4 +1,4 @@
-import type { Minor } from '@/domain/common/types';
+import type { Id, Minor } from '@/domain/common/types';
 
 import { amountOf } from './parts';
 import { isHeading, isInTotal } from './roles';
@@ -38,6 +38,30 @@ export function layoutOf(lines: readonly LineItem[]): {
     sections: sectionsOf(lines.filter(({ role }) => role !== 'stage' && role !== 'extra')),
     extras: lines.filter(({ role }) => role === 'extra'),
   };
+}
+
+/** Where a line goes, by its neighbours, so that it holds when sections move. With neither, it goes last. */
+export interface LinePlace {
+  aboveId?: Id;
+  /** Its section, at whose end it goes unless `aboveId` is in it. Null is above the first heading. */
+  headingId?: Id | null;
+}
+
+export function placeOf(lines: readonly LineItem[], line: LineItem): LinePlace {
+  const at = lines.indexOf(line);
+  const aboveId = lines[at + 1]?.id;
+  if (isHeading(line)) return { aboveId };
+  return { aboveId, headingId: lines.slice(0, at).filter(isHeading).pop()?.id ?? null };
+}
+
+/** The line that would come next after one put there. */
+export function lineAfter(
+  lines: readonly LineItem[],
+  { aboveId, headingId }: LinePlace,
+): LineItem | undefined {
+  const headingAt = lines.findIndex(({ id }) => id === headingId);
+  const isInSection = headingAt >= 0 || headingId === null;
+  return lines.slice(headingAt + 1).find((line) => line.id === aboveId || (isInSection && isHeading(line)));
 }
 
 /** The lines, with one section moved to place `to` among those that have headings. */

@@ -60,10 +60,16 @@ export type FilledField = 'price' | 'cost' | 'markUp' | 'unit' | 'kind';
 /** A line as its form holds it, finished or not. */
 export interface TypedLine extends Omit<LineEntry, 'unitPriceMinor' | 'unitCostMinor' | 'markUp' | 'role'> {
   price: string;
+  cost: string;
+  markUp: string;
+  /** Which of the price and the mark-up stands. The other is worked out from it and the cost. */
+  pricedBy: 'price' | 'markUp' | 'usualMarkUp';
   /** Empty while it follows the document's. */
   taxRate: string;
   takeOff: boolean;
   optional: boolean;
+  /** What the builder has typed or tapped, even where that changed nothing. */
+  touched: FilledField[];
 }
 
 export interface LineDetails extends LineEntry, CostLinks {}

@@ -2,8 +2,9 @@ import type { Control } from 'react-hook-form';
 import { z } from 'zod';
 
 import { toMajor } from '@/domain/common/money';
-import { readPercent, readQuantity, type Reading } from '@/domain/common/typed';
-import type { Currency, Day, Decimal, Id } from '@/domain/common/types';
+import { readAmount, readPercent, readQuantity, type Reading } from '@/domain/common/typed';
+import type { Currency, Day, Decimal, Id, Minor } from '@/domain/common/types';
+import { asPercentOf } from '@/domain/documents/markUp';
 import { rateOf } from '@/domain/documents/parts';
 import { isOption } from '@/domain/documents/roles';
 import {
@@ -14,6 +15,7 @@ import {
   type TypedLine,
 } from '@/domain/documents/types';
 import { amount, chosen, day, optionalText, requiredText, typed } from '@/features/common/fields';
+import { readMarkUp } from '@/features/costing/forms';
 
 export type LineControl = Control<TypedLine, unknown, unknown>;
 type DatesForm = Record<keyof DocumentDates, Day>;
@@ -34,54 +36,62 @@ export function rateTyped(
   return rateOf({ taxable, taxRate: own.ok ? own.value : null }, documentRate);
 }
 
-export function lineSchema(currency: Currency): z.ZodType<LineEntry, TypedLine> {
+function readCost(text: string, currency: Currency): Reading<Minor | null> {
+  return text.trim() === '' ? { ok: true, value: null } : readAmount(text, currency);
+}
+
+/** A mark-up that only shows what a typed price comes to is neither checked nor kept. */
+export function lineSchema(currency: Currency, sofar: TypedLine): z.ZodType<LineEntry, TypedLine> {
+  const isMarkedUp = sofar.pricedBy !== 'price' && sofar.cost.trim() !== '';
   return z
     .object({
       description: requiredText('Say what this line is for.'),
       qty: typed(readQuantity),
       unit: optionalText(LONGEST_UNIT),
+      cost: typed((text) => readCost(text, currency)),
+      markUp: isMarkedUp ? typed(readMarkUp) : z.string().transform(() => null),
       price: amount(currency),
+      pricedBy: z.custom<TypedLine['pricedBy']>(),
       kind: z.enum(LINE_KINDS),
       taxable: z.boolean(),
       taxRate: typed(readOwnRate),
       takeOff: z.boolean(),
       optional: z.boolean(),
+      touched: z.custom<TypedLine['touched']>(),
     })
-    .transform(({ price, takeOff, optional, ...line }) => ({
+    .transform(({ price, cost, takeOff, optional, pricedBy, touched, ...line }) => ({
       ...line,
       unitPriceMinor: takeOff ? 0 - price : price,
+      unitCostMinor: takeOff && cost !== null ? 0 - cost : cost,
       role: optional ? 'option' : 'item',
     }));
 }
 
-export function isBlankLine({ description, price }: TypedLine): boolean {
-  return description.trim() === '' && price.trim() === '';
+export function isBlankLine({ description, price, cost }: TypedLine): boolean {
+  return (description + price + cost).trim() === '';
 }
 
 export const noLineSchema: z.ZodType<null, TypedLine> = z.custom<TypedLine>().transform(() => null);
 
 export function lineForm(line: LineEntry, currency: Currency): TypedLine {
-  const { description, qty, unit, unitPriceMinor, kind, taxable } = line;
-  const price = toMajor(Math.abs(unitPriceMinor), currency);
+  const { description, qty, unit, unitPriceMinor, unitCostMinor = null, kind, taxable } = line;
+  const [price, cost] = [Math.abs(unitPriceMinor), Math.abs(unitCostMinor ?? 0)];
+  const markUp = unitCostMinor === null ? null : line.markUp;
   return {
     description,
     qty,
     unit,
-    price,
+    price: toMajor(price, currency),
+    cost: unitCostMinor === null ? '' : toMajor(cost, currency),
+    markUp: markUp ?? asPercentOf(price - cost, cost) ?? '',
+    pricedBy: markUp ? 'markUp' : 'price',
     kind,
     taxable,
     taxRate: line.taxRate ?? '',
-    takeOff: unitPriceMinor < 0,
+    takeOff: unitPriceMinor < 0 || (unitCostMinor ?? 0) < 0,
     optional: isOption(line),
+    touched: [],
   };
-}
-
-/** A suggestion fills only what is still as the app `filled` it, and never touches the quantity or the VAT. */
-export function withSuggestion(now: TypedLine, suggested: TypedLine, filled: TypedLine): TypedLine {
-  const offered = <Name extends 'price' | 'unit' | 'kind'>(name: Name): TypedLine[Name] =>
-    now[name] === filled[name] || now[name] === '' ? suggested[name] : now[name];
-  const { description } = suggested;
-  return { ...now, description, price: offered('price'), unit: offered('unit'), kind: offered('kind') };
 }
 
 export const datesSchema: z.ZodType<DocumentDates, DatesForm> = z

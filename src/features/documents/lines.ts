@@ -4,8 +4,8 @@ import { requireRecord, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import { NO_COST_LINKS, pulledAfterEdit } from '@/domain/costing/billing';
 import { whyNotLine } from '@/domain/documents/editable';
-import { isHeading } from '@/domain/documents/roles';
-import { withSectionMoved } from '@/domain/documents/sections';
+import { checkCost } from '@/domain/documents/profit';
+import { lineAfter, placeOf, withSectionMoved, type LinePlace } from '@/domain/documents/sections';
 import { lineAmount } from '@/domain/documents/totals';
 import type {
   DocumentView,
@@ -19,6 +19,8 @@ import { withLiveLinks } from '@/features/costing/links';
 import type { Services } from '@/store/services';
 
 import { draftOf, storeDraft } from './draftStore';
+import { rememberCost } from './lineCosts';
+import { setUnfinished } from './unfinished';
 
 const MOST_SUGGESTIONS = 6;
 const STAGE_IS_WHOLE = 'A stage is changed as a whole. Tap it to change its name or amount.';
@@ -90,17 +92,8 @@ function edited(view: DocumentView, saved: LineItem, entry: LineEntry): LineEntr
   return { ...entry, kind, taxable, taxRate, role };
 }
 
-/** Where a new line goes, if not last: above another line, or at the end of a heading's section. */
-export interface LinePlace {
-  aboveId?: Id;
-  headingId?: Id;
-}
-
-function sortFor(view: DocumentView, { aboveId, headingId }: LinePlace): number {
-  const { lines } = view;
-  const at = lines.findIndex(({ id }) => id === headingId);
-  const next = at < 0 ? lines.find(({ id }) => id === aboveId) : lines.slice(at + 1).find(isHeading);
-  return next?.sort ?? endOf(view);
+function sortFor(view: DocumentView, place: LinePlace): number {
+  return lineAfter(view.lines, place)?.sort ?? endOf(view);
 }
 
 /** Adds the line, or changes the one with this id. */
@@ -117,16 +110,20 @@ export function saveLine(
     checkRoom({ ...view, lines: others }, 1);
     const saved = view.lines.find((line) => line.id === id);
     const entry = saved ? edited(view, saved, typed) : asAdded(view, typed);
+    checkCost(entry);
     const place = saved ?? { id, documentId, sort: sortFor(view, where), ...NO_COST_LINKS };
     const pricing = {
       taxRate: entry.taxRate ?? null,
       role: entry.role ?? 'item',
       amountMinor: lineAmount(entry),
+      unitCostMinor: entry.unitCostMinor ?? null,
+      markUp: entry.markUp ?? null,
     };
     const line = { ...place, ...entry, ...pricing, pulled: pulledAfterEdit(saved, entry) };
     await storeDraft(repos, { ...view, lines: [...others, line] }, afterEditing(view, line));
     if (!saved && line.sort < endOf(view)) await repos.lines.makeRoom(documentId, line.sort);
     await repos.lines.save(line);
+    await rememberCost(repos, line, saved);
   });
 }
 
@@ -138,8 +135,13 @@ function afterEditing({ document }: DocumentView, { id, role }: LineItem): Draft
   };
 }
 
+export interface RemovedLine {
+  line: LineItem;
+  place: LinePlace;
+}
+
 /** A heading goes alone, and its lines join the section above. */
-export function removeLine({ records }: Services, documentId: Id, id: Id): Promise<LineItem> {
+export function removeLine({ records }: Services, documentId: Id, id: Id): Promise<RemovedLine> {
   return records.write(async (repos) => {
     const view = await draftOf(repos, documentId);
     const removed = lineIn(view, id);
@@ -150,19 +152,20 @@ export function removeLine({ records }: Services, documentId: Id, id: Id): Promi
       afterEditing(view, removed),
     );
     await repos.lines.remove(id);
-    return removed;
+    return { line: removed, place: placeOf(view.lines, removed) };
   });
 }
 
 /** Puts a removed line back in its place. */
-export function restoreLine({ records }: Services, line: LineItem): Promise<void> {
+export function restoreLine({ records }: Services, { line, place }: RemovedLine): Promise<void> {
   return records.write(async (repos) => {
     const view = await draftOf(repos, line.documentId);
     if (view.lines.some(({ id }) => id === line.id)) return;
     checkRoom(view, 1);
     await storeDraft(repos, { ...view, lines: [...view.lines, line] });
-    await repos.lines.makeRoom(line.documentId, line.sort);
-    await repos.lines.addAll(await withLiveLinks(repos, [line]));
+    const sort = sortFor(view, place);
+    await repos.lines.makeRoom(line.documentId, sort);
+    await repos.lines.addAll(await withLiveLinks(repos, [{ ...line, sort }]));
   });
 }
 
@@ -185,28 +188,21 @@ export function moveSection({ records }: Services, documentId: Id, headingId: Id
   });
 }
 
-async function setUnfinishedLine(
-  { docs }: Repos,
-  id: Id,
-  unfinishedLine: DraftChoices['unfinishedLine'],
-): Promise<void> {
-  const document = await docs.find(id);
-  if (document?.status === 'draft')
-    await docs.updateDraft({ id, choices: { ...document.choices, unfinishedLine } });
-}
-
 /** Runs as the builder types, so no screen reads again for it. */
 export function keepUnfinishedLine(
   { records }: Services,
   documentId: Id,
   id: Id,
   typed: TypedLine,
+  headingId?: Id,
 ): Promise<void> {
-  return records.writeQuietly((repos) => setUnfinishedLine(repos, documentId, { id, typed }));
+  return records.writeQuietly((repos) =>
+    setUnfinished(repos, documentId, { unfinishedLine: { id, typed, headingId } }),
+  );
 }
 
 export function forgetUnfinishedLine({ records }: Services, documentId: Id): Promise<void> {
-  return records.write((repos) => setUnfinishedLine(repos, documentId, undefined));
+  return records.write((repos) => setUnfinished(repos, documentId, { unfinishedLine: undefined }));
 }
 
 /** The builder's own earlier lines that fit what has been typed, latest first. */

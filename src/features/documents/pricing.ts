@@ -1,16 +1,18 @@
 // The ways of pricing a draft, beyond its lines.
 import { refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
-import { offersDiscount, offersSchedule } from '@/domain/documents/editable';
-import { upToDate } from '@/domain/documents/drafts';
+import { offersDiscount, offersHidingPrices } from '@/domain/documents/editable';
+import { partiesOf, upToDate } from '@/domain/documents/drafts';
 import { offersPricesWithTax } from '@/domain/documents/draftTax';
 import { whyNotDiscount } from '@/domain/documents/issuable';
 import { whyNotSchedule } from '@/domain/documents/schedule';
 import type { Discount, ScheduledStage } from '@/domain/documents/types';
+import { isMainQuote, offersRightToCancel } from '@/domain/documents/winning';
 import { storeTaxChoices } from '@/features/costing/follow';
 import type { Services } from '@/store/services';
 
 import { draftOf, storeDraft } from './draftStore';
+import { setUnfinished } from './unfinished';
 import { moneyFor } from './view';
 
 export const NO_DISCOUNT: Discount = { discountPercent: null, discountMinor: 0 };
@@ -34,17 +36,54 @@ export function setDiscount({ records }: Services, id: Id, discount: Discount): 
 export function setSchedule({ records }: Services, id: Id, schedule: ScheduledStage[] | null): Promise<void> {
   return records.write(async (repos) => {
     const { document } = await draftOf(repos, id);
-    refuseIf(offersSchedule(document) ? null : 'A payment schedule goes on a job’s first quote.');
+    refuseIf(isMainQuote(document) ? null : 'A payment schedule goes on a job’s first quote.');
     refuseIf(schedule && whyNotSchedule(schedule));
-    await repos.docs.updateDraft({ id, schedule });
+    await repos.docs.updateDraft({
+      id,
+      schedule,
+      choices: { ...document.choices, unfinishedSchedule: undefined },
+    });
   });
+}
+
+/** Runs as the builder types, so no screen reads again for it. */
+export function keepUnfinishedSchedule(
+  { records }: Services,
+  id: Id,
+  stages: ScheduledStage[],
+): Promise<void> {
+  return records.writeQuietly((repos) => setUnfinished(repos, id, { unfinishedSchedule: stages }));
+}
+
+export function forgetUnfinishedSchedule({ records }: Services, id: Id): Promise<void> {
+  return records.write((repos) => setUnfinished(repos, id, { unfinishedSchedule: undefined }));
 }
 
 export function setHidesPrices({ records }: Services, id: Id, hidesPrices: boolean): Promise<void> {
   return records.write(async (repos) => {
-    const { document } = await draftOf(repos, id);
-    refuseIf(document.type === 'quote' ? null : 'An invoice must show its prices.');
+    const view = await draftOf(repos, id);
+    refuseIf(view.document.type === 'quote' ? null : 'An invoice must show its prices.');
+    refuseIf(offersHidingPrices(view) ? null : 'This change hides its prices, as its quote does.');
     await repos.docs.updateDraft({ id, hidesPrices });
+  });
+}
+
+export function setIsEstimate({ records }: Services, id: Id, isEstimate: boolean): Promise<void> {
+  return records.write(async (repos) => {
+    const { document } = await draftOf(repos, id);
+    refuseIf(isMainQuote(document) ? null : 'Only a quote can be called an estimate.');
+    await repos.docs.updateDraft({ id, isEstimate });
+  });
+}
+
+/** New quotes start with the latest choice. */
+export function setRightToCancel({ records }: Services, id: Id, hasRightToCancel: boolean): Promise<void> {
+  return records.write(async (repos) => {
+    const view = await draftOf(repos, id);
+    const isOffered = offersRightToCancel(view.document, partiesOf(view).currency);
+    refuseIf(isOffered ? null : 'The right to cancel goes on a quote for a private client in the UK.');
+    await repos.docs.updateDraft({ id, hasRightToCancel });
+    await repos.preferences.set('rightToCancel', String(hasRightToCancel));
   });
 }
 

@@ -2,13 +2,14 @@ import { z } from 'zod';
 
 import { toMajor } from '@/domain/common/money';
 import { readPercent } from '@/domain/common/typed';
-import type { Currency, Id } from '@/domain/common/types';
+import type { Currency, Decimal, Id } from '@/domain/common/types';
 import type { Stage } from '@/domain/documents/stages';
 import type { Discount, LineEntry, ScheduledStage } from '@/domain/documents/types';
 import { amount, optionalText, typed } from '@/features/common/fields';
 
 export type StageForm = { kind: Stage['kind']; percent: string; amount: string; name: string };
 export type DiscountForm = { kind: 'percent' | 'amount'; percent: string; amount: string };
+export type PriceChangeForm = { direction: 'up' | 'down'; percent: string };
 export type ScheduleForm = { stages: ScheduledStage[] };
 
 const LONGEST_NAME = 200;
@@ -63,11 +64,17 @@ export function discountForm({ discountPercent, discountMinor }: Discount, curre
     : { kind: 'percent', percent: discountPercent ?? '', amount: '' };
 }
 
+const percentAboveZero = typed(readPercent).refine((percent) => percent !== '0', 'Enter more than 0.');
+
+export const priceChangeSchema: z.ZodType<{ percent: Decimal }, PriceChangeForm> = z
+  .object({ direction: z.enum(['up', 'down']), percent: percentAboveZero })
+  .transform(({ direction, percent }) => ({ percent: direction === 'up' ? percent : `-${percent}` }));
+
 export const scheduleSchema: z.ZodType<ScheduleForm, ScheduleForm> = z.object({
   stages: z.array(
     z.object({
       name: shortText('Name this stage.'),
-      percent: typed(readPercent).refine((percent) => percent !== '0', 'Enter more than 0.'),
+      percent: percentAboveZero,
     }),
   ),
 });

@@ -17,6 +17,11 @@ export function documentLabel(document: Named): string {
   return documentNoun(document).replace(/^./, (first) => first.toUpperCase());
 }
 
+/** What an invoice or a change calls the quote that it comes from. */
+export function sourceLabel(isEstimate = false): string {
+  return documentLabel({ type: 'quote', isEstimate });
+}
+
 /** `INV-0001` or `Draft invoice`. */
 export function documentName(document: Named & Pick<Document, 'number'>): string {
   return document.number ?? `Draft ${documentNoun(document)}`;

@@ -1,10 +1,14 @@
 import { taxWord } from '@/domain/common/currency';
-import type { Currency } from '@/domain/common/types';
+import type { MoneyFormatter } from '@/domain/common/types';
 import { groupLines, type Part } from '@/domain/documents/parts';
-import type { Document, LineItem, LineKind } from '@/domain/documents/types';
+import type { LineItem, LineKind, PrintableDocument } from '@/domain/documents/types';
 
 /** A stage as the client sees it: one line, split only where VAT rates or CIS need it. */
-export function stageRows(stage: readonly LineItem[], document: Document, currency: Currency): LineItem[] {
+export function stageRows(
+  stage: readonly LineItem[],
+  { document, parties, account }: PrintableDocument,
+  money: MoneyFormatter,
+): LineItem[] {
   const [first] = stage;
   if (first === undefined) return [];
   const hasCis = document.cisRate !== null;
@@ -22,7 +26,7 @@ export function stageRows(stage: readonly LineItem[], document: Document, curren
   const rest = [holds('material') && 'materials', holds('other') && 'other work']
     .filter(Boolean)
     .join(' and ');
-  const tax = taxWord(currency);
+  const tax = taxWord(parties.currency);
 
   function nameOf({ rate, kind }: Part): string {
     const work = !differBy('kind') ? 'work' : kind === 'labour' ? 'labour' : rest;
@@ -30,9 +34,19 @@ export function stageRows(stage: readonly LineItem[], document: Document, curren
     return rate === null ? `${work} with no ${tax}` : `${work} at ${rate}% ${tax}`;
   }
 
+  /** A last stage evens up each part, so one can be below 0. */
+  function reasonFor(part: Part): string {
+    if (part.amountMinor >= 0) return '';
+    const entries = account.map(({ entry }) => entry);
+    if (!entries.includes('invoice')) return '\nThis reduction is part of the agreed price.';
+    const job = entries.includes('change') ? 'the changed job' : 'the job';
+    return `\nEarlier stages billed ${money(-part.amountMinor)} more for ${nameOf(part)} than ${job} needs.`;
+  }
+
   return parts.map((part) => ({
     ...first,
-    description: parts.length === 1 ? first.description : `${first.description}: ${nameOf(part)}`,
+    description:
+      parts.length === 1 ? first.description : `${first.description}: ${nameOf(part)}${reasonFor(part)}`,
     kind: part.kind,
     taxable: part.rate !== null,
     taxRate: part.rate,

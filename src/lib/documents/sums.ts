@@ -58,7 +58,7 @@ const LONGEST_SUBJECT = 70;
 
 const setsPrice = ({ entry }: AccountRow): boolean => ['quote', 'option', 'change'].includes(entry);
 
-function accountSum({ entry, number, description, amountMinor }: AccountRow): Sum {
+function accountSum({ entry, number, description, amountMinor }: AccountRow, quoteLabel: string): Sum {
   if (entry === 'creditToBill') return { label: `Credited on ${number}`, amount: amountMinor };
   if (entry === 'credit')
     return {
@@ -70,7 +70,7 @@ function accountSum({ entry, number, description, amountMinor }: AccountRow): Su
   const subject =
     letters.length > LONGEST_SUBJECT ? `${letters.slice(0, LONGEST_SUBJECT).join('')}…` : letters.join('');
   const name = {
-    quote: `Quote ${number}`,
+    quote: `${quoteLabel} ${number}`,
     option: 'Option',
     change: `Change ${number}`,
     invoice: `Invoiced on ${number}`,
@@ -86,25 +86,28 @@ function totalOf(label: string, sums: readonly Sum[]): Sum {
 }
 
 /** The quote, then any options and changes with the price that they make. The last row is the agreed price. */
-export function agreedSums(account: readonly AccountRow[]): Sum[] {
-  const agreed = account.filter(setsPrice).map(accountSum);
+function agreedSums(account: readonly AccountRow[], quoteLabel: string): Sum[] {
+  const agreed = account.filter(setsPrice).map((row) => accountSum(row, quoteLabel));
   return agreed.length > 1 ? [...agreed, totalOf('Agreed price', agreed)] : agreed;
 }
 
 /** A stage's running account, or the agreed price before and after a change. All before VAT. */
-export function runningAccountSums(document: Document, account: readonly AccountRow[]): Sum[] {
+export function runningAccountSums(
+  document: Document,
+  account: readonly AccountRow[],
+  quoteLabel: string,
+): Sum[] {
   if (account.length === 0) return [];
+  const agreed = agreedSums(account, quoteLabel);
   if (document.type === 'quote') {
-    const rows = agreedSums(account);
-    const before = totalOf('Agreed price before', rows.slice(-1));
+    const before = totalOf('Agreed price before', agreed.slice(-1));
     const change = { label: 'This change', amount: document.subtotalMinor };
-    return [...rows.slice(0, -1), before, change, totalOf('Agreed price after', [before, change])];
+    return [...agreed.slice(0, -1), before, change, totalOf('Agreed price after', [before, change])];
   }
-  const agreed = agreedSums(account);
   const hasExtras = document.agreedMinor !== document.subtotalMinor;
   const billed = [
-    ...account.filter((row) => !setsPrice(row)).map(accountSum),
+    ...account.filter((row) => !setsPrice(row)).map((row) => accountSum(row, quoteLabel)),
     { label: hasExtras ? 'This invoice, without its extras' : 'This invoice', amount: -document.agreedMinor },
   ];
-  return [...agreed, ...billed, totalOf('Left to invoice', [...agreed.slice(-1), ...billed])];
+  return [...agreed, ...billed, totalOf('Left to bill', [...agreed.slice(-1), ...billed])];
 }

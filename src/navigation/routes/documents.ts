@@ -1,6 +1,7 @@
 import type { Minor } from '@/domain/common/types';
 import type { ScreensFor } from '@/navigation/types';
 import { AcceptQuoteScreen } from '@/screens/documents/AcceptQuoteScreen';
+import { ChangePricesScreen } from '@/screens/documents/ChangePricesScreen';
 import { ConvertQuoteScreen } from '@/screens/documents/ConvertQuoteScreen';
 import { DatesScreen } from '@/screens/documents/DatesScreen';
 import { DiscountScreen } from '@/screens/documents/DiscountScreen';
@@ -20,6 +21,7 @@ export type DocumentRoutes = {
   DocumentDiscount: { documentId: string };
   DocumentSchedule: { documentId: string };
   DocumentReference: { documentId: string };
+  ChangePrices: { documentId: string };
   AcceptQuote: { documentId: string };
   DocumentDates: { documentId: string };
   DocumentTaxRate: { documentId: string };
@@ -40,6 +42,7 @@ export const documentScreens: ScreensFor<DocumentRoutes> = {
   DocumentDiscount: DiscountScreen,
   DocumentSchedule: ScheduleScreen,
   DocumentReference: ReferenceScreen,
+  ChangePrices: ChangePricesScreen,
   AcceptQuote: AcceptQuoteScreen,
   DocumentDates: DatesScreen,
   DocumentTaxRate: TaxRateScreen,

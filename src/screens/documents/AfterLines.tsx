@@ -1,24 +1,25 @@
-import { useNavigation } from '@react-navigation/native';
 import ListPlus from 'lucide-react-native/icons/list-plus';
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
 import { Card } from '@/components/Card';
 import { SumLine } from '@/components/Figures';
+import { Fold } from '@/components/Fold';
 import { Column } from '@/components/Layout';
 import { EmptyState } from '@/components/states/EmptyState';
 import { partiesOf } from '@/domain/documents/drafts';
-import { balanceOf } from '@/domain/documents/status';
+import { isInTotal } from '@/domain/documents/roles';
 import type { DocumentView } from '@/domain/documents/types';
+import { isAgreedQuote, quoteNoun } from '@/domain/documents/winning';
 import { moneyFor } from '@/features/documents/view';
 import { priceSums } from '@/lib/documents/sums';
-import { settledSums } from '@/lib/settling/sums';
-import type { Navigation } from '@/navigation/types';
 
 import { Account, Schedule } from './AgreementCards';
 import { Details } from './Details';
+import { ExpectedProfitCard } from './ExpectedProfit';
 import { DocumentLinks } from './LinkedDocuments';
 import { SumLines } from './SumLines';
+import { useAddCosts } from './useAddCosts';
 
 interface Props {
   view: DocumentView;
@@ -26,9 +27,8 @@ interface Props {
 
 export function AfterLines({ view }: Props): ReactElement {
   const { document, lines, quote, original } = view;
-  const navigation = useNavigation<Navigation>();
   const isChange = document.parentQuoteId !== null;
-  const pullCosts = (): void => navigation.navigate('PullCosts', { documentId: document.id });
+  const addCosts = useAddCosts(view);
   return (
     <Column>
       {lines.length === 0 && (
@@ -37,34 +37,40 @@ export function AfterLines({ view }: Props): ReactElement {
           title="Nothing priced yet"
           message={
             isChange
-              ? 'Add a line for each thing to add or take off.'
+              ? 'Add a line for each thing to add or leave out.'
               : 'Add a line for each part of the work.'
           }
         />
       )}
-      {document.status === 'draft' && lines.length > 0 && (
-        <Button look="plain" icon={ListPlus} label="Add job costs" onPress={pullCosts} />
-      )}
+      {/* Until something is priced, the footer offers it. */}
+      {addCosts && lines.some(isInTotal) && <Button look="plain" {...addCosts} />}
       {lines.length > 0 && <Sums view={view} />}
+      <ExpectedProfitCard view={view} />
       <Account view={view} />
       <Schedule view={view} />
       <Details view={view} />
-      {quote && <DocumentLinks title={isChange ? 'Change to' : 'From quote'} documents={[quote]} />}
+      {quote && (
+        <DocumentLinks title={isChange ? 'Change to' : `From ${quoteNoun(quote)}`} documents={[quote]} />
+      )}
       {original && <DocumentLinks title="Replaces" documents={[original]} />}
     </Column>
   );
 }
 
-function Sums({ view }: Props): ReactElement {
+/** What stands between the lines and the headline's total. An accepted quote's figures are before VAT, so there it waits. */
+function Sums({ view }: Props): ReactElement | null {
   const { document } = view;
-  const settled = settledSums(document);
   const money = moneyFor(view);
+  const sums = priceSums(view, partiesOf(view).currency, money);
+  if (sums.length === 0) return null;
+  const rows = <SumLines sums={sums} money={money} />;
+  if (!isAgreedQuote(document)) return <Card>{rows}</Card>;
   return (
-    <Card>
-      <SumLines sums={priceSums(view, partiesOf(view).currency, money)} money={money} />
-      <SumLine total label="Total" value={money(document.totalMinor)} />
-      <SumLines sums={settled} money={money} />
-      {settled.length > 0 && <SumLine total label="Balance" value={money(balanceOf(document))} />}
-    </Card>
+    <Fold label={`Totals on the ${quoteNoun(document)}`}>
+      <Card>
+        {rows}
+        <SumLine total label="Total" value={money(document.totalMinor)} />
+      </Card>
+    </Fold>
   );
 }

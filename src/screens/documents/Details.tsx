@@ -1,41 +1,35 @@
 import { useNavigation } from '@react-navigation/native';
 import BadgePercent from 'lucide-react-native/icons/badge-percent';
 import Calendar from 'lucide-react-native/icons/calendar';
-import CalendarRange from 'lucide-react-native/icons/calendar-range';
 import Hash from 'lucide-react-native/icons/hash';
 import NotebookPen from 'lucide-react-native/icons/notebook-pen';
 import Percent from 'lucide-react-native/icons/percent';
 import type { ReactElement } from 'react';
 
-import { Card, Group, Section } from '@/components/Card';
-import { Toggle } from '@/components/form/SwitchField';
-import { Column } from '@/components/Layout';
+import { Group, Section } from '@/components/Card';
 import { Row, type RowProps } from '@/components/list/Row';
-import { taxLabel, taxWord } from '@/domain/common/currency';
+import { taxLabel } from '@/domain/common/currency';
 import { partiesOf } from '@/domain/documents/drafts';
-import { offersCis, offersReverseCharge } from '@/domain/documents/draftTax';
 import { hasDiscount, offersDiscount } from '@/domain/documents/editable';
 import type { DocumentView } from '@/domain/documents/types';
-import { useAction } from '@/features/common/hooks';
-import { setClientTax } from '@/features/documents/drafts';
-import { setHidesPrices, setPricesIncludeTax } from '@/features/documents/pricing';
 import { moneyFor } from '@/features/documents/view';
-import { counted, dotted, formatDay } from '@/lib/common/format';
-import { CIS_EXPLAINED, REVERSE_CHARGE_EXPLAINED } from '@/lib/documents/labels';
+import { dotted, formatDay } from '@/lib/common/format';
 import type { Navigation } from '@/navigation/types';
+
+import { DraftSwitches } from './DraftSwitches';
 
 interface Props {
   view: DocumentView;
 }
 
 type Detail = RowProps & {
-  route: `Document${'Dates' | 'TaxRate' | 'Discount' | 'Schedule' | 'Reference' | 'Wording'}`;
+  route: `Document${'Dates' | 'TaxRate' | 'Discount' | 'Reference' | 'Wording'}`;
 };
 
 /** A plain document has only its dates, rate and notes. The rest appear once they are used. */
 function detailsOf(view: DocumentView): (Detail | false)[] {
   const { document } = view;
-  const { type, issueDate, workDate, dueDate, discountPercent, schedule, reference } = document;
+  const { type, issueDate, workDate, dueDate, discountPercent, reference } = document;
   const isDraft = document.status === 'draft';
   const wording = dotted(document.notes, document.terms);
   return [
@@ -62,13 +56,6 @@ function detailsOf(view: DocumentView): (Detail | false)[] {
         icon: BadgePercent,
         title: 'Discount',
         detail: discountPercent === null ? moneyFor(view)(document.discountMinor) : `${discountPercent}%`,
-      },
-    isDraft &&
-      schedule !== null && {
-        route: 'DocumentSchedule',
-        icon: CalendarRange,
-        title: 'Payment schedule',
-        detail: counted(schedule.length, 'stage'),
       },
     reference !== '' && {
       route: 'DocumentReference',
@@ -103,53 +90,7 @@ export function Details({ view }: Props): ReactElement {
             />
           ))}
       </Group>
-      {isDraft && <Switches view={view} />}
+      {isDraft && <DraftSwitches view={view} />}
     </Section>
-  );
-}
-
-function Switches({ view }: Props): ReactElement | null {
-  const { id, cisRate, reverseCharge, hidesPrices, pricesIncludeTax } = view.document;
-  const setTax = useAction(setClientTax);
-  const hide = useAction(setHidesPrices);
-  const includeTax = useAction(setPricesIncludeTax);
-  if (!offersCis(view) && !offersReverseCharge(view) && !hidesPrices && !pricesIncludeTax) return null;
-  return (
-    <Card>
-      <Column>
-        {hidesPrices && (
-          <Toggle
-            label="Hide line prices"
-            hint="The PDF shows what each line is, with section totals."
-            value
-            onChange={(on) => hide(id, on)}
-          />
-        )}
-        {pricesIncludeTax && (
-          <Toggle
-            label={`Prices include ${taxWord(partiesOf(view).currency)}`}
-            hint="The total is exactly what you type."
-            value
-            onChange={(on) => includeTax(id, on)}
-          />
-        )}
-        {offersCis(view) && (
-          <Toggle
-            label="Client deducts CIS"
-            hint={CIS_EXPLAINED}
-            value={cisRate !== null}
-            onChange={(deductsCis) => setTax(id, { deductsCis })}
-          />
-        )}
-        {offersReverseCharge(view) && (
-          <Toggle
-            label="VAT reverse charge"
-            hint={REVERSE_CHARGE_EXPLAINED}
-            value={reverseCharge}
-            onChange={(on) => setTax(id, { reverseCharge: on })}
-          />
-        )}
-      </Column>
-    </Card>
   );
 }

@@ -21,6 +21,7 @@ import { discountForm, discountSchema, type DiscountForm } from '@/features/docu
 import { moneyFor } from '@/features/documents/view';
 import { priceSums } from '@/lib/documents/sums';
 
+import { ExpectedProfitCard } from './ExpectedProfit';
 import { SumLines } from './SumLines';
 import { useLeaveAfter } from './useLeaveAfter';
 import { withDocument, type DocumentProps } from './withDocument';
@@ -57,7 +58,7 @@ function DiscountFields({ view }: DocumentProps<'DocumentDiscount'>): ReactEleme
       <ChoiceField
         control={control}
         name="kind"
-        label="Take off"
+        label="Discount by"
         options={KINDS}
         onChosen={() => form.clearErrors()}
       />
@@ -85,6 +86,7 @@ function DiscountFields({ view }: DocumentProps<'DocumentDiscount'>): ReactEleme
         <SumLines sums={priceSums(shown, shownIn, money)} money={money} />
         <SumLine total label="Total" value={money(shown.document.totalMinor)} />
       </Card>
+      <ExpectedProfitCard view={shown} />
       {hasDiscount(document) && (
         <Button look="plain" label="Remove discount" onPress={() => finish(NO_DISCOUNT)} />
       )}

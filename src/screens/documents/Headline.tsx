@@ -8,11 +8,13 @@ import { Column, Inline } from '@/components/Layout';
 import { Pair } from '@/components/Pair';
 import { HeroAmount, Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
-import type { Day } from '@/domain/common/types';
-import { accountOf, agreementOf } from '@/domain/documents/agreement';
+import { taxWord } from '@/domain/common/currency';
+import type { Day, Minor } from '@/domain/common/types';
+import { agreementOf, agreementTotals } from '@/domain/documents/agreement';
 import { partiesOf } from '@/domain/documents/drafts';
 import { balanceOf, daysLate, isOwing, payableBy } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
+import { isAgreedQuote } from '@/domain/documents/winning';
 import { closedOn } from '@/domain/settling/events';
 import { useToday } from '@/features/common/hooks';
 import { moneyFor } from '@/features/documents/view';
@@ -40,19 +42,49 @@ function timing(view: DocumentView, today: Day): string | null {
   return closed && `on ${formatDay(closed)}`;
 }
 
+interface LeadingFigure {
+  label: string;
+  amountMinor: Minor;
+  /** The words under it. */
+  caption: string;
+}
+
+function leadingFigureOf(view: DocumentView): LeadingFigure {
+  const { document } = view;
+  const { totalMinor, creditedMinor, taxMinor, cisMinor } = document;
+  const money = moneyFor(view);
+  const tax = taxMinor !== 0 && taxWord(partiesOf(view).currency);
+  const cis = cisMinor !== 0 && 'CIS';
+  if (isAgreedQuote(document)) {
+    const before = [tax, cis].filter(Boolean).join(' and ');
+    const amountMinor = agreementTotals(agreementOf(view)).agreedMinor;
+    return { label: 'Agreed price', amountMinor, caption: `agreed price${before && `, before ${before}`}` };
+  }
+  if (isOwing(document) && balanceOf(document) < totalMinor)
+    return {
+      label: 'Still owed',
+      amountMinor: balanceOf(document),
+      caption: `still owed, of ${money(totalMinor)}`,
+    };
+  if (document.paidMinor === 0 && document.cisKeptMinor > 0 && document.writtenOffMinor === 0)
+    return { label: 'Extra CIS', amountMinor: document.cisKeptMinor, caption: 'of extra CIS still stands' };
+  if (creditedMinor > 0)
+    return {
+      label: 'After credits',
+      amountMinor: totalMinor - creditedMinor,
+      caption: `after ${money(creditedMinor)} credited`,
+    };
+  const caption = ['total', tax && `with ${tax}`, cis && `after ${cis}`].filter(Boolean).join(', ');
+  return { label: 'Total', amountMinor: totalMinor, caption };
+}
+
 /** Who it is for, its one figure, and where it stands. */
 export function Headline({ view, actions }: { view: DocumentView; actions: MenuItem[] }): ReactElement {
   const { document } = view;
   const today = useToday();
   const { client, job } = partiesOf(view);
-  const partPaid = isOwing(document) && balanceOf(document) < document.totalMinor;
-  const hasMoved =
-    document.status === 'accepted' && view.quote === null && accountOf(agreementOf(view), 'quote').length > 1;
-  const isLowered = !partPaid && document.creditedMinor > 0;
-  const label = partPaid ? 'Still owed' : isLowered ? 'After credits' : 'Total';
-  const amount = moneyFor(view)(
-    partPaid ? balanceOf(document) : document.totalMinor - document.creditedMinor,
-  );
+  const { label, amountMinor, caption } = leadingFigureOf(view);
+  const amount = moneyFor(view)(amountMinor);
   const { width, fontScale } = useWindowSize();
   const roomy = width / fontScale >= ROOM_FOR_ICONS;
   const both = dotted(client.name, job.name);
@@ -74,21 +106,9 @@ export function Headline({ view, actions }: { view: DocumentView; actions: MenuI
         )}
         <Column gap="xs" accessible role="group" aria-label={`${label}: ${amount}`}>
           <HeroAmount tone={document.status === 'void' ? 'quiet' : 'text'}>{amount}</HeroAmount>
-          {hasMoved && (
-            <Text variant="small" tone="quiet" centred>
-              as quoted, before options and changes
-            </Text>
-          )}
-          {isLowered && (
-            <Text variant="small" tone="quiet" centred>
-              after {moneyFor(view)(document.creditedMinor)} taken off
-            </Text>
-          )}
-          {partPaid && (
-            <Text variant="small" tone="quiet" centred>
-              still owed, of {moneyFor(view)(document.totalMinor)}
-            </Text>
-          )}
+          <Text variant="small" tone="quiet" centred>
+            {caption}
+          </Text>
         </Column>
         <Inline style={styles.standing}>
           <Pill {...statusPill(document.status)} />

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import type { UseFormReturn } from 'react-hook-form';
 
 import { MoreFields } from '@/components/form/MoreFields';
@@ -13,24 +13,43 @@ interface Props {
   form: UseFormReturn<TypedLine, unknown, LineEntry | null>;
   document: Document;
   currency: Currency;
+  /** My cost and its mark-up, while they wait here. */
+  costFields?: ReactNode;
 }
 
-/** Behind More until it is used, except on a change, where taking off is half the point. */
-export function LineExtras({ form: { control, setValue }, document, currency }: Props): ReactElement {
+/** Behind More until it is used, except on a change, where a reduction is half the point. */
+export function LineExtras({
+  form: { control, setValue },
+  document,
+  currency,
+  costFields,
+}: Props): ReactElement {
   const isQuote = document.type === 'quote';
   // The UK's rates are all one tap away already.
   const typesRate = document.vatRegistered && !followsUkRules(currency);
   return (
     <MoreFields
       control={control}
-      unused={{ takeOff: false, optional: false, ...(typesRate && { taxRate: '' }) }}
+      unused={{
+        takeOff: false,
+        optional: false,
+        ...(typesRate && { taxRate: '' }),
+        ...(costFields !== undefined && { cost: '' }),
+      }}
       inUse={document.parentQuoteId !== null}
-      hint={['Take off', isQuote && 'option', typesRate && 'own rate'].filter(Boolean).join(', ')}
+      hint={[
+        costFields === undefined ? 'Reduction' : 'My cost, reduction',
+        isQuote && 'option',
+        typesRate && 'own rate',
+      ]
+        .filter(Boolean)
+        .join(', ')}
     >
+      {costFields}
       <SwitchField
         control={control}
         name="takeOff"
-        label="Take this off"
+        label="This is a reduction"
         hint="It lowers the price by this amount."
       />
       {isQuote && (

@@ -1,5 +1,4 @@
-import { useNavigation } from '@react-navigation/native';
-import { useRef, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
@@ -8,31 +7,31 @@ import { optionsFrom } from '@/components/Chips';
 import { useFeedback } from '@/components/feedback/context';
 import { ChoiceField } from '@/components/form/ChoiceField';
 import { FormScreen } from '@/components/form/FormScreen';
-import { AmountField, NumberField } from '@/components/form/NumberField';
+import { NumberField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Inline } from '@/components/Layout';
 import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
+import { Loaded } from '@/components/states/Loaded';
 import { Text } from '@/components/Text';
 import { useWindowSize } from '@/components/windowSize';
-import { currencySymbol, taxWord } from '@/domain/common/currency';
 import { readQuantity } from '@/domain/common/typed';
 import type { Id } from '@/domain/common/types';
 import { partiesOf } from '@/domain/documents/drafts';
 import { isHeading } from '@/domain/documents/roles';
-import type { DocumentView, LineEntry, TypedLine } from '@/domain/documents/types';
-import { useAction, useRecordId } from '@/features/common/hooks';
-import { useSchemaForm } from '@/features/common/useSchemaForm';
-import { isBlankLine, lineForm, lineSchema, noLineSchema, withSuggestion } from '@/features/documents/forms';
-import { keepUnfinishedLine, saveLine } from '@/features/documents/lines';
-import { useAutosave } from '@/features/documents/useAutosave';
+import type { DocumentView, LineEntry } from '@/domain/documents/types';
+import { useRecordId } from '@/features/common/hooks';
+import type { CostHabits } from '@/features/documents/lineCosts';
+import { useCostHabitsQuery } from '@/features/documents/pricingQueries';
 import { LINE_KIND_LABELS } from '@/lib/common/labels';
 
+import { CostField, MarkUpField, PriceField } from './LineCostFields';
 import { LineExtras } from './LineExtras';
 import { LineSuggestions } from './LineSuggestions';
 import { LineTaxField } from './LineTaxField';
 import { LineTotal } from './LineTotal';
 import { UnitField } from './UnitField';
+import { useLineForm } from './useLineForm';
 import { withDocument, type DocumentProps } from './withDocument';
 
 const KINDS = optionsFrom(LINE_KIND_LABELS);
@@ -43,48 +42,26 @@ export const LineFormScreen = withDocument<'LineForm'>('Line', LineForms);
 function LineForms({ view, route, navigation }: DocumentProps<'LineForm'>): ReactElement {
   const [added, setAdded] = useState(0);
   return (
-    <LineFields
-      key={added}
-      view={view}
-      lineId={added === 0 ? route.params.lineId : undefined}
-      headingId={route.params.headingId}
-      optional={added > 0}
-      onSaved={navigation.goBack}
-      onAddAnother={() => setAdded(added + 1)}
-    />
+    <Loaded query={useCostHabitsQuery()} screenTitle="Line">
+      {(habits) => (
+        <LineFields
+          key={added}
+          view={view}
+          habits={habits}
+          lineId={added === 0 ? route.params.lineId : undefined}
+          headingId={route.params.headingId}
+          optional={added > 0}
+          onSaved={navigation.goBack}
+          onAddAnother={() => setAdded(added + 1)}
+        />
+      )}
+    </Loaded>
   );
-}
-
-/** What the form opens with: a line that was being typed, a saved one, or a blank like the last. */
-function startOf(
-  { document, lines, business }: DocumentView,
-  id: Id,
-): { typed: TypedLine; resumed: boolean; isNew: boolean } {
-  const unfinished = document.choices?.unfinishedLine;
-  const saved = lines.find((line) => line.id === id);
-  const kind = lines.filter((line) => !isHeading(line)).pop()?.kind ?? 'labour';
-  const blank = {
-    description: '',
-    qty: '1',
-    unit: '',
-    price: '',
-    kind,
-    taxable: true,
-    taxRate: '',
-    takeOff: false,
-    optional: false,
-  };
-  const resumed = unfinished?.id === id;
-  const typed = resumed
-    ? { ...blank, ...unfinished.typed }
-    : saved
-      ? lineForm(saved, business.currency)
-      : blank;
-  return { typed, resumed, isNew: saved === undefined };
 }
 
 interface Props {
   view: DocumentView;
+  habits: CostHabits;
   lineId?: Id;
   /** The section that new lines go in, if not the last. */
   headingId?: Id;
@@ -94,41 +71,42 @@ interface Props {
   onAddAnother: () => void;
 }
 
-function LineFields({ view, lineId, headingId, optional, onSaved, onAddAnother }: Props): ReactElement {
+function LineFields({
+  view,
+  habits,
+  lineId,
+  headingId,
+  optional,
+  onSaved,
+  onAddAnother,
+}: Props): ReactElement {
   const { document } = view;
-  const { currency } = view.business;
   const id = useRecordId(lineId);
-  const [{ typed, resumed, isNew }] = useState(() => startOf(view, id));
-  const form = useSchemaForm<TypedLine, LineEntry | null>(
-    (sofar) => (optional && isBlankLine(sofar) ? noLineSchema : lineSchema(currency)),
-    typed,
-  );
+  const { form, opened, problem, onEdited, fillFrom, store } = useLineForm({
+    view,
+    id,
+    headingId,
+    markUps: habits.markUps,
+    mayBeBlank: optional,
+  });
   const { control } = form;
+  const { isNew } = opened;
   const { isDirty } = useFormState({ control });
   const { toast } = useFeedback();
-  const save = useAction(saveLine);
-  const keep = useAction(keepUnfinishedLine);
-  const navigation = useNavigation();
   const { fontScale } = useWindowSize();
-  const filled = useRef(resumed ? { ...typed, price: '' } : typed);
   const shownIn = partiesOf(view).currency;
   const isQuoted =
     document.sourceQuoteId !== null && view.lines.some((line) => line.id === id && line.role !== 'extra');
-  const finished = useRef(false);
-  // A pause that ends after Save or Back would store the line as unfinished again.
-  const problem = useAutosave(form, async (sofar) => {
-    if (!finished.current && navigation.isFocused()) await keep(document.id, id, sofar);
-  });
-
-  async function store(entry: LineEntry): Promise<void> {
-    finished.current = true;
-    try {
-      await save(document.id, id, entry, { headingId });
-    } catch (error) {
-      finished.current = false;
-      throw error;
-    }
-  }
+  const takesCost = document.type === 'quote';
+  // Settled as the form opens, so that no field moves while it is in use.
+  const [showsCost] = useState(takesCost && (habits.showsCost || opened.typed.cost !== ''));
+  const priced = { control, view, onEdited };
+  const waitingCost = (
+    <Pair>
+      <CostField {...priced} />
+      <MarkUpField {...priced} />
+    </Pair>
+  );
 
   async function finish(entry: LineEntry | null): Promise<void> {
     if (entry !== null) await store(entry);
@@ -140,13 +118,6 @@ function LineFields({ view, lineId, headingId, optional, onSaved, onAddAnother }
     await store(entry);
     toast(`Line ${view.lines.filter((line) => !isHeading(line)).length + 1} added`);
     onAddAnother();
-  }
-
-  function fillFrom(line: LineEntry): void {
-    const suggested = lineForm(line, currency);
-    form.reset(withSuggestion(form.getValues(), suggested, filled.current), { keepDefaultValues: true });
-    filled.current = suggested;
-    form.setFocus('qty');
   }
 
   const summary = (
@@ -165,7 +136,7 @@ function LineFields({ view, lineId, headingId, optional, onSaved, onAddAnother }
       form={form}
       onSave={finish}
       saveLabel={optional && !isDirty ? 'Done' : 'Save line'}
-      unsaved={resumed}
+      unsaved={opened.isResumed}
       summary={summary}
     >
       {problem !== null && <Notice tone="danger">{problem}</Notice>}
@@ -180,15 +151,15 @@ function LineFields({ view, lineId, headingId, optional, onSaved, onAddAnother }
       {isNew && <LineSuggestions document={document} control={control} onChoose={fillFrom} />}
       <Pair>
         <NumberField control={control} name="qty" label="Quantity" read={readQuantity} />
-        <AmountField
-          control={control}
-          name="price"
-          label={document.pricesIncludeTax ? `Unit price with ${taxWord(shownIn)}` : 'Unit price'}
-          currency={currency}
-          prefix={currencySymbol(shownIn)}
-        />
+        {showsCost ? <CostField {...priced} /> : <PriceField {...priced} />}
       </Pair>
-      <UnitField control={control} />
+      {showsCost && (
+        <Pair>
+          <MarkUpField {...priced} />
+          <PriceField {...priced} />
+        </Pair>
+      )}
+      <UnitField control={control} onEdited={() => onEdited('unit')} />
       {isQuoted ? (
         <Text variant="small" tone="quiet">
           This line is from {view.quote?.number}, so it keeps its kind and rate.
@@ -200,12 +171,18 @@ function LineFields({ view, lineId, headingId, optional, onSaved, onAddAnother }
             name="kind"
             label="Kind"
             options={KINDS}
+            onChosen={() => onEdited('kind')}
             hint={document.cisRate === null ? undefined : 'CIS comes off labour only.'}
           />
           {document.vatRegistered && (
             <LineTaxField control={control} documentRate={document.taxRate} currency={shownIn} />
           )}
-          <LineExtras form={form} document={document} currency={shownIn} />
+          <LineExtras
+            form={form}
+            document={document}
+            currency={shownIn}
+            costFields={takesCost && !showsCost ? waitingCost : undefined}
+          />
         </>
       )}
     </FormScreen>

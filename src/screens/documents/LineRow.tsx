@@ -8,6 +8,7 @@ import { Row, type RowProps } from '@/components/list/Row';
 import { whyNotEdit } from '@/domain/documents/allowed';
 import { partiesOf } from '@/domain/documents/drafts';
 import { amountOf, rateOf } from '@/domain/documents/parts';
+import { hasCost } from '@/domain/documents/profit';
 import { isOption } from '@/domain/documents/roles';
 import type { DocumentView, LineItem } from '@/domain/documents/types';
 import { useAction } from '@/features/common/hooks';
@@ -36,13 +37,14 @@ function optionPill({ document }: DocumentView, line: LineItem): RowProps['pill'
 }
 
 function lineRow(view: DocumentView, line: LineItem): RowProps {
-  const { vatRegistered, taxRate } = view.document;
+  const { type, status, vatRegistered, taxRate } = view.document;
   const money = moneyFor(view);
   const rate = rateOf(line, taxRate);
   const ownRate = vatRegistered && rate !== taxRate && taxNote(rate, partiesOf(view).currency);
+  const lacksCost = type === 'quote' && status === 'draft' && !hasCost(line) && view.lines.some(hasCost);
   return {
     title: line.description,
-    detail: dotted(lineSum(line, money), LINE_KIND_LABELS[line.kind], ownRate),
+    detail: dotted(lineSum(line, money), LINE_KIND_LABELS[line.kind], ownRate, lacksCost && 'No cost yet'),
     amount: money(line.amountMinor),
     ...(isOption(line) && { amountTone: 'quiet', pill: optionPill(view, line) }),
   };

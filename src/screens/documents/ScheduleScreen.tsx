@@ -1,8 +1,8 @@
 import Big from 'big.js';
 import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
-import type { ReactElement } from 'react';
-import { useFieldArray, useWatch, type Control } from 'react-hook-form';
+import { useEffect, type ReactElement } from 'react';
+import { useFieldArray, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 
 import { Button, IconButton } from '@/components/Button';
@@ -11,16 +11,20 @@ import { FormScreen } from '@/components/form/FormScreen';
 import { NumberField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Inline } from '@/components/Layout';
+import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { isCramped, useWindowSize } from '@/components/windowSize';
 import { readPercent } from '@/domain/common/typed';
 import type { Decimal } from '@/domain/common/types';
-import { MOST_STAGES, percentScheduled } from '@/domain/documents/schedule';
-import type { ScheduledStage } from '@/domain/documents/types';
+import { partiesOf } from '@/domain/documents/drafts';
+import { MOST_STAGES, percentScheduled, priceSchedule } from '@/domain/documents/schedule';
+import type { DocumentView, ScheduledStage } from '@/domain/documents/types';
 import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
-import { setSchedule } from '@/features/documents/pricing';
-import { scheduleSchema, type ScheduleForm } from '@/features/documents/pricingForms';
+import { forgetUnfinishedSchedule, keepUnfinishedSchedule, setSchedule } from '@/features/documents/pricing';
+import { scheduleSchema } from '@/features/documents/pricingForms';
+import { useAutosave } from '@/features/documents/useAutosave';
+import { moneyFor } from '@/features/documents/view';
 import { size, space } from '@/theme/metrics';
 
 import { useLeaveAfter } from './useLeaveAfter';
@@ -33,18 +37,47 @@ const USUAL: ScheduledStage[] = [
 
 export const ScheduleScreen = withDocument<'DocumentSchedule'>('Payment schedule', ScheduleFields);
 
-/** What has been typed so far adds up to. */
-function percentTyped(stages: readonly ScheduledStage[]): Decimal {
-  const readings = stages.map(({ percent }) => readPercent(percent));
-  return percentScheduled(readings.map((reading) => ({ percent: reading.ok ? reading.value : '0' })));
+/** A share that cannot be read yet counts as nothing. */
+function asRead(stages: readonly ScheduledStage[]): ScheduledStage[] {
+  return stages.map(({ name, percent }) => {
+    const reading = readPercent(percent);
+    return { name, percent: reading.ok ? reading.value : '0' };
+  });
 }
 
-function ScheduleFields({ view: { document } }: DocumentProps<'DocumentSchedule'>): ReactElement {
-  const form = useSchemaForm(scheduleSchema, { stages: document.schedule ?? USUAL });
+const percentTyped = (stages: readonly ScheduledStage[]): Decimal => percentScheduled(asRead(stages));
+
+/** What the client would pay at each stage, once there is a price and the shares add up. */
+function amountsFor(view: DocumentView, stages: readonly ScheduledStage[]): string[] {
+  const { document, lines } = view;
+  if (document.totalMinor <= 0 || percentTyped(stages) !== '100') return [];
+  const priced = priceSchedule({ ...document, schedule: asRead(stages) }, lines, partiesOf(view).currency);
+  return priced.map(({ totalMinor }) => `They pay ${moneyFor(view)(totalMinor)}`);
+}
+
+function ScheduleFields({ view, navigation }: DocumentProps<'DocumentSchedule'>): ReactElement {
+  const { document } = view;
+  const unfinished = document.choices?.unfinishedSchedule;
+  const form = useSchemaForm(scheduleSchema, { stages: unfinished ?? document.schedule ?? USUAL });
   const { control } = form;
   const { fields, insert, remove } = useFieldArray({ control, name: 'stages' });
   const save = useAction(setSchedule);
   const { leaveAfter, gone } = useLeaveAfter();
+  const typed = useWatch({ control, name: 'stages' });
+  const amounts = amountsFor(view, typed);
+
+  const keep = useAction(keepUnfinishedSchedule);
+  const forget = useAction(forgetUnfinishedSchedule);
+  const problem = useAutosave(form, async ({ stages }) => {
+    if (navigation.isFocused()) await keep(document.id, stages);
+  });
+  // Leaving means that it was saved or given up, so only a killed app leaves it unfinished.
+  useEffect(
+    () => () => {
+      if (!navigation.isFocused()) forget(document.id).catch(console.error);
+    },
+    [navigation, forget, document.id],
+  );
 
   /** The last stage is what the others leave. */
   function balanceLast(): void {
@@ -68,11 +101,11 @@ function ScheduleFields({ view: { document } }: DocumentProps<'DocumentSchedule'
       onSave={({ stages }) => leaveAfter(save(document.id, stages))}
       saveLabel="Save schedule"
       gone={gone}
-      summary={<Scheduled control={control} />}
+      unsaved={unfinished !== undefined}
+      summary={<Scheduled sum={percentTyped(typed)} />}
     >
-      <Text tone="quiet">
-        The quote prints each stage with its amount. The last one takes what the others leave.
-      </Text>
+      {problem !== null && <Notice tone="danger">{problem}</Notice>}
+      <Text tone="quiet">The last stage takes what the others leave.</Text>
       {fields.map((field, at) => (
         <Inline key={field.id} style={styles.stage}>
           <View style={[styles.name, cramped && styles.wholeLine]}>
@@ -81,6 +114,7 @@ function ScheduleFields({ view: { document } }: DocumentProps<'DocumentSchedule'
               name={`stages.${at}.name`}
               label={`Stage ${at + 1}`}
               placeholder="Such as Roof on"
+              hint={amounts[at]}
             />
           </View>
           <View style={cramped ? styles.name : styles.percent}>
@@ -120,8 +154,7 @@ function ScheduleFields({ view: { document } }: DocumentProps<'DocumentSchedule'
   );
 }
 
-function Scheduled({ control }: { control: Control<ScheduleForm> }): ReactElement {
-  const sum = percentTyped(useWatch({ control, name: 'stages' }));
+function Scheduled({ sum }: { sum: Decimal }): ReactElement {
   const tone = sum === '100' ? 'primary' : 'warning';
   return (
     <>

@@ -14,7 +14,13 @@ const OPTIONS = [
 ];
 
 /** A common unit is one tap. Any other is typed. */
-export function UnitField({ control }: { control: LineControl }): ReactElement {
+export function UnitField({
+  control,
+  onEdited,
+}: {
+  control: LineControl;
+  onEdited: () => void;
+}): ReactElement {
   const { value, onChange } = useController({ control, name: 'unit' }).field;
   const [typing, setTyping] = useState(false);
   const isOwn = typing || (value !== '' && !COMMON_UNITS.includes(value));
@@ -23,6 +29,7 @@ export function UnitField({ control }: { control: LineControl }): ReactElement {
     if (unit === OWN_UNIT && isOwn) return;
     setTyping(unit === OWN_UNIT);
     onChange(unit ?? '');
+    onEdited();
   }
 
   return (
@@ -38,7 +45,10 @@ export function UnitField({ control }: { control: LineControl }): ReactElement {
           placeholder="Such as bag, tonne or m³"
           autoCapitalize="none"
           autoFocus={typing}
-          onTyped={() => setTyping(true)}
+          onTyped={() => {
+            setTyping(true);
+            onEdited();
+          }}
         />
       )}
     </>

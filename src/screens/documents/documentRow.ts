@@ -4,7 +4,7 @@ import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import type { RowProps } from '@/components/list/Row';
 import type { Day, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf, daysLate, isOwing, payableBy } from '@/domain/documents/status';
-import type { DocumentStatus, DocumentSummary } from '@/domain/documents/types';
+import type { Document, DocumentStatus, DocumentSummary } from '@/domain/documents/types';
 import { dotted, formatDay } from '@/lib/common/format';
 import { DOCUMENT_STATUS_LABELS } from '@/lib/common/labels';
 import { documentName, lateness } from '@/lib/documents/labels';
@@ -46,11 +46,27 @@ export function documentRow(
     // When it is due leads, as a long name would push it out of sight.
     detail: owing
       ? dotted(due, clientName, jobName)
-      : dotted(summary.parentQuoteId && 'Change', clientName, jobName, formatDay(summary.issueDate)),
+      : dotted(
+          summary.parentQuoteId && 'Change',
+          summary.isEstimate && status !== 'draft' && 'Estimate',
+          clientName,
+          jobName,
+          formatDay(summary.issueDate),
+        ),
     // The amount beside "Part paid" could otherwise be read as what was paid.
     note: note === null ? undefined : { text: note },
     amount: money(owing ? balanceOf(summary) : price),
     amountTone: status === 'void' || status === 'declined' ? 'quiet' : 'text',
     pill: statusPill(status),
+  };
+}
+
+/** Under an accepted quote, each change and invoice shows its part of the agreed price, so that the rows add up. */
+export function agreedShareRow(document: Document, shown: Parameters<typeof documentRow>[1]): RowProps {
+  const hasExtras = document.type === 'invoice' && document.subtotalMinor !== document.agreedMinor;
+  return {
+    ...documentRow(document, shown),
+    amount: shown.money(document.agreedMinor),
+    note: hasExtras ? { text: 'Without its extras' } : undefined,
   };
 }

@@ -16,6 +16,7 @@ import {
   tap,
   type,
 } from '@testing/phone';
+import { heading } from '@testing/pricing';
 import { addClient, addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
 async function openDraft(options?: DocumentOptions, business: object = VAT_REGISTERED) {
@@ -90,6 +91,59 @@ it('keeps a half-typed line through a kill, and forgets one that is given up', a
   await see('Add line');
   await seeNo('Carry on');
   expect(await unfinished()).toBeUndefined();
+});
+
+it('resumes a line in its own section, and still knows what the builder chose', async () => {
+  const tiles = line({ description: 'Tiles', unit: 'm²', kind: 'material' });
+  const lines = [heading('Floor'), tiles, heading('Walls'), line()];
+  const { services, saved } = await openDraft({ lines }, { cisEnabled: true });
+  await tap('Options for Floor');
+  await tap('Add line here');
+  await type('Quantity', '10');
+  await type('Unit price', '200');
+  await tap('day');
+  // It is lit already.
+  await tap('Labour');
+  await act(async () => services.clock.leave());
+
+  await relaunch(services);
+  await openDocument('Draft invoice');
+  await tap('Carry on');
+  await tap(/^Use Tiles/);
+  await tap('Save line');
+  await seeNo('Save line');
+  const { document, lines: after } = await saved();
+  expect(after[2]).toMatchObject({ description: 'Tiles', unit: 'day', kind: 'labour', amountMinor: 200_000 });
+  expect(document.cisMinor).toBe(50_000);
+});
+
+it('keeps a half-typed schedule through a kill, shows its pounds, and forgets one that is given up', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  const id = await addDraft(services, 'quote');
+  await launch(services);
+  await openDocument('Draft quote');
+  await chooseAction('Add payment schedule');
+  await type('Share 1', '10');
+  await type('Stage 1', 'On order');
+  await act(async () => services.clock.leave());
+
+  await relaunch(services);
+  await openDocument('Draft quote');
+  await tap('Finish schedule');
+  await see('They pay £540.00');
+  await tap('Save schedule');
+  await see('On order, 10%: £60.00');
+  expect(screen.getAllByText('Payment schedule')).toHaveLength(1);
+
+  await tap('Edit schedule');
+  await type('Share 1', '90');
+  await act(async () => services.clock.leave());
+  await tap('Back');
+  await tap('Leave');
+  await see('On order, 10%: £60.00');
+  await waitFor(async () =>
+    expect((await documentOf(services, id)).choices?.unfinishedSchedule).toBeUndefined(),
+  );
 });
 
 it('keeps steady typing without waiting for a pause, and the last of it when the app is left', async () => {
@@ -204,7 +258,10 @@ it('leaves nothing behind when an empty draft is left, and asks about CIS only o
   await tap('No');
   await tap('Back');
   await tap('Add invoice');
-  await tap('Client deducts CIS');
+  await see('Add line');
+  await seeNo(/CIS|contractor/);
+  await chooseAction('Deduct CIS on this one');
+  await see('Client deducts CIS');
   await tap('Back');
   await see('Add quote');
   await waitFor(async () => expect(await services.db.select().from(documents)).toEqual([]));

@@ -1,10 +1,11 @@
-import { waitFor } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 
 import { changeCurrency } from '@/features/business/changeCurrency';
 import { loadDocument } from '@/features/documents/view';
-import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote } from '@testing/documents';
+import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote, lump } from '@testing/documents';
 import { chooseAction, openDocument } from '@testing/documentScreens';
 import { doubleTap, launch, see, seeNo, tap, type } from '@testing/phone';
+import { addAcceptedChange, bill, percent } from '@testing/pricing';
 import { servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 
 async function open(name: string, arrange: (services: TestServices) => Promise<string>) {
@@ -71,6 +72,28 @@ it('explains why a part-paid invoice cannot be voided, and corrects it instead',
   await tap('Mark sent');
   await see('INV-0002');
   await see('Still owed: £400.00');
+});
+
+const amountsShown = () => screen.getAllByText(/^−?£[\d,.]+$/).map((text) => text.children.join(''));
+
+it('gives a paid invoice’s total once, and once more as its payment', async () => {
+  await open('INV-0001', paid(60_000));
+  await see('VAT at 20%: £100.00');
+  expect(amountsShown().filter((amount) => amount === '£600.00')).toHaveLength(2);
+});
+
+it('keeps an accepted quote’s figures before VAT, until its own totals are asked for', async () => {
+  await open('Q-0001', async (services) => {
+    const id = await addAcceptedQuote(services);
+    await bill(services, id, percent('30'));
+    await addAcceptedChange(services, id, [lump(7000)]);
+    return id;
+  });
+  await see('agreed price, before VAT');
+  expect(amountsShown()).toEqual(['£570.00', '£420.00', '£70.00', '£150.00', '£500.00']);
+  await seeNo(/option/);
+  await tap('Totals on the quote');
+  await see('Total: £600.00');
 });
 
 it('voids after asking', async () => {

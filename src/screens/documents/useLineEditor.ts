@@ -35,11 +35,12 @@ export function useLineEditor({ document, lines }: DocumentView): EditLine {
     [navigation, forget, documentId],
   );
 
-  return async (chosenId, headingId) => {
-    const unfinishedId = document.choices?.unfinishedLine?.id;
+  return async (chosenId, chosenHeadingId) => {
+    const { id: unfinishedId, headingId: begunUnder } = document.choices?.unfinishedLine ?? {};
     const lineId = chosenId ?? (lines.some(({ id }) => id === unfinishedId) ? undefined : unfinishedId);
     if (unfinishedId !== undefined && lineId !== unfinishedId && !(await ask(DROP_UNFINISHED_LINE))) return;
     editing.current = true;
+    const headingId = chosenHeadingId ?? (lineId === unfinishedId ? begunUnder : undefined);
     navigation.navigate('LineForm', { documentId, lineId, headingId });
   };
 }

@@ -1,6 +1,7 @@
 import * as copies from '@/features/documents/copies';
 import { answerQuote, issueDocument, voidDocument } from '@/features/documents/issuing';
-import { moveSection } from '@/features/documents/lines';
+import { changeAllPrices, undoPriceChange } from '@/features/documents/lineCosts';
+import { moveSection, saveLine } from '@/features/documents/lines';
 import * as pricing from '@/features/documents/pricing';
 import { setStage } from '@/features/documents/staging';
 import { loadDocument } from '@/features/documents/view';
@@ -22,6 +23,28 @@ export const PRICING: Record<string, Arrange> = {
   ),
   'set a schedule': given(draftQuote, (app, id) =>
     pricing.setSchedule(app, id, [{ name: 'All', percent: '100' }]),
+  ),
+  'keep a half-typed schedule': given(draftQuote, (app, id) => pricing.keepUnfinishedSchedule(app, id, [])),
+  'give up a half-typed schedule': given(
+    async (app) => {
+      const id = await draftQuote(app);
+      await pricing.keepUnfinishedSchedule(app, id, []);
+      return id;
+    },
+    (app, id) => pricing.forgetUnfinishedSchedule(app, id),
+  ),
+  'price a line from its cost': given(draftQuote, (app, id) =>
+    saveLine(app, id, 'costed', line({ unitCostMinor: 4000, markUp: '25' })),
+  ),
+  'change all prices': given(draftQuote, (app, id) => changeAllPrices(app, id, '5')),
+  'undo a change of prices': given(
+    async (app) => changeAllPrices(app, await draftQuote(app), '5'),
+    (app, change) => undoPriceChange(app, change),
+  ),
+  'call a quote an estimate': given(draftQuote, (app, id) => pricing.setIsEstimate(app, id, true)),
+  'give the right to cancel': given(
+    (app) => addDraft(app, 'quote', { deductsCis: false }),
+    (app, id) => pricing.setRightToCancel(app, id, true),
   ),
   'hide line prices': given(draftQuote, (app, id) => pricing.setHidesPrices(app, id, true)),
   'give a reference': given(draftQuote, (app, id) => pricing.setReference(app, id, 'PO 7')),

@@ -4,10 +4,11 @@ import type { MoneyFormatter } from '@/domain/common/types';
 import { isOption } from '@/domain/documents/roles';
 import { priceSchedule, type PricedStage } from '@/domain/documents/schedule';
 import { totalsOf } from '@/domain/documents/totals';
-import type { LineItem, PrintableDocument } from '@/domain/documents/types';
+import type { Document, LineItem, PrintableDocument } from '@/domain/documents/types';
+import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
 import { asTyped } from '@/lib/common/page';
-import { documentNoun } from '@/lib/documents/labels';
+import { documentNoun, sourceLabel } from '@/lib/documents/labels';
 import { runningAccountSums } from '@/lib/documents/sums';
 
 import { lineColumns, table, tableRow, type Column } from './lines';
@@ -21,6 +22,23 @@ function block(title: string, note: string | false, rowCount: number, body: Html
     <h2>${title}</h2>
     ${note !== false && html`<p class="quiet">${note}</p>`} ${body}
   </div>`;
+}
+
+export function awaitsAnswer({ status }: Document): boolean {
+  return status === 'draft' || status === 'sent';
+}
+
+const TAKEN: Column<LineItem> = {
+  title: 'Taken',
+  look: 'figure',
+  cell: ({ role }) => (role === 'takenOption' ? 'Yes' : 'No'),
+};
+
+function optionsNote(document: Document, options: readonly LineItem[]): string {
+  const outside = 'These are not in the total.';
+  if (awaitsAnswer(document)) return `${outside} Please say which you would like.`;
+  const someTaken = document.status === 'accepted' && options.some(({ role }) => role === 'takenOption');
+  return someTaken ? `${outside} Those that you have taken are added to it.` : outside;
 }
 
 export function optionsTable(printable: PrintableDocument, money: MoneyFormatter): Html | null {
@@ -41,10 +59,10 @@ export function optionsTable(printable: PrintableDocument, money: MoneyFormatter
       ({ title }) => !document.hidesPrices || !['Qty', 'Unit', 'Price'].includes(title),
     ),
     ...(vatRegistered && !reverseCharge ? [withTax] : []),
+    ...(document.status === 'accepted' ? [TAKEN] : []),
   ];
   const rows = options.map((line) => tableRow(columns, line));
-  const note = 'These are not in the total. Please say which you would like.';
-  return block('Options', note, rows.length, table(columns, rows));
+  return block('Options', optionsNote(document, options), rows.length, table(columns, rows));
 }
 
 export function scheduleTable(
@@ -68,10 +86,10 @@ export function scheduleTable(
 }
 
 export function account(
-  { document, parties, account: rows }: PrintableDocument,
+  { document, parties, account: rows, isFromEstimate }: PrintableDocument,
   money: MoneyFormatter,
 ): Html | null {
-  const sums = runningAccountSums(document, rows);
+  const sums = runningAccountSums(document, rows, sourceLabel(isFromEstimate));
   if (sums.length === 0) return null;
   const title = document.type === 'quote' ? 'What this does to the agreed price' : 'The job so far';
   const beforeTax = document.vatRegistered ? `, before ${taxWord(parties.currency)}` : '';
@@ -82,19 +100,25 @@ export function account(
 }
 
 /** A change is agreed in writing, and so is a job that is paid for in stages. */
-export function signature({ document }: PrintableDocument): Html | null {
-  const isSigned = document.parentQuoteId !== null || document.schedule !== null;
-  if (!isSigned || document.status === 'void') return null;
-  const lines = ['Signed', 'Name', 'Date'].map((label) => html`<td><div>${label}</div></td>`);
-  const body = html`<table class="sign">
+export function isToBeSigned(document: Document): boolean {
+  return awaitsAnswer(document) && (document.parentQuoteId !== null || document.schedule !== null);
+}
+
+/** A row of lines to write on, each over its label. */
+export function writingLines(...labels: string[]): Html {
+  return html`<table class="sign">
     <tr>
-      ${lines}
+      ${labels.map((label) => html`<td><div>${label}</div></td>`)}
     </tr>
   </table>`;
+}
+
+export function signature({ document }: PrintableDocument): Html | null {
+  if (!isToBeSigned(document)) return null;
   return block(
     `To agree this ${documentNoun(document)}`,
-    'Reply in writing, or sign below and send it back.',
+    `Reply in writing by ${formatDay(document.dueDate)}, or sign below and send it back.`,
     1,
-    body,
+    writingLines('Signed', 'Name', 'Date'),
   );
 }

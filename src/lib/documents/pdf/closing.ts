@@ -4,7 +4,10 @@ import type { PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
 import { asTyped } from '@/lib/common/page';
+import { documentNoun } from '@/lib/documents/labels';
 import { paymentWording } from '@/lib/settling/sums';
+
+import { awaitsAnswer, isToBeSigned } from './agreement';
 
 /** What the client does next. It stands beside the totals. */
 export function nextStep({ document, parties }: PrintableDocument): Html | null {
@@ -12,10 +15,12 @@ export function nextStep({ document, parties }: PrintableDocument): Html | null 
   const { bankDetails, phone, email } = parties.business;
   if (status === 'void') {
     return html`<h2>Cancelled</h2>
-      <p>${type === 'invoice' ? 'Please do not pay this invoice.' : 'This quote no longer stands.'}</p>`;
+      <p>
+        ${type === 'invoice' ? 'Please do not pay this invoice.' : `This ${documentNoun(document)} no longer stands.`}
+      </p>`;
   }
   if (type === 'quote') {
-    if (status === 'accepted' || status === 'declined') return null;
+    if (!awaitsAnswer(document) || isToBeSigned(document)) return null;
     return html`<h2>To go ahead</h2>
       <p>Please get in touch by ${formatDay(dueDate)}.</p>
       <div class="strong">${asTyped(phone)} ${asTyped(email)}</div>`;
@@ -26,6 +31,13 @@ export function nextStep({ document, parties }: PrintableDocument): Html | null 
   return html`<h2>${heading}</h2>
     <p class="when">${when}</p>
     ${(status === 'draft' || isOwing(document)) && [asTyped(bankDetails), reference]}`;
+}
+
+export function estimateNotice({ document }: PrintableDocument): Html | null {
+  if (!document.isEstimate) return null;
+  return html`<p class="notice">
+    <span class="strong">This is an estimate, not a fixed price.</span> The final price may differ.
+  </p>`;
 }
 
 /** HMRC requires the words "reverse charge", and that it is clear who pays the VAT. */

@@ -2,11 +2,12 @@ import type { Currency } from '@/domain/common/types';
 import type { Document, PrintableDocument } from '@/domain/documents/types';
 import { html } from '@/lib/common/html';
 import { printedPage } from '@/lib/common/page';
-import { documentName } from '@/lib/documents/labels';
+import { documentLabel, documentName } from '@/lib/documents/labels';
 
 import { account, optionsTable, scheduleTable, signature } from './agreement';
-import { nextStep, reverseChargeNotice, wording } from './closing';
-import { jobTitle, letterhead, particulars, titleOf } from './heading';
+import { cancellationPage } from './cancellation';
+import { estimateNotice, nextStep, reverseChargeNotice, wording } from './closing';
+import { jobTitle, letterhead, particulars } from './heading';
 import { linesTable } from './lines';
 import { moneyAsIssued } from './money';
 import { DOCUMENT_STYLE } from './style';
@@ -20,7 +21,7 @@ export interface PageOptions {
 }
 
 function nameOf(document: Document): string {
-  return document.number === null ? documentName(document) : `${titleOf(document)} ${document.number}`;
+  return document.number === null ? documentName(document) : `${documentLabel(document)} ${document.number}`;
 }
 
 /** `Invoice INV-0001 O'Neill & Sons`, or `Draft invoice O'Neill & Sons`. */
@@ -45,9 +46,10 @@ export function documentPage(printable: PrintableDocument, { storedIn, logo }: P
             <td>${totalsTable(printable, money)}</td>
           </tr>
         </table>
-        ${reverseChargeNotice(printable, money)}
+        ${estimateNotice(printable)} ${reverseChargeNotice(printable, money)}
       </div>
       ${account(printable, money)} ${optionsTable(printable, money)} ${scheduleTable(printable, money)}
-      ${wording('Notes', document.notes)} ${wording('Terms', document.terms)} ${signature(printable)}`,
+      ${wording('Notes', document.notes)} ${wording('Terms', document.terms)} ${signature(printable)}
+      ${cancellationPage(printable)}`,
   });
 }

@@ -5,8 +5,8 @@ import { isHeading } from '@/domain/documents/roles';
 import type { Document, DocumentStatus, Parties, PrintableDocument } from '@/domain/documents/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
-import { DOCUMENT_TYPE_LABELS } from '@/lib/common/labels';
 import { asTyped } from '@/lib/common/page';
+import { documentLabel, sourceLabel } from '@/lib/documents/labels';
 
 const STAMPS: Partial<Record<DocumentStatus, string>> = { draft: 'DRAFT', paid: 'PAID', void: 'VOID' };
 
@@ -16,10 +16,6 @@ type Masthead = Pick<Document, 'number' | 'status'> & { title: string };
 type Fact = [string, string | null];
 
 const plain = (text: string): string => text.toLowerCase().replace(/[\s,]+/g, ' ');
-
-export function titleOf({ type, parentQuoteId }: Document): string {
-  return parentQuoteId === null ? DOCUMENT_TYPE_LABELS[type] : 'Change';
-}
 
 /** The logo, or else the business's name, and what the document is. */
 export function masthead(
@@ -44,7 +40,7 @@ export function masthead(
 export function letterhead(
   { document, parties }: PrintableDocument,
   logo: string | null,
-  words: Masthead = { ...document, title: titleOf(document) },
+  words: Masthead = { ...document, title: documentLabel(document) },
 ): Html {
   return masthead(parties.business, logo, words);
 }
@@ -64,10 +60,11 @@ export function sender({ document, parties }: Sender): Html {
     ${document.cisRate !== null && utr !== '' && asTyped(`UTR ${utr}`)}`;
 }
 
-function datesOf({ type, parentQuoteId, issueDate, workDate, dueDate }: Document): [string, string][] {
+function datesOf(document: Document): [string, string][] {
+  const { type, parentQuoteId, issueDate, workDate, dueDate } = document;
   if (type === 'quote') {
     return [
-      [parentQuoteId === null ? 'Quote date' : 'Date', formatDay(issueDate)],
+      [parentQuoteId === null ? `${documentLabel(document)} date` : 'Date', formatDay(issueDate)],
       ['Valid until', formatDay(dueDate)],
     ];
   }
@@ -78,10 +75,10 @@ function datesOf({ type, parentQuoteId, issueDate, workDate, dueDate }: Document
   ];
 }
 
-function factsOf({ document, sourceQuoteNumber, correctsNumber }: PrintableDocument): Fact[] {
+function factsOf({ document, sourceQuoteNumber, correctsNumber, isFromEstimate }: PrintableDocument): Fact[] {
   return [
     ...datesOf(document),
-    [document.type === 'quote' ? 'Change to' : 'Quote', sourceQuoteNumber],
+    [document.type === 'quote' ? 'Change to' : sourceLabel(isFromEstimate), sourceQuoteNumber],
     ['Your reference', document.reference || null],
     ['Replaces', correctsNumber],
   ];

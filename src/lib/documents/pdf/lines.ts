@@ -84,7 +84,7 @@ const WITHOUT_PRICES: Column<LineItem>[] = [
 ];
 
 export function linesTable(printable: PrintableDocument, money: MoneyFormatter): Html {
-  const { document, parties } = printable;
+  const { document } = printable;
   const inTotal = printable.lines.filter((line) => !isOption(line));
   const { stage, sections, extras } = layoutOf(inTotal);
   const columns = document.hidesPrices ? WITHOUT_PRICES : lineColumns(printable, inTotal, money);
@@ -101,7 +101,7 @@ export function linesTable(printable: PrintableDocument, money: MoneyFormatter):
   const hasSections = sections.some((section) => section.heading !== null);
 
   return table(columns, [
-    rows(stageRows(stage, document, parties.currency)),
+    rows(stageRows(stage, printable, money)),
     sections
       .filter(({ lines }) => lines.length > 0)
       .map((section) => {

@@ -66,4 +66,14 @@ body { line-height: 1.42; }
 .sign div { padding-top: 1mm; border-top: 0.5pt solid ${INK.text}; }
 .notice { margin-top: 5mm; padding: 2.5mm 4mm; border: 1pt solid ${INK.text}; border-radius: 1.5mm; }
 .wording { margin-top: 5mm; font-size: 9pt; }
+
+.cancellation { page-break-before: always; }
+.cancellation h1 { font-size: 20pt; margin-bottom: 2mm; }
+.cancellation h2 { margin-top: 3.5mm; font-size: 10.5pt; font-weight: 700; }
+.cancellation p { margin-top: 1mm; }
+.cancellation ul { padding-left: 5mm; }
+.cancellation .sign td:last-child { width: 34%; }
+.tick { width: 9mm; }
+.tick div { width: 5.5mm; height: 5.5mm; margin-top: 1mm; border: 1pt solid ${INK.text}; }
+.tear-off { margin-top: 7mm; padding-top: 1mm; border-top: 1pt dashed ${INK.quiet}; }
 `;
