@@ -9,6 +9,7 @@ import { servicesFor } from '@testing/services';
 
 import { launchOptions } from '../e2e/support/browser';
 import { savePdf } from '../e2e/support/paper';
+import { sampleEstimate } from './sampleEstimate';
 import { sampleExtension } from './sampleExtension';
 
 const SAMPLES = join(__dirname, '..', 'docs', 'samples');
@@ -35,7 +36,7 @@ async function samples(logo: Uint8Array): Promise<Record<string, string>> {
     invoiceTerms: 'Materials remain ours until paid for in full. Our work is guaranteed for 12 months.',
   });
   await services.files.write('logos/example.png', logo);
-  return sampleExtension(services);
+  return { ...(await sampleExtension(services)), estimate: await sampleEstimate(services) };
 }
 
 async function main(): Promise<void> {
