@@ -34,7 +34,7 @@ async function addHeading(app: App, name: string) {
 /** From the accepted quote, and back to it. Gives the change's PDF. */
 async function agreeChange(app: App, description: string, price: string, takeOff = false) {
   await choose(app, 'Add a change');
-  await addLine(app, { description, price, also: takeOff ? ['Take this off'] : [] });
+  await addLine(app, { description, price, also: takeOff ? ['This is a reduction'] : [] });
   if (takeOff) await app.inspect('change-draft');
   const text = await pdfFrom(app, 'Send', description);
   await app.tap('Mark accepted');
@@ -75,7 +75,7 @@ test('a £50,000 quote is billed through an option, a deposit and two changes', 
     await app.tap('10%');
     await app.type('Name on the invoice', 'Deposit');
   });
-  expectAll(deposit, 'Deposit 20% £5,400.00', 'Total due £6,480.00', 'Left to invoice £48,600.00');
+  expectAll(deposit, 'Deposit 20% £5,400.00', 'Total due £6,480.00', 'Left to bill £48,600.00');
 
   expectAll(
     await agreeChange(app, 'Extra sockets', '1,500'),
@@ -102,7 +102,7 @@ test('a £50,000 quote is billed through an option, a deposit and two changes', 
     'Total due £55,320.00',
     'Quote Q-0001 £50,000.00 Option: Roof lantern £4,000.00 Change Q-0002: Extra sockets £1,500.00',
     'Change Q-0003: No patio −£4,000.00 Agreed price £51,500.00 Invoiced on INV-0001: Deposit −£5,400.00',
-    'This invoice −£46,100.00 Left to invoice £0.00',
+    'This invoice −£46,100.00 Left to bill £0.00',
   );
 });
 
@@ -180,7 +180,7 @@ test('the same price in sections, at two rates and with a discount, is billed by
       await app.inspect('stage-draft');
     },
   );
-  expectAll(final, 'Outside tap', 'Invoiced on INV-0002: Roof on −£20,600.00', 'Left to invoice £0.00');
+  expectAll(final, 'Outside tap', 'Invoiced on INV-0002: Roof on −£20,600.00', 'Left to bill £0.00');
 
   const netAt = (rate: number) =>
     [deposit, roof, final]
