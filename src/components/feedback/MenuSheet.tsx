@@ -2,7 +2,6 @@ import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { TintedIcon } from '@/components/Icon';
-import { Fill } from '@/components/Layout';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { space } from '@/theme/metrics';
@@ -33,11 +32,10 @@ export function MenuSheet({ title, items, onChosen, onClosed }: Props): ReactEle
         {items.map((item) => (
           <Tappable key={item.label} startResting onPress={() => choose(item)} style={styles.item}>
             <TintedIcon icon={item.icon} tone={item.danger ? 'danger' : 'primary'} size={36} />
-            <Fill>
-              <Text variant="strong" tone={item.danger ? 'danger' : 'text'}>
-                {item.label}
-              </Text>
-            </Fill>
+
+            <Text variant="strong" tone={item.danger ? 'danger' : 'text'} style={styles.label}>
+              {item.label}
+            </Text>
           </Tappable>
         ))}
       </View>
@@ -46,5 +44,6 @@ export function MenuSheet({ title, items, onChosen, onClosed }: Props): ReactEle
 }
 
 const styles = StyleSheet.create({
+  label: { flex: 1 },
   item: { flexDirection: 'row', alignItems: 'center', gap: space.md, paddingVertical: space.sm },
 });

@@ -47,7 +47,9 @@ function Presented({
   const closed = useEffectEvent(onClosed);
   const dismiss = useEffectEvent(onDismiss);
   const [shown] = useState(() => new Animated.Value(0));
-  const translateY = shown.interpolate({ inputRange: [0, 1], outputRange: [place === 'bottom' ? 80 : 8, 0] });
+  const [translateY] = useState(() =>
+    shown.interpolate({ inputRange: [0, 1], outputRange: [place === 'bottom' ? 80 : 8, 0] }),
+  );
 
   useEffect(() => glideTo(shown, visible ? 1 : 0).start(), [shown, visible]);
   useEffect(() => {

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { IconButton } from '@/components/Button';
-import { Fill, Inline } from '@/components/Layout';
+import { Inline } from '@/components/Layout';
 import { Scroller } from '@/components/Scroller';
 import { Text } from '@/components/Text';
 import { size, space } from '@/theme/metrics';
@@ -27,17 +27,16 @@ export function Sheet({ tall, footer, children, ...overlay }: Props): ReactEleme
   return (
     <Overlay {...overlay} place="bottom">
       <Inline style={styles.header}>
-        <Fill>
-          <Text
-            variant="heading"
-            role="heading"
-            numberOfLines={2}
-            maxFontSizeMultiplier={1.4}
-            style={styles.title}
-          >
-            {overlay.title}
-          </Text>
-        </Fill>
+        <Text
+          variant="heading"
+          role="heading"
+          numberOfLines={2}
+          maxFontSizeMultiplier={1.4}
+          style={styles.title}
+        >
+          {overlay.title}
+        </Text>
+
         <IconButton icon={X} label="Close" tone="quiet" onPress={overlay.onDismiss} />
       </Inline>
       {tall ? (
@@ -52,7 +51,7 @@ export function Sheet({ tall, footer, children, ...overlay }: Props): ReactEleme
 
 const styles = StyleSheet.create({
   header: { paddingLeft: size.gutter, paddingRight: space.sm + 2, paddingVertical: space.sm },
-  title: { marginVertical: space.sm },
+  title: { flex: 1, marginVertical: space.sm },
   content: { paddingHorizontal: size.gutter, gap: space.md },
   tall: { height: 640, flexShrink: 1 },
   footer: { paddingHorizontal: size.gutter, paddingTop: space.sm, gap: space.sm },

@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 
 import type { Task } from '@/components/feedback/context';
 import { Icon, type Glyph } from '@/components/Icon';
-import { Fill } from '@/components/Layout';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { radius, size, space } from '@/theme/metrics';
@@ -68,11 +67,10 @@ export function ChooserBox({
       onPress={onPress}
       style={[styles.box, styles.chooser, invalid && styles.invalid]}
     >
-      <Fill>
-        <Text tone={value === null ? 'quiet' : 'text'} numberOfLines={2}>
-          {value ?? placeholder}
-        </Text>
-      </Fill>
+      <Text tone={value === null ? 'quiet' : 'text'} numberOfLines={2} style={styles.chosen}>
+        {value ?? placeholder}
+      </Text>
+
       <Icon icon={icon} tone="quiet" size={18} />
     </Tappable>
   );
@@ -95,5 +93,6 @@ export const useBoxStyles = themedStyles((palette) => ({
     paddingHorizontal: 14,
     paddingVertical: space.sm,
   },
+  chosen: { flex: 1 },
   invalid: { borderColor: palette.danger, borderWidth: 2 },
 }));

@@ -1,7 +1,7 @@
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
 import type { ReactElement, ReactNode } from 'react';
-import { View } from 'react-native';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { IconButton } from '@/components/Button';
 import { useFeedback, type MenuItem, type Task } from '@/components/feedback/context';
@@ -110,31 +110,19 @@ export function Row(props: RowProps): ReactElement {
       {onPress && !actions && !hasFigures && <Icon icon={ChevronRight} tone="quiet" size={18} />}
     </>
   );
-  const bodyStyle = [styles.body, actions && styles.beforeDots];
-  const row = (swiped: boolean): ReactElement => (
-    <>
-      {onPress ? (
-        // A mouse ends a swipe with a click, which must not open the row.
-        <Tappable onPress={() => !swiped && onPress()} aria-label={spoken} style={bodyStyle}>
-          {body}
-        </Tappable>
-      ) : (
-        <View accessible role="group" aria-label={spoken} style={bodyStyle}>
-          {body}
-        </View>
-      )}
-      {actions && (
-        <IconButton
-          icon={EllipsisVertical}
-          tone="quiet"
-          label={`Options for ${menuTitle}`}
-          onPress={() => showMenu(menuTitle, actions)}
-        />
-      )}
-    </>
-  );
+  const main = (style: StyleProp<ViewStyle>, swiped = false): ReactElement =>
+    onPress ? (
+      // A mouse ends a swipe with a click, which must not open the row.
+      <Tappable onPress={() => !swiped && onPress()} aria-label={spoken} style={[styles.body, style]}>
+        {body}
+      </Tappable>
+    ) : (
+      <View accessible role="group" aria-label={spoken} style={[styles.body, style]}>
+        {body}
+      </View>
+    );
 
-  if (!actions) return <View style={[styles.row, !grouped && styles.card]}>{row(false)}</View>;
+  if (!actions) return main([styles.row, !grouped && styles.card]);
   return (
     <SwipeActions
       actions={actions}
@@ -142,7 +130,17 @@ export function Row(props: RowProps): ReactElement {
       style={!grouped && styles.card}
       rowStyle={[styles.row, !grouped && styles.rounded]}
     >
-      {row}
+      {(swiped) => (
+        <>
+          {main(styles.beforeDots, swiped)}
+          <IconButton
+            icon={EllipsisVertical}
+            tone="quiet"
+            label={`Options for ${menuTitle}`}
+            onPress={() => showMenu(menuTitle, actions)}
+          />
+        </>
+      )}
     </SwipeActions>
   );
 }
@@ -153,14 +151,13 @@ const useStyles = themedStyles((palette) => ({
   rounded: { borderRadius: radius.field - 1 },
   row: { flexDirection: 'row', alignItems: 'center', backgroundColor: palette.card },
   body: {
-    flex: 1,
     minHeight: size.touch + space.sm,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 12,
     padding: 12,
   },
-  beforeDots: { paddingRight: 0, marginRight: -space.sm },
+  beforeDots: { flex: 1, paddingRight: 0, marginRight: -space.sm },
   words: { flex: 1, minWidth: 0, gap: 2 },
   line: { flexDirection: 'row', alignItems: 'flex-start', justifyContent: 'flex-end', gap: space.sm },
   fill: { flex: 1, minWidth: 0 },

@@ -1,6 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useLayoutEffect, useRef, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { useCallback, useLayoutEffect, useRef, type ReactElement } from 'react';
 
 import { size } from '@/theme/metrics';
 
@@ -11,6 +10,8 @@ import { listStyles, type WindowedProps } from './windowing';
 const STAY_AT_OFFSET = { disabled: true };
 // It would otherwise say which rows show only once they had stayed for a quarter of a second.
 const AT_ONCE = { minimumViewTime: 0 };
+// About two rows past each edge. FlashList draws further ahead as it scrolls faster.
+const DRAW_DISTANCE = 160;
 
 export function Windowed<Item>(props: WindowedProps<Item>): ReactElement {
   const { items, keyOf, render, kindOf, header, whenEmpty, onNearEnd, onShowing, subject, paddingBottom } =
@@ -21,6 +22,7 @@ export function Windowed<Item>(props: WindowedProps<Item>): ReactElement {
     count.current = items.length;
   }, [items.length]);
   useLayoutEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [subject]);
+  const renderItem = useCallback(({ item }: { item: Item }) => render(item), [render]);
 
   return (
     <ItemCount value={count}>
@@ -30,8 +32,10 @@ export function Windowed<Item>(props: WindowedProps<Item>): ReactElement {
         data={items}
         keyExtractor={keyOf}
         getItemType={kindOf}
-        renderItem={({ item }) => <View style={listStyles.item}>{render(item)}</View>}
-        ListHeaderComponent={header ? <View style={listStyles.header}>{header}</View> : null}
+        renderItem={renderItem}
+        drawDistance={DRAW_DISTANCE}
+        ListHeaderComponent={header ? <>{header}</> : null}
+        ListHeaderComponentStyle={listStyles.header}
         ListEmptyComponent={whenEmpty}
         onEndReached={onNearEnd}
         onEndReachedThreshold={1}

@@ -23,5 +23,4 @@ export type WindowedProps<Item> = ListProps<Item> & { paddingBottom: number };
 
 export const listStyles = StyleSheet.create({
   header: { gap: space.md, paddingBottom: space.sm },
-  item: { paddingBottom: space.sm },
 });
