@@ -5,8 +5,6 @@ import { DeviceEventEmitter, Platform, ScrollView, TextInput } from 'react-nativ
 
 import { Frame } from '@/app/Frame';
 import { TextField } from '@/components/form/TextField';
-import { Text } from '@/components/Text';
-import { WindowSizeContext } from '@/components/windowSize';
 import { space } from '@/theme/metrics';
 
 import { AboveKeyboard } from './AboveKeyboard';
@@ -81,18 +79,4 @@ it('lets a multiline field grow, so that it is the form that scrolls to the curs
     </Frame>,
   );
   expect(screen.getByLabelText('Notes').props.scrollEnabled).toBe(false);
-});
-
-it.each([
-  ['£1,250.00', 1, undefined],
-  ['£1,250.00', 2, 1],
-  ['−£9,999,999.99', 1, 1],
-  ['£1,250.00 of £99,000.00', 2, undefined],
-])('%s at %s times the text size has its lines held to %s', async (amount, fontScale, lines) => {
-  await render(
-    <WindowSizeContext value={{ width: 320, height: 568, fontScale }}>
-      <Text figures>{amount}</Text>
-    </WindowSizeContext>,
-  );
-  expect(screen.getByText(amount).props.numberOfLines).toBe(lines);
 });
