@@ -2,6 +2,7 @@ import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { TintedIcon } from '@/components/Icon';
+import { Fill } from '@/components/Layout';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { space } from '@/theme/metrics';
@@ -30,12 +31,26 @@ export function MenuSheet({ title, items, onChosen, onClosed }: Props): ReactEle
     <Sheet title={title} visible={chosen === undefined} onDismiss={() => choose(null)} onClosed={onClosed}>
       <View>
         {items.map((item) => (
-          <Tappable key={item.label} startResting onPress={() => choose(item)} style={styles.item}>
+          <Tappable
+            key={item.label}
+            aria-label={item.label}
+            accessibilityHint={item.detail}
+            startResting
+            onPress={() => choose(item)}
+            style={styles.item}
+          >
             <TintedIcon icon={item.icon} tone={item.danger ? 'danger' : 'primary'} size={36} />
 
-            <Text variant="strong" tone={item.danger ? 'danger' : 'text'} style={styles.label}>
-              {item.label}
-            </Text>
+            <Fill>
+              <Text variant="strong" tone={item.danger ? 'danger' : 'text'}>
+                {item.label}
+              </Text>
+              {item.detail !== undefined && (
+                <Text variant="small" tone="quiet">
+                  {item.detail}
+                </Text>
+              )}
+            </Fill>
           </Tappable>
         ))}
       </View>
@@ -44,6 +59,5 @@ export function MenuSheet({ title, items, onChosen, onClosed }: Props): ReactEle
 }
 
 const styles = StyleSheet.create({
-  label: { flex: 1 },
   item: { flexDirection: 'row', alignItems: 'center', gap: space.md, paddingVertical: space.sm },
 });

@@ -8,6 +8,8 @@ export type Task = () => unknown;
 
 export interface MenuItem {
   label: string;
+  /** A quiet line under the label, in a menu. */
+  detail?: string;
   icon: Glyph;
   danger?: boolean;
   onPress: Task;
