@@ -1,3 +1,4 @@
+import { issue } from './support/documentSteps';
 import { expect, test } from './support/fixture';
 import { createJob, setUpBusiness } from './support/steps';
 
@@ -67,4 +68,56 @@ test('a second tab is told why it cannot open', async ({ app }) => {
   await app.page.close();
   await second.getByRole('button', { name: 'Try again' }).click();
   await expect(second.getByRole('tab', { name: 'Home' })).toBeVisible();
+});
+
+test('a change of currency keeps face values', async ({ app }) => {
+  await setUpBusiness(app, { vat: true });
+  await createJob(app);
+  await issue(app, 'invoice', [{ qty: '10', price: '50' }]);
+  await app.open('2027-02-10');
+  await app.see(/^No backup for 35 days/);
+  await app.inspect('backup-reminder');
+  await app.tap('Settings');
+  await app.tap('Currency, GBP');
+  await app.input('Currency').selectOption('JPY');
+  await app.inspect('currency');
+  await app.tap('Save');
+  await app.see(/£600.00 becomes ¥600\./);
+  await app.inspect('currency-question');
+  await app.tap('Change');
+  await app.tap('Home');
+  await app.see('Owed to you: ¥600');
+
+  await app.tap('Settings');
+  await app.tap('Currency, JPY');
+  await app.input('Currency').selectOption('EUR');
+  await expect(app.input('Tax rate')).toHaveValue('20');
+  await app.type('Tax rate', '23');
+  await app.type('Tax number', 'IE 1234567T');
+  await app.tap('Save');
+  await app.tap('Change');
+  await app.tap('Currency, EUR');
+  await app.input('Currency').selectOption('GBP');
+  await expect(app.input('VAT rate')).toHaveValue('20');
+  await app.tap('Save');
+  await app.see(/^Enter the 9 digits of your VAT number/);
+  await app.inspect('currency-pounds');
+  await app.type('VAT number', '123456789');
+  await app.tap('Save');
+  await app.see(/add 20% VAT, where they added 23% tax/);
+  await app.tap('Change');
+  await app.see('Currency, GBP');
+});
+
+test('picking another currency in the profile keeps its saved tax rate, and pounds take no other', async ({
+  app,
+}) => {
+  await setUpBusiness(app, { vat: true });
+  await app.tap('Settings');
+  await app.tap(/Business profile$/);
+  await app.input('Currency').selectOption('EUR');
+  await expect(app.input('Tax rate')).toHaveValue('20');
+  await app.type('Tax rate', '23');
+  await app.input('Currency').selectOption('GBP');
+  await expect(app.input('VAT rate')).toHaveValue('20');
 });
