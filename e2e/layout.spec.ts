@@ -1,7 +1,5 @@
 import type { Locator } from '@playwright/test';
 
-import { makeBackup } from '@/features/backup/backUp';
-import { unwatched } from '@testing/backup';
 import { addLabour, addMaterial } from '@testing/costing';
 import { addInvoice, lump } from '@testing/documents';
 import { addClient, addJob, servicesFor } from '@testing/services';
@@ -10,8 +8,9 @@ import { addTrip } from '@testing/trips';
 import type { App } from './support/App';
 import { recordPayment } from './support/documentSteps';
 import { expect, test } from './support/fixture';
+import { accessFaults, untilStill } from './support/inspection';
 import { misfits, setTextSize } from './support/layout';
-import { restoreOnFirstRun } from './support/restoring';
+import { openWith } from './support/restoring';
 
 const PHONES = [
   { width: 390, height: 844, textSize: 1 },
@@ -28,7 +27,7 @@ async function openLargeJob(app: App, { textSize, ...viewport }: (typeof PHONES)
   await addMaterial(services, jobId, { unitCostMinor: 987_654_321 });
   await addLabour(services, jobId);
   await addTrip(services, { toText: 'The Grange' });
-  await restoreOnFirstRun(app, services.files.onDisk(await makeBackup(services, unwatched)));
+  await openWith(app, services);
   await app.see('Owed to you');
   await app.page.setViewportSize(viewport);
   await setTextSize(app.page, textSize);
@@ -64,6 +63,12 @@ test('the layout check fails on text that is cut short, broken or off the edge',
   }
 });
 
+test('the access check fails on faint text', async ({ app }) => {
+  await app.open();
+  await app.page.getByText('Business name').evaluate((text) => text.setAttribute('style', 'color: #ddd'));
+  expect(await accessFaults(app.page)).toEqual([expect.stringMatching(/^color-contrast: /)]);
+});
+
 for (const phone of PHONES) {
   const on = `at ${phone.width} wide with ${phone.textSize * 100}% text`;
 
@@ -95,7 +100,8 @@ for (const phone of PHONES) {
     for (const step of steps) {
       expect(await misfits(app.page), `before ${step}`).toEqual([]);
       await app.tap(step);
-      await app.page.waitForTimeout(450);
+      await expect(app.page.getByRole('heading').first()).toBeVisible();
+      await untilStill(app.page);
     }
     await app.see('Margin: −£8,642,175.32');
     expect(await misfits(app.page)).toEqual([]);

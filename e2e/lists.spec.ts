@@ -1,17 +1,15 @@
-import { makeBackup } from '@/features/backup/backUp';
-import { unwatched } from '@testing/backup';
 import { addReceipt } from '@testing/receipts';
 import { servicesFor } from '@testing/services';
 
 import type { App } from './support/App';
 import { expect, test } from './support/fixture';
-import { restoreOnFirstRun } from './support/restoring';
+import { openWith } from './support/restoring';
 
 async function openReceipts(app: App, count: number) {
   const services = await servicesFor();
   for (let row = 1; row <= count; row++)
     await addReceipt(services, { supplier: `Shop ${row}`, totalMinor: 100 });
-  await restoreOnFirstRun(app, services.files.onDisk(await makeBackup(services, unwatched)));
+  await openWith(app, services);
   await app.tap('Receipts');
   await app.control(new RegExp(`^Shop ${count - 2}, `)).hover();
 }

@@ -1,10 +1,9 @@
 import { execFileSync } from 'node:child_process';
-import { mkdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 
-import { AxeBuilder } from '@axe-core/playwright';
 import { expect, test, type Locator, type Page } from '@playwright/test';
 
-import { misfits, setTextSize } from './layout';
+import { inspect } from './inspection';
 import { saveBrowserPdf } from './paper';
 
 type Name = string | RegExp;
@@ -107,44 +106,7 @@ export class App {
    * Checks what is showing, in light and dark, for serious faults of access, and at 320 wide, with usual and
    * with doubled text, for anything cut off at the side or an amount on two lines. With SHOTS set to a folder, it keeps a picture of each.
    */
-  async inspect(name: string) {
-    const { page } = this;
-    const keepPicture = async (variant: string) => {
-      if (!process.env.SHOTS) return;
-      mkdirSync(process.env.SHOTS, { recursive: true });
-      await page.screenshot({ path: `${process.env.SHOTS}/${name}-${variant}.png` });
-    };
-    // Fades are over by then, so colours are read at full strength.
-    await page.waitForTimeout(450);
-    for (const colorScheme of ['dark', 'light'] as const) {
-      await page.emulateMedia({ colorScheme });
-      await page.waitForTimeout(150);
-      await keepPicture(colorScheme);
-      const { violations } = await new AxeBuilder({ page })
-        .setLegacyMode()
-        .options({ iframes: false, resultTypes: ['violations'] })
-        .analyze();
-      const serious = violations.filter(({ impact }) => impact === 'serious' || impact === 'critical');
-      expect
-        .soft(
-          serious.flatMap(({ id, nodes }) =>
-            nodes.map(
-              (node) =>
-                `${name} ${colorScheme} ${id}: ${node.html.slice(0, 160)} ${node.any[0]?.message ?? ''}`,
-            ),
-          ),
-        )
-        .toEqual([]);
-    }
-    const usual = page.viewportSize()!;
-    await page.setViewportSize({ width: 320, height: 568 });
-    for (const [variant, scale] of Object.entries({ narrow: 1, large: 2 })) {
-      await setTextSize(page, scale);
-      await page.waitForTimeout(150);
-      await keepPicture(variant);
-      expect.soft(await misfits(page), `${name}, ${variant}`).toEqual([]);
-    }
-    await setTextSize(page, 1);
-    await page.setViewportSize(usual);
+  inspect(name: string) {
+    return inspect(this.page, name);
   }
 }

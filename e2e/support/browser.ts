@@ -11,7 +11,13 @@ const onPath = String(process.env.PATH)
 /** The browser named by CHROMIUM, or one on the PATH, or else Playwright's own. */
 export const launchOptions: LaunchOptions = {
   executablePath: process.env.CHROMIUM ?? onPath,
-  args: ['--disable-gpu', '--disable-quic', '--lang=en-GB'],
+  args: [
+    '--disable-gpu',
+    '--disable-quic',
+    '--lang=en-GB',
+    '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1',
+    '--no-proxy-server',
+  ],
 };
 
 export const PHONE: BrowserContextOptions = {

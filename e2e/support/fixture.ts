@@ -28,13 +28,11 @@ export const test = base.extend<{ app: App; anotherPhone: () => Promise<App> }, 
           faults.push(message.text());
       });
       context.on('weberror', (thrown) => faults.push(String(thrown.error().stack)));
-      await context.route(
-        (url) => /^(http|ws)/.test(url.protocol) && !url.href.startsWith(address),
-        (route) => {
-          faults.push(`Outside request to ${route.request().url()}`);
-          return route.abort();
-        },
-      );
+      // The browser can resolve no other host. Routing requests instead would turn its cache off.
+      context.on('request', (request) => {
+        if (/^(http|ws)/.test(request.url()) && !request.url().startsWith(address))
+          faults.push(`Outside request to ${request.url()}`);
+      });
       const app = new App(await context.newPage(), address);
       apps.push(app);
       return app;
