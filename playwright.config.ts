@@ -7,7 +7,7 @@ export default defineConfig({
   timeout: 180_000,
   expect: { timeout: 15_000 },
   fullyParallel: true,
-  workers: process.env.CI ? 2 : 1,
+  workers: '100%',
   forbidOnly: true,
   reporter: 'list',
   use: { ...PHONE, launchOptions, actionTimeout: 20_000, screenshot: 'only-on-failure' },
