@@ -1,5 +1,5 @@
 import { profileOf } from '@/domain/business/rules';
-import type { BusinessProfile } from '@/domain/business/types';
+import type { ProfileDetails } from '@/domain/business/types';
 import { needsCisAnswer } from '@/domain/documents/draftTax';
 import type { DocumentDates, DocumentType, LineDetails } from '@/domain/documents/types';
 import type { PaymentDetails } from '@/domain/settling/types';
@@ -95,7 +95,7 @@ export async function addPayment(
 export const documentOf = async (services: Services, id: string) =>
   (await loadDocument(services, id)).document;
 
-export const changeProfile = (services: Services, changes: Partial<BusinessProfile>) =>
+export const changeProfile = (services: Services, changes: Partial<ProfileDetails>) =>
   services.records
     .read(({ business }) => business.get())
     .then((business) => saveProfile(services, { ...profileOf(business), ...changes }));

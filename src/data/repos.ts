@@ -1,6 +1,7 @@
 import { BackupRepo } from './backup/BackupRepo';
 import { AmountsRepo } from './business/AmountsRepo';
 import { BusinessRepo } from './business/BusinessRepo';
+import { RegistrationRepo } from './business/RegistrationRepo';
 import { ClientsRepo } from './clients/ClientsRepo';
 import type { Connection } from './common/connection';
 import type { Database } from './common/sql';
@@ -22,6 +23,7 @@ export interface Repos
   clients: ClientsRepo;
   jobs: JobsRepo;
   preferences: PreferencesRepo;
+  registration: RegistrationRepo;
 }
 
 export function createRepos(db: Database, connection: Connection): Repos {
@@ -32,6 +34,7 @@ export function createRepos(db: Database, connection: Connection): Repos {
     clients: new ClientsRepo(db),
     jobs: new JobsRepo(db),
     preferences: new PreferencesRepo(db),
+    registration: new RegistrationRepo(db),
     ...costingRepos(db),
     ...documentRepos(db),
     ...exportRepos(db),

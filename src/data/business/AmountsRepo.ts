@@ -83,7 +83,7 @@ export class AmountsRepo {
     }
   }
 
-  async snapshot(): Promise<Omit<CurrencySnapshot, 'profile'>> {
+  async snapshot(): Promise<Omit<CurrencySnapshot, 'profile' | 'runningCostsApart'>> {
     const rows = (await this.connection.query(
       `SELECT documents.id, name, total_minor, cis_rate IS NOT NULL, reverse_charge
        FROM documents JOIN jobs ON jobs.id = job_id WHERE documents.status = 'draft' ORDER BY documents.rowid DESC`,

@@ -13,6 +13,7 @@ export const business = sqliteTable('business', {
   currency: text().notNull(),
   vatRegistered: flag().notNull(),
   vatRegisteredOn: text(),
+  formerVatUntil: text(),
   vatNumber: text().notNull(),
   defaultTaxRate: text().notNull(),
   cisEnabled: flag().notNull(),

@@ -10,7 +10,7 @@ import { tripDays, trips } from '@/data/mileage/tables';
 import { receipts } from '@/data/receipts/tables';
 import { balanceOn } from '@/data/settling/balance';
 import { creditNotes, payments, writeOffs } from '@/data/settling/tables';
-import type { Currency, Day, DayRange } from '@/domain/common/types';
+import type { Currency, Day, DayRange, Minor } from '@/domain/common/types';
 import { CATEGORIES } from '@/domain/costing/categories';
 import type { CostSum, SalesSum, TripSum } from '@/domain/exports/summary';
 import type { Extent } from '@/domain/exports/types';
@@ -119,6 +119,16 @@ export class PeriodSumsRepo {
       and exists (select 1 from ${receipts}
         where ${inArray(receipts.category, RUNNING_COSTS)} and ${within(receipts.date, days)})`);
     return hasBoth === 1;
+  }
+
+  /** Without VAT that can be claimed back. */
+  runningCostsByDay(days: DayRange): Promise<{ date: Day; amountMinor: Minor }[]> {
+    const running = (rows: SQL): SQL =>
+      sql`select * from ${rows} where ${inArray(sql`category`, RUNNING_COSTS)}`;
+    return this.db
+      .select({ date: sql<Day>`date`, amountMinor: total(sql`gross_minor - tax_minor * tax_reclaimable`) })
+      .from(expenseRows(days, running))
+      .groupBy(sql`date`);
   }
 
   /** The currencies that the period's invoices were issued in and its trips priced in. It reads every row. */

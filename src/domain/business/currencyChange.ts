@@ -1,12 +1,13 @@
 import { followsUkRules } from '@/domain/common/currency';
-import type { Currency, Id, Minor } from '@/domain/common/types';
+import type { Currency, Day, Id, Minor } from '@/domain/common/types';
 
+import type { RegistrationChange } from './registration';
 import { isUkVatNumber, startingTaxRate, withLocalRules } from './rules';
-import type { BusinessProfile } from './types';
+import type { BusinessProfile, ProfileDetails } from './types';
 
 export type TaxSettings = Pick<
-  BusinessProfile,
-  'vatRegistered' | 'vatNumber' | 'defaultTaxRate' | 'cisEnabled' | 'cisRate' | 'utr'
+  ProfileDetails,
+  'vatRegistered' | 'vatRegisteredOn' | 'vatNumber' | 'defaultTaxRate' | 'cisEnabled' | 'cisRate' | 'utr'
 >;
 
 /** The tax settings that a saved profile starts with in another currency. Another country's are no use in the UK. */
@@ -31,9 +32,12 @@ export interface CurrencySnapshot {
   drafts: DraftSnapshot[];
   trips: number;
   claimsMinor: Minor;
+  /** Each day's fuel and van costs, where the summary leaves them out of Money out. */
+  runningCostsApart: { date: Day; amountMinor: Minor }[];
 }
 
 export interface CurrencyChange {
   before: CurrencySnapshot;
   after: CurrencySnapshot;
+  registration: RegistrationChange | null;
 }

@@ -20,6 +20,8 @@ export const NEW_BUSINESS: Business = {
   email: '',
   currency: 'GBP',
   vatRegistered: false,
+  vatRegisteredOn: null,
+  formerVatUntil: null,
   vatNumber: '',
   defaultTaxRate: startingTaxRate('GBP'),
   cisEnabled: false,
@@ -49,15 +51,24 @@ export function withLocalRules<Profile extends BusinessProfile>(profile: Profile
   return { ...profile, cisEnabled: profile.cisEnabled && followsUkRules(profile.currency) };
 }
 
-const BEARS_ON_TAX = ['currency', 'vatRegistered', 'defaultTaxRate', 'cisEnabled', 'cisRate'] as const;
+const BEARS_ON_TAX = [
+  'currency',
+  'vatRegistered',
+  'vatRegisteredOn',
+  'defaultTaxRate',
+  'cisEnabled',
+  'cisRate',
+] as const;
 
-export function taxedAlike(one: BusinessProfile, other: BusinessProfile): boolean {
+export function taxedAlike(one: Business, other: Business): boolean {
   return BEARS_ON_TAX.every((setting) => one[setting] === other[setting]);
 }
 
-/** A business's own details, without its counters and saved wording. */
+/** The details that a document keeps a copy of. */
 export function profileOf(business: Business): BusinessProfile {
   const {
+    vatRegisteredOn,
+    formerVatUntil,
     quotePrefix,
     invoicePrefix,
     creditPrefix,

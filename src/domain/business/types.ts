@@ -1,4 +1,4 @@
-import type { Currency, Decimal, StoredPath } from '@/domain/common/types';
+import type { Currency, Day, Decimal, StoredPath } from '@/domain/common/types';
 
 export type CisRate = 20 | 30;
 
@@ -51,4 +51,14 @@ export interface SavedWording {
   invoiceNotes: string;
 }
 
-export type Business = BusinessProfile & Numbering & UnusedNumbers & SavedWording;
+export interface VatRegistration {
+  /** With no day, a record takes the setting at the time that it is saved. It outlasts the registration. */
+  vatRegisteredOn: Day | null;
+  /** The date of the last cost claimed under a former registration, which a new one must not claim again. */
+  formerVatUntil: Day | null;
+}
+
+/** What the form sets. The day of registration stays as it is unless one is given. */
+export type ProfileDetails = BusinessProfile & { vatRegisteredOn?: Day | null };
+
+export type Business = BusinessProfile & VatRegistration & Numbering & UnusedNumbers & SavedWording;

@@ -1,7 +1,7 @@
 import { addDays } from 'date-fns/addDays';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 
-import type { Day, Month } from './types';
+import type { Day, DayRange, Month } from './types';
 
 const padded = (part: number, width: number): string => String(part).padStart(width, '0');
 
@@ -30,6 +30,13 @@ export function yearOf(day: Day): number {
 
 export function monthOf(day: Day): Month {
   return day.slice(0, 7);
+}
+
+export const EVERY_DAY: DayRange = { from: '1900-01-01', to: '2999-12-31' };
+
+/** It ends before it starts if they share no day. */
+export function overlap(a: DayRange, b: DayRange): DayRange {
+  return { from: a.from > b.from ? a.from : b.from, to: a.to < b.to ? a.to : b.to };
 }
 
 export function daysAfter(day: Day, days: number): Day {

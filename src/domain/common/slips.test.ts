@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
 import { daysAfter, isDay } from './days';
-import { likelyDay, likelyHours, likelyVat } from './slips';
+import { likelyDay, likelyHours, likelyVat, likelyVatRate } from './slips';
 
 test.each([
   ['2027-12-20', '2026-12-20'],
@@ -47,4 +47,17 @@ test.each([
   ['7.5', null],
 ])('%s hours are probably %s', (hours, likely) => {
   expect(likelyHours(hours)).toBe(likely);
+});
+
+test.each([
+  ['20', null],
+  ['5', null],
+  ['0', null],
+  ['2', '20'],
+  ['0.2', '20'],
+  ['17.5', '20'],
+  ['50', '5'],
+  ['0.05', '5'],
+])('a VAT rate of %s probably meant %s', (typed, likely) => {
+  expect(likelyVatRate(typed)).toBe(likely);
 });

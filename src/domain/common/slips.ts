@@ -4,7 +4,7 @@ import { addMonths } from 'date-fns/addMonths';
 import { dayOf, isDay, noonOn, yearOf } from './days';
 import { shareOf } from './money';
 import type { Day, Decimal, Minor } from './types';
-import { standardVatIn } from './ukVat';
+import { standardVatIn, UK_STANDARD_VAT_RATE, UK_VAT_RATES } from './ukVat';
 
 // Each rule gives what was probably meant, or null where the value looks right.
 
@@ -32,6 +32,13 @@ export function likelyVat(totalMinor: Minor, vatMinor: Minor): Minor | null {
   // Suppliers round each line's VAT, so a long bill can come a little over.
   const toleranceMinor = 5 + shareOf(standardMinor, 1, 100);
   return vatMinor > standardMinor + toleranceMinor ? standardMinor : null;
+}
+
+/** For a rate that the UK does not have. 50 and 0.05 are slips for 5, and any other is taken for the standard rate. */
+export function likelyVatRate(rate: Decimal): Decimal | null {
+  if (UK_VAT_RATES.includes(rate)) return null;
+  const digits = rate.replace(/[0.]/g, '');
+  return UK_VAT_RATES.includes(digits) ? digits : UK_STANDARD_VAT_RATE;
 }
 
 /** For over 100 hours in one row, where a dot or a colon was missed: 750 and 730 both mean 7.5. */

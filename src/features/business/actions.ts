@@ -1,13 +1,20 @@
 import { COUNTERS, FIRST_UNUSED, SERIES, whyNotCounter } from '@/domain/business/numbering';
 import { NEW_BUSINESS, taxedAlike, withLocalRules } from '@/domain/business/rules';
-import type { BusinessProfile, Numbering, SavedWording } from '@/domain/business/types';
+import type { Numbering, ProfileDetails, SavedWording } from '@/domain/business/types';
 import { Refusal, refuseIf } from '@/domain/common/refusal';
 import type { StoredPath } from '@/domain/common/types';
+import { requireConsent } from '@/features/common/consent';
 import { refreshDrafts } from '@/features/documents/drafts';
+import { registrationConsent } from '@/lib/business/registration';
 import type { Services } from '@/store/services';
 
-export function saveProfile({ records }: Services, profile: BusinessProfile): Promise<void> {
-  return records.write(async (repos) => {
+import { storeRegistration } from './registration';
+
+export function saveProfile(
+  services: Services,
+  { vatRegisteredOn, ...profile }: ProfileDetails,
+): Promise<void> {
+  return services.records.write(async (repos) => {
     const { business } = repos;
     const saved = await business.find();
     if (saved && saved.currency !== profile.currency && (await business.hasRecords())) {
@@ -17,7 +24,10 @@ export function saveProfile({ records }: Services, profile: BusinessProfile): Pr
       );
     }
     await business.save(withLocalRules({ ...(saved ?? NEW_BUSINESS), ...profile }));
-    if (saved && !taxedAlike(saved, profile)) await refreshDrafts(repos);
+    if (saved === null) return;
+    const change = await storeRegistration(repos, saved, vatRegisteredOn);
+    requireConsent(services, registrationConsent(change, profile.currency));
+    if (!taxedAlike(saved, await business.get())) await refreshDrafts(repos);
   });
 }
 

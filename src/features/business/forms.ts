@@ -8,9 +8,17 @@ import {
   profileOf,
   whyNotVatNumber,
 } from '@/domain/business/rules';
-import type { Business, BusinessProfile, Numbering, SavedWording } from '@/domain/business/types';
+import type {
+  Business,
+  BusinessProfile,
+  Numbering,
+  ProfileDetails,
+  SavedWording,
+} from '@/domain/business/types';
 import { followsUkRules } from '@/domain/common/currency';
+import { whyTooFarAhead } from '@/domain/common/days';
 import { readPercent, readWholeNumber } from '@/domain/common/typed';
+import type { Day } from '@/domain/common/types';
 import {
   currencyCode,
   email,
@@ -21,7 +29,10 @@ import {
   type AsTyped,
 } from '@/features/common/fields';
 
-export type ProfileForm = AsTyped<BusinessProfile, 'paymentTermsDays'>;
+export type ProfileForm = AsTyped<BusinessProfile, 'paymentTermsDays'> & {
+  /** Empty while there is none. */
+  vatRegisteredOn: Day;
+};
 type NumberingForm = AsTyped<Numbering, 'nextQuoteNo' | 'nextInvoiceNo' | 'nextCreditNo'>;
 type WordingForm = AsTyped<SavedWording, 'quoteValidDays'>;
 
@@ -29,11 +40,10 @@ const termDays = typed((text) => readWholeNumber(text, 0, MAX_TERMS_DAYS));
 const counter = typed((text) => readWholeNumber(text, 1, MAX_DOCUMENT_NO));
 
 /** An input that is hidden is not checked, as its message could not be seen. */
-export function profileSchema({
-  currency,
-  vatRegistered,
-  cisEnabled,
-}: ProfileForm): z.ZodType<BusinessProfile, ProfileForm> {
+export function profileSchema(
+  { currency, vatRegistered, cisEnabled }: ProfileForm,
+  today: Day,
+): z.ZodType<ProfileDetails, ProfileForm> {
   const inUk = followsUkRules(currency);
   return z.object({
     name: requiredText('Enter your business name.'),
@@ -43,6 +53,13 @@ export function profileSchema({
     email: email(),
     currency: currencyCode(),
     vatRegistered: z.boolean(),
+    vatRegisteredOn: z
+      .string()
+      .superRefine((day, context) => {
+        const reason = vatRegistered && day !== '' ? whyTooFarAhead(day, today) : null;
+        if (reason !== null) context.addIssue(reason);
+      })
+      .transform((day) => day || null),
     vatNumber: optionalText().superRefine((vatNumber, context) => {
       const reason = whyNotVatNumber({ currency, vatRegistered, vatNumber });
       if (reason !== null) context.addIssue(reason);
@@ -60,8 +77,13 @@ export function profileSchema({
   });
 }
 
-export function profileForm(business: Business): ProfileForm {
-  return { ...profileOf(business), paymentTermsDays: String(business.paymentTermsDays) };
+/** A business that is not registered would be from `registersOn`. */
+export function profileForm(business: Business, registersOn: Day): ProfileForm {
+  return {
+    ...profileOf(business),
+    vatRegisteredOn: business.vatRegistered ? (business.vatRegisteredOn ?? '') : registersOn,
+    paymentTermsDays: String(business.paymentTermsDays),
+  };
 }
 
 export const numberingSchema: z.ZodType<Numbering, NumberingForm> = z.object({

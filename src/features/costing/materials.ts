@@ -1,4 +1,5 @@
 import type { Repos } from '@/data/repos';
+import { claimsVat } from '@/domain/business/registration';
 import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
@@ -35,10 +36,9 @@ export function saveMaterial({ records, clock }: Services, id: Id, details: Mate
     const costMinor = checkedCost(details.unitCostMinor, details.qty, 'qty');
     refuseIf(whyTooFarAhead(details.date, clock.today()), 'date');
     requireRecord(await repos.jobs.find(details.jobId), 'job');
-    const { vatRegistered } = await repos.business.get();
-    const { createdAt = clock.now(), taxReclaimable = vatRegistered } =
-      (await repos.materials.find(id)) ?? {};
-    const entry = { ...details, id, costMinor, createdAt, taxReclaimable };
+    const saved = await repos.materials.find(id);
+    const taxReclaimable = claimsVat(await repos.business.get(), details.date, saved);
+    const entry = { ...details, id, costMinor, createdAt: saved?.createdAt ?? clock.now(), taxReclaimable };
     await checkFitsReceipt(repos, entry);
     await withDraftsFollowing(repos, [id, entry.receiptId], async () => {
       await repos.materials.save(entry);

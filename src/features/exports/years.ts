@@ -1,13 +1,11 @@
 import type { Repos } from '@/data/repos';
-import { daysAfter } from '@/domain/common/days';
+import { daysAfter, EVERY_DAY } from '@/domain/common/days';
 import { periodOf, startYearOf, yearKindFor, type Period, type YearKind } from '@/domain/common/periods';
 import type { DayRange } from '@/domain/common/types';
 import { claimOfYear, type VehicleYear } from '@/domain/exports/vehicles';
 import type { Services } from '@/store/services';
 
 import { runningCostAnswers } from './preferences';
-
-const EVERY_DAY = { from: '1900-01-01', to: '2999-12-31' };
 
 /** Steps from each year that has a record to the next, so one mistyped date adds one year and not a century. */
 async function yearsInUse({ periodSums }: Repos, kind: YearKind, days: DayRange): Promise<Period[]> {

@@ -2,8 +2,11 @@ import type { CurrencyChange, CurrencySnapshot, DraftSnapshot } from '@/domain/b
 import type { BusinessProfile } from '@/domain/business/types';
 import { followsUkRules, minorDigits, taxWord } from '@/domain/common/currency';
 import { atFaceValue } from '@/domain/common/faceValue';
+import { sumOf } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
 import { counted, formatMoney } from '@/lib/common/format';
+
+import { registrationSentences } from './registration';
 
 const DRAFTS_NAMED = 3;
 
@@ -68,6 +71,22 @@ function mileageAndYearChanges({ before, after }: CurrencyChange): (string | fal
   ];
 }
 
+/** Mileage covers fuel a year at a time, so other years or rates can move it. */
+function fuelChanges({ before, after }: CurrencyChange): (string | false)[] {
+  function apartOnlyIn(side: CurrencySnapshot, other: CurrencySnapshot): string | false {
+    const days = new Set(other.runningCostsApart.map(({ date }) => date));
+    const amount = sumOf(side.runningCostsApart, ({ date, amountMinor }) =>
+      days.has(date) ? 0 : amountMinor,
+    );
+    return amount !== 0 && `In Exports, ${moneyIn(side, amount)} of saved fuel and van costs`;
+  }
+  const [leaves, joins] = [apartOnlyIn(after, before), apartOnlyIn(before, after)];
+  return [
+    leaves && `${leaves} leaves Money out, past periods included, as its year now claims mileage.`,
+    joins && `${joins} joins Money out, past periods included, as its year no longer claims mileage.`,
+  ];
+}
+
 /** An example of face value, and then everything else that will change, a sentence each. */
 export function currencyChangeSentences(change: CurrencyChange): string[] {
   const { before, after } = change;
@@ -78,7 +97,9 @@ export function currencyChangeSentences(change: CurrencyChange): string[] {
     minorDigits(after.profile.currency) < minorDigits(before.profile.currency) &&
       'The tax in a part payment is rounded to fit.',
     ...taxChanges(before.profile, after.profile),
+    ...registrationSentences(change.registration, after.profile.currency),
     ...draftChanges(change),
     ...mileageAndYearChanges(change),
+    ...fuelChanges(change),
   ].filter((sentence) => sentence !== false);
 }

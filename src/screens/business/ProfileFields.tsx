@@ -4,14 +4,14 @@ import { SectionHeading } from '@/components/Card';
 import { TextField } from '@/components/form/TextField';
 
 import { LogoField } from './LogoField';
-import { TaxFields, type ProfileFormProps } from './TaxFields';
+import { TaxFields, type TaxFieldsProps } from './TaxFields';
 
-interface Props extends ProfileFormProps {
+interface Props extends TaxFieldsProps {
   /** The picker, or what stands in for it once there are records. */
   currency: ReactElement;
 }
 
-export function ProfileFields({ form, currency }: Props): ReactElement {
+export function ProfileFields({ form, currency, isFirstRun }: Props): ReactElement {
   const { control } = form;
   return (
     <>
@@ -37,7 +37,7 @@ export function ProfileFields({ form, currency }: Props): ReactElement {
 
       <SectionHeading apart title="Currency and tax" />
       {currency}
-      <TaxFields form={form} />
+      <TaxFields form={form} isFirstRun={isFirstRun} />
 
       <SectionHeading apart title="Getting paid" />
       <TextField

@@ -4,26 +4,28 @@ import { useFeedback } from '@/components/feedback/context';
 import { FieldFrame } from '@/components/form/Field';
 import { FormScreen } from '@/components/form/FormScreen';
 import { Text } from '@/components/Text';
-import type { BusinessProfile } from '@/domain/business/types';
+import type { ProfileDetails } from '@/domain/business/types';
 import { saveProfile } from '@/features/business/actions';
-import { profileForm, profileSchema } from '@/features/business/forms';
 import { useBusiness, useHasRecordsQuery } from '@/features/business/queries';
-import { useAction } from '@/features/common/hooks';
-import { useSchemaForm } from '@/features/common/useSchemaForm';
+import { useProfileForm } from '@/features/business/useProfileForm';
 import type { RouteProps } from '@/navigation/types';
+import { useGuardedAction } from '@/screens/common/useConsent';
 
 import { ProfileFields } from './ProfileFields';
 import { CurrencyField } from './TaxFields';
+import { useTaxRateSlip } from './useTaxRateSlip';
 
 export function ProfileScreen({ navigation }: RouteProps<'Profile'>): ReactElement {
   const business = useBusiness();
-  const form = useSchemaForm(profileSchema, profileForm(business));
+  const form = useProfileForm(business);
+  const confirmRate = useTaxRateSlip(business);
   const hasRecords = useHasRecordsQuery().data ?? true;
-  const save = useAction(saveProfile);
+  const save = useGuardedAction(saveProfile);
   const { toast } = useFeedback();
 
-  async function finish(profile: BusinessProfile): Promise<void> {
-    await save(profile);
+  async function finish(typed: ProfileDetails): Promise<void> {
+    const profile = await confirmRate(typed);
+    if (profile === null || (await save(profile)) === null) return;
     toast('Profile saved');
     navigation.goBack();
   }

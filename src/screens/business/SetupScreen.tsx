@@ -5,23 +5,26 @@ import { FormScreen } from '@/components/form/FormScreen';
 import { Column } from '@/components/Layout';
 import { Text } from '@/components/Text';
 import { NEW_BUSINESS } from '@/domain/business/rules';
-import type { BusinessProfile } from '@/domain/business/types';
+import type { ProfileDetails } from '@/domain/business/types';
 import { saveProfile } from '@/features/business/actions';
-import { profileForm, profileSchema } from '@/features/business/forms';
 import { BusinessContext } from '@/features/business/queries';
+import { useProfileForm } from '@/features/business/useProfileForm';
 import { useAction } from '@/features/common/hooks';
-import { useSchemaForm } from '@/features/common/useSchemaForm';
 import type { RouteProps } from '@/navigation/types';
 
 import { ProfileFields } from './ProfileFields';
 import { CurrencyField } from './TaxFields';
+import { useTaxRateSlip } from './useTaxRateSlip';
 
 export function SetupScreen({ navigation }: RouteProps<'Setup'>): ReactElement {
-  const form = useSchemaForm(profileSchema, profileForm(NEW_BUSINESS));
+  const form = useProfileForm();
+  const confirmRate = useTaxRateSlip(NEW_BUSINESS);
   const save = useAction(saveProfile);
   const restored = useContext(BusinessContext) !== null;
 
-  async function finish(profile: BusinessProfile): Promise<void> {
+  async function finish(typed: ProfileDetails): Promise<void> {
+    const profile = await confirmRate(typed);
+    if (profile === null) return;
     await save(profile);
     navigation.reset({ routes: [{ name: 'Tabs' }] });
   }
@@ -37,7 +40,7 @@ export function SetupScreen({ navigation }: RouteProps<'Setup'>): ReactElement {
         </Text>
         <Button look="plain" label="Restore from a backup" onPress={() => navigation.navigate('Restore')} />
       </Column>
-      <ProfileFields form={form} currency={<CurrencyField form={form} />} />
+      <ProfileFields isFirstRun form={form} currency={<CurrencyField form={form} />} />
     </FormScreen>
   );
 }

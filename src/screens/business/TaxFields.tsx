@@ -2,13 +2,14 @@ import type { ReactElement } from 'react';
 import { useWatch, type UseFormReturn } from 'react-hook-form';
 
 import { ChoiceField } from '@/components/form/ChoiceField';
+import { DayField } from '@/components/form/DayField';
 import { NumberField } from '@/components/form/NumberField';
 import { SwitchField } from '@/components/form/SwitchField';
 import { TextField } from '@/components/form/TextField';
 import { inCurrency } from '@/domain/business/currencyChange';
 import { startingTaxRate } from '@/domain/business/rules';
-import type { BusinessProfile } from '@/domain/business/types';
-import { followsUkRules, taxLabel } from '@/domain/common/currency';
+import type { BusinessProfile, ProfileDetails } from '@/domain/business/types';
+import { followsUkRules, taxLabel, taxWord } from '@/domain/common/currency';
 import { readPercent } from '@/domain/common/typed';
 import type { Currency } from '@/domain/common/types';
 import type { ProfileForm } from '@/features/business/forms';
@@ -16,7 +17,11 @@ import type { ProfileForm } from '@/features/business/forms';
 import { CURRENCY_OPTIONS } from './currencyOptions';
 
 export interface ProfileFormProps {
-  form: UseFormReturn<ProfileForm, unknown, BusinessProfile>;
+  form: UseFormReturn<ProfileForm, unknown, ProfileDetails>;
+}
+
+export interface TaxFieldsProps extends ProfileFormProps {
+  isFirstRun?: boolean;
 }
 
 const CIS_RATES = [
@@ -49,10 +54,10 @@ export function CurrencyField({ form, saved }: ProfileFormProps & { saved?: Busi
   );
 }
 
-export function TaxFields({ form: { control } }: ProfileFormProps): ReactElement {
-  const [currency, vatRegistered, cisEnabled] = useWatch({
+export function TaxFields({ form: { control }, isFirstRun }: TaxFieldsProps): ReactElement {
+  const [currency, vatRegistered, registeredOn, cisEnabled] = useWatch({
     control,
-    name: ['currency', 'vatRegistered', 'cisEnabled'],
+    name: ['currency', 'vatRegistered', 'vatRegisteredOn', 'cisEnabled'],
   });
   const tax = taxLabel(currency);
   return (
@@ -63,6 +68,18 @@ export function TaxFields({ form: { control } }: ProfileFormProps): ReactElement
         label={`${tax} registered`}
         hint={`${tax} is added to your prices only while this is on.`}
       />
+      {vatRegistered && !isFirstRun && (
+        <DayField
+          control={control}
+          name="vatRegisteredOn"
+          label="Registered from"
+          hint={
+            registeredOn === ''
+              ? 'Only needed if you have records from before you registered.'
+              : `Before this day, drafts charge no ${taxWord(currency)} and new costs claim none.`
+          }
+        />
+      )}
       {vatRegistered && (
         <TextField
           control={control}

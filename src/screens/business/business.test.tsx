@@ -31,6 +31,7 @@ it('puts each message under its field, keeps what was typed, and saves every fie
   await tap('Add logo');
   await see('Change logo');
   await tap('Save');
+  await tap('Keep 17.5%');
   await see('Settings');
 
   const business = await saved(services);

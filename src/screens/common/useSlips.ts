@@ -1,7 +1,7 @@
 import { useFeedback } from '@/components/feedback/context';
 import { followsUkRules } from '@/domain/common/currency';
-import { likelyDay, likelyHours, likelyVat, MOST_YEARS_BACK } from '@/domain/common/slips';
-import type { Day, Decimal, Minor } from '@/domain/common/types';
+import { likelyDay, likelyHours, likelyVat, likelyVatRate, MOST_YEARS_BACK } from '@/domain/common/slips';
+import type { Currency, Day, Decimal, Minor } from '@/domain/common/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
 import { formatDay, formatNumber } from '@/lib/common/format';
@@ -24,19 +24,35 @@ interface Slips {
   confirm: <Value>(slip: Slip<Value>) => Promise<Value | null>;
 }
 
-/** Asks about a likely slip, with the likely answer as the main button. */
-export function useSlips(): Slips {
+function useConfirmSlip(): Slips['confirm'] {
   const { ask } = useFeedback();
-  const { currency } = useBusiness();
-  const money = useMoney();
-  const today = useToday();
-
-  async function confirm<Value>({ typed, likely, label, ...words }: Slip<Value>): Promise<Value | null> {
+  return async ({ typed, likely, label, ...words }) => {
     if (likely === null) return typed;
     const answer = await ask({ ...words, yes: `Use ${label(likely)}`, no: `Keep ${label(typed)}` });
     if (answer === null) return null;
     return answer ? likely : typed;
-  }
+  };
+}
+
+/** Apart from the others, because first run asks it before there is a business. */
+export function useConfirmVatRate(): (rate: Decimal, currency: Currency) => Promise<Decimal | null> {
+  const confirm = useConfirmSlip();
+  return (rate, currency) =>
+    confirm({
+      title: 'Is the VAT rate right?',
+      message: `${rate}% is not a UK rate. They are 20%, 5% and 0%.`,
+      typed: rate,
+      likely: followsUkRules(currency) ? likelyVatRate(rate) : null,
+      label: (value) => `${value}%`,
+    });
+}
+
+/** Asks about a likely slip, with the likely answer as the main button. */
+export function useSlips(): Slips {
+  const confirm = useConfirmSlip();
+  const { currency } = useBusiness();
+  const money = useMoney();
+  const today = useToday();
 
   return {
     confirm,

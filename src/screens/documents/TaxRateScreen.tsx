@@ -13,6 +13,7 @@ import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { setTaxRate } from '@/features/documents/drafts';
 import { taxRateSchema } from '@/features/documents/forms';
+import { useConfirmVatRate } from '@/screens/common/useSlips';
 
 import { percentOptions } from './percentOptions';
 import { withDocument, type DocumentProps } from './withDocument';
@@ -26,10 +27,13 @@ function TaxRateFields({ view, navigation }: DocumentProps<'DocumentTaxRate'>): 
   const { control } = form;
   const typed = useWatch({ control, name: 'taxRate' });
   const save = useAction(setTaxRate);
+  const confirmRate = useConfirmVatRate();
   const tax = taxLabel(currency);
 
   async function finish({ taxRate }: { taxRate: Decimal }): Promise<void> {
-    await save(document.id, taxRate);
+    const meant = taxRate === document.taxRate ? taxRate : await confirmRate(taxRate, currency);
+    if (meant === null) return;
+    await save(document.id, meant);
     navigation.goBack();
   }
 
