@@ -82,7 +82,7 @@ function accountSum({ entry, number, description, amountMinor }: AccountRow, quo
 }
 
 function totalOf(label: string, sums: readonly Sum[]): Sum {
-  return { label, amount: sumOf(sums, ({ amount }) => amount), look: 'total' };
+  return { label, amount: sumOf(sums, ({ amount, look }) => (look === 'aside' ? 0 : amount)), look: 'total' };
 }
 
 /** The quote, then any options and changes with the price that they make. The last row is the agreed price. */
