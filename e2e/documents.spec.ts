@@ -127,7 +127,7 @@ test('a £40,000 job is billed as a deposit, two stages and the rest', async ({ 
   expect(stages.map(figure('Total due'))).toEqual(['9,600.00', '14,814.80', '15,999.84', '7,585.36']);
   stages.forEach((text, at) => expect(text).toContain(`Payment reference: INV-000${at + 1}`));
   expect(deposit).toContain('Deposit, 20% of quote Q-0001');
-  expect(deposit).toContain('Quote Q-0001 £40,000.00 This invoice −£8,000.00 Left to invoice £32,000.00');
+  expect(deposit).toContain('Quote Q-0001 £40,000.00 This invoice −£8,000.00 Left to bill £32,000.00');
 });
 
 test('a CIS invoice under the reverse charge', async ({ app }) => {

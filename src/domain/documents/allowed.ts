@@ -28,7 +28,7 @@ function whyQuoteIsFixed(quote: Document, view: DocumentView): string | null {
       : null;
   }
   if (nonVoidInvoices.some(isIssuedAndNotVoid))
-    return `${quote.number} has been invoiced. To add work or take it off, use Add a change.`;
+    return `${quote.number} has been invoiced. To add work or leave some out, use Add a change.`;
   if (nonVoidInvoices.length > 0) return `${quote.number} has a draft invoice. Delete that first.`;
   const change = changes.find(({ status }) => status !== 'declined');
   if (change === undefined) return null;

@@ -53,7 +53,7 @@ it('takes a £50,000 quote through an option, a deposit and two changes', async 
   expect(text).toContain(
     'Quote Q-0001 £50,000.00 Option: Roof lantern £4,000.00 Change Q-0002: Extra sockets £1,500.00 ' +
       'Change Q-0003: No patio −£4,000.00 Agreed price £51,500.00 Invoiced on INV-0001: Deposit −£5,400.00 ' +
-      'This invoice −£46,100.00 Left to invoice £0.00',
+      'This invoice −£46,100.00 Left to bill £0.00',
   );
   expect(await textOf(services, deposit.id)).toBe(depositAsSent);
 });
@@ -210,7 +210,8 @@ describe('a change', () => {
     const rest = await bill(services, id, { kind: 'rest', name: 'Finished' });
     expect(rest).toMatchObject({ subtotalMinor: 300_000, taxMinor: 75_000, cisMinor: 80_000 });
     expect(await textOf(services, rest.id)).toContain(
-      'Finished: labour at 20% VAT Labour 20% £4,000.00 Finished: materials at 5% VAT Material 5% −£1,000.00',
+      'Finished: labour at 20% VAT Labour 20% £4,000.00 Finished: materials at 5% VAT ' +
+        'Earlier stages billed £1,000.00 more for materials at 5% VAT than the changed job needs. Material 5% −£1,000.00',
     );
   });
 

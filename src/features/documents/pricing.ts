@@ -23,7 +23,7 @@ export function setDiscount({ records }: Services, id: Id, discount: Discount): 
     refuseIf(
       offersDiscount(draft.document)
         ? null
-        : 'This invoice keeps its quote’s prices. Add a line that takes off.',
+        : 'This invoice keeps its quote’s prices. Add a line for the reduction.',
     );
     const view = upToDate({ ...draft, document: { ...draft.document, ...discount } });
     const field = discount.discountPercent === null ? 'amount' : 'percent';

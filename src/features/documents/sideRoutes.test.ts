@@ -169,7 +169,7 @@ describe('what is left of a quote', () => {
     await issueDocument(services, byItself);
     await bill(services, quoteId, percent('50'));
     await addAcceptedChange(services, quoteId, [lump(-5_000)]);
-    await expect(bill(services, quoteId)).rejects.toThrow('add a change that takes off £200.00');
+    await expect(bill(services, quoteId)).rejects.toThrow('add a change with a reduction of £200.00');
     await addAcceptedChange(services, quoteId, [lump(-20_000)]);
     expect((await bill(services, quoteId)).totalMinor).toBe(25_000);
     expect(await leftOn(services, quoteId)).toBe(0);

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 
 import { FormScreen } from '@/components/form/FormScreen';
 import { TextField } from '@/components/form/TextField';
+import { isMainQuote, quoteNoun } from '@/domain/documents/winning';
 import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { setReference } from '@/features/documents/pricing';
@@ -29,7 +30,9 @@ function ReferenceFields({
         control={form.control}
         name="reference"
         label="Client’s reference or order number"
-        hint={document.type === 'quote' ? 'It prints on this quote and on its invoices.' : undefined}
+        hint={
+          isMainQuote(document) ? `It prints on this ${quoteNoun(document)} and on its invoices.` : undefined
+        }
         autoCapitalize="characters"
         autoCorrect={false}
         autoFocus
