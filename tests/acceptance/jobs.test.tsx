@@ -16,7 +16,8 @@ it('check 12: a job with a sent invoice cannot be deleted, and archiving is offe
 
   await relaunch(services);
   await tap('Jobs');
-  await see('No current jobs');
+  await see('Archived');
+  await seeNo('Current');
   await tap('Archived');
   await tap(/^Kitchen extension, /);
   await see('Invoiced: £500.00');

@@ -15,7 +15,7 @@ it.each([
     await launch(services);
     await tap('Jobs');
     await tap(/^Kitchen extension/);
-    await see('Costs: £0.00');
+    await see('No costs yet');
 
     await tap('Add receipt');
     await tap('Take photo');

@@ -56,6 +56,18 @@ function withFormat2Rules(figures: Figures): Figures {
   };
 }
 
+/** The Expenses CSV names every job that a receipt counts on. */
+function withEveryJobNamed(figures: Figures): Figures {
+  const named = (row: Record<string, string>) => {
+    if (row.Job === 'Holds the split receipt')
+      return { ...row, Job: `${row.Job}; Holds the split material`, Client: 'Patio owner; Path owner' };
+    const isForRoof = row.Date === '2026-11-12' && row.Gross === '90.00';
+    return isForRoof ? { ...row, Job: 'Roof at cost plus', Client: 'Roof owner' } : row;
+  };
+  const { csvs } = figures;
+  return { ...figures, csvs: { ...csvs, 'expenses 2026': csvs['expenses 2026'].map(named) } };
+}
+
 /** Left out of the comparison of rows: totals kept by triggers, and claims, which the mileage CSVs cover. */
 const DERIVED = /^(loose_photos|trip_days)\.|^trips\.claim_/;
 
@@ -88,7 +100,8 @@ it("has rows in every table of today's books, so that no kind of record goes unk
 describe.each([...KEPT.map((name) => [name, name]), ["today's books", TODAYS]])('%s', (_title, name) => {
   let expected: Figures;
   beforeAll(() => {
-    expected = name === 'format-1-books' ? withFormat2Rules(keptFigures(name)) : keptFigures(name);
+    const kept = withEveryJobNamed(keptFigures(name));
+    expected = name === 'format-1-books' ? withFormat2Rules(kept) : kept;
   });
 
   it('has migrations that were not edited after it was released', async () => {

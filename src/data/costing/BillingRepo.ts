@@ -1,4 +1,4 @@
-import { and, desc, eq, ne, or, sql, type SQL } from 'drizzle-orm';
+import { and, desc, eq, inArray, ne, or, sql, type SQL } from 'drizzle-orm';
 import { toSnakeCase } from 'drizzle-orm/casing';
 
 import { jsonRow } from '@/data/common/jsonRows';
@@ -40,6 +40,8 @@ const BILLED_SHARE = jsonRow<BilledShare>({
 const ofJob = (jobId: Id, type: DocumentType): SQL | undefined =>
   and(eq(documents.jobId, jobId), sql`+${documents.type} = ${type}`);
 
+export type JobDocumentRow = DocumentSummary & { stageName: string | null };
+
 interface FollowingDraft {
   id: Id;
   jobId: Id;
@@ -54,14 +56,26 @@ export class BillingRepo {
   constructor(private readonly db: Database) {}
 
   /** Newest first. */
-  documentsOf(jobId: Id, kind: DocumentType, { limit, offset }: Page): Promise<DocumentSummary[]> {
+  documentsOf(jobId: Id, kind: DocumentType, { limit, offset }: Page): Promise<JobDocumentRow[]> {
+    const stageName = sql<string | null>`(select description from line_items line
+      where line.document_id = documents.id and line.role = 'stage' limit 1)`;
     return this.db
-      .select(SUMMARY_COLUMNS)
+      .select({ ...SUMMARY_COLUMNS, stageName })
       .from(documents)
       .where(ofJob(jobId, kind))
       .orderBy(desc(documents.createdAt))
       .limit(limit)
       .offset(offset);
+  }
+
+  /** Drafts, quotes that await an answer and invoices that are owed. Oldest first. */
+  pendingOn(jobId: Id): Promise<DocumentSummary[]> {
+    const open: DocumentStatus[] = ['draft', 'sent', 'partPaid', 'overdue'];
+    return this.db
+      .select(SUMMARY_COLUMNS)
+      .from(documents)
+      .where(and(eq(documents.jobId, jobId), inArray(sql`+${documents.status}`, open)))
+      .orderBy(documents.createdAt);
   }
 
   /** Labour, materials and receipts alike. Void documents, and options that were not taken, hold nothing. */

@@ -14,8 +14,6 @@ import { ReceiptSharesRepo } from './ReceiptSharesRepo';
 
 const IS_ISSUED = inForce('invoice', 'invoice');
 const issued = (amount: SQL): SQL => sql`coalesce(sum(${amount}) filter (where ${IS_ISSUED}), 0)`;
-const lastDayIn = (table: string): SQL =>
-  sql.raw(`coalesce((select max(date) from ${table} where job_id = job.value), '')`);
 
 // Each part is one pass over an index that starts with the job.
 const JOB_SUMS = sql`json_object(
@@ -39,10 +37,9 @@ const JOB_SUMS = sql`json_object(
   'trips', json((
     select json_object('count', count(*), 'claimMinor', coalesce(sum(claim_minor), 0))
     from trips where job_id = job.value)),
-  'lastCostOn', max(${sql.join(['labour_entries', 'material_entries', 'receipts', 'trips'].map(lastDayIn), sql`, `)}),
   'agreed', json(${agreedPriceJson(sql`job.value`)}),
   'quotes', json((
-    select json_object('count', count(*), 'sentMinor', coalesce(sum(subtotal_minor) filter (where status = 'sent'), 0))
+    select json_object('count', count(*))
     from documents where job_id = job.value and +type = 'quote')),
   'invoices', json((
     select json_object(
@@ -52,8 +49,7 @@ const JOB_SUMS = sql`json_object(
       'cisMinor', ${issued(sql`cis_minor`)},
       'paidMinor', ${issued(sql`paid_minor`)},
       'takenOffMinor', ${issued(takenOff('net', 'invoice'))},
-      'owedMinor', ${issued(balanceNow('invoice'))},
-      'lastOn', max(issue_date) filter (where ${IS_ISSUED}))
+      'owedMinor', ${issued(balanceNow('invoice'))})
     from documents invoice where job_id = job.value and +type = 'invoice')))`;
 
 function byJob(shared: readonly SharedReceipt[], jobIds: readonly Id[]): Map<Id | null, SharedReceipt[]> {

@@ -1,5 +1,6 @@
 import type { Database } from '@/data/common/sql';
 
+import { AgreementsRepo } from './AgreementsRepo';
 import { BillablesRepo } from './BillablesRepo';
 import { BillingRepo } from './BillingRepo';
 import { JobSumsRepo } from './JobSumsRepo';
@@ -13,6 +14,7 @@ export interface CostingRepos {
   materials: MaterialsRepo;
   jobSums: JobSumsRepo;
   jobTrips: JobTripsRepo;
+  agreements: AgreementsRepo;
   billing: BillingRepo;
   billables: BillablesRepo;
   receiptShares: ReceiptSharesRepo;
@@ -24,6 +26,7 @@ export function costingRepos(db: Database): CostingRepos {
     materials: new MaterialsRepo(db),
     jobSums: new JobSumsRepo(db),
     jobTrips: new JobTripsRepo(db),
+    agreements: new AgreementsRepo(db),
     billing: new BillingRepo(db),
     billables: new BillablesRepo(db),
     receiptShares: new ReceiptSharesRepo(db),

@@ -1,10 +1,16 @@
-import { and, desc, eq, getTableColumns, ne, sql, type SQL } from 'drizzle-orm';
+import { and, desc, eq, getTableColumns, inArray, ne, sql, type SQL } from 'drizzle-orm';
 
 import { clients } from '@/data/clients/tables';
 import { builtOnce, firstOf, holdsWord, upsert, type Database } from '@/data/common/sql';
 import { searchable, searchWords } from '@/domain/common/search';
 import type { Id, Page } from '@/domain/common/types';
-import type { Job, JobFilter, JobWithClient } from '@/domain/jobs/types';
+import {
+  CURRENT_STATUSES,
+  type Job,
+  type JobFilter,
+  type JobStatus,
+  type JobWithClient,
+} from '@/domain/jobs/types';
 
 import { jobs } from './tables';
 
@@ -32,14 +38,15 @@ export class JobsRepo {
     const holds = (word: string): SQL => sql`(${holdsWord(jobs.searchText, word)} or +${jobs.clientId} in
       (select ${clients.id} from ${clients} where ${holdsWord(clients.searchText, word)}))`;
     const words = searchWords(search);
-    const unlessSearching = words.length === 0 ? ne(jobs.status, 'archived') : undefined;
+    const usual = status === null ? ne(jobs.status, 'archived') : inArray(jobs.status, CURRENT_STATUSES);
+    const unlessSearching = words.length === 0 ? usual : undefined;
     return this.db
       .select(withClient)
       .from(jobs)
       .crossJoin(clients)
       .where(
         and(
-          status === null ? unlessSearching : eq(jobs.status, status),
+          status === null || status === 'current' ? unlessSearching : eq(jobs.status, status),
           ...words.map(holds),
           eq(clients.id, jobs.clientId),
         ),
@@ -47,6 +54,11 @@ export class JobsRepo {
       .orderBy(desc(jobs.createdAt))
       .limit(limit)
       .offset(offset);
+  }
+
+  async statusesInUse(): Promise<JobStatus[]> {
+    const rows = await this.db.selectDistinct({ status: jobs.status }).from(jobs);
+    return rows.map(({ status }) => status);
   }
 
   save(job: Job): Promise<void> {

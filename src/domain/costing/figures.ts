@@ -1,9 +1,10 @@
 import Big from 'big.js';
 
 import { roundedRatio, sumOf } from '@/domain/common/money';
-import type { Day, Decimal, Minor } from '@/domain/common/types';
+import type { Decimal, Minor } from '@/domain/common/types';
 import type { AgreedPrice } from '@/domain/documents/agreed';
 import type { LineKind } from '@/domain/documents/types';
+import { isComplete } from '@/domain/jobs/status';
 import type { Job } from '@/domain/jobs/types';
 
 import { spendingOf, type CostSums, type Spending } from './spending';
@@ -11,10 +12,8 @@ import type { SectionName } from './types';
 
 /** A job's records, added up by the database. */
 export interface JobSums extends CostSums {
-  /** Empty when there is no cost. */
-  lastCostOn: Day;
   agreed: AgreedPrice;
-  quotes: { count: number; sentMinor: Minor };
+  quotes: { count: number };
   /** The amounts are of issued, unvoided invoices. */
   invoices: {
     count: number;
@@ -25,30 +24,30 @@ export interface JobSums extends CostSums {
     /** The net of their credits and write-offs. */
     takenOffMinor: Minor;
     owedMinor: Minor;
-    lastOn: Day | null;
   };
 }
 
 export interface Margin {
-  /** What the margin is measured against. */
-  priceMinor: Minor;
   amountMinor: Minor;
-  /** To one place. Null when there is no price to divide by. */
+  /** Of what is invoiced, to one place. Null when nothing is. */
   percent: Decimal | null;
 }
 
 /**
  * How far the margin can be trusted. A `running` job has some of its agreed price left to bill. An `unbilled` one
- * has costs since its last invoice, or no costs yet. Only once it is `billed` does the margin tell the whole story.
+ * has no agreed price, and costs still to bill or no invoice yet. Only a `billed` one's margin tells the whole story.
  */
 export type Progress = 'running' | 'unbilled' | 'billed';
 
 export interface JobFigures {
-  sections: Record<SectionName, { count: number; totalMinor: Minor }>;
-  /** Adds up to the costs. */
+  sections: Record<SectionName, { count: number }>;
+  hasCosts: boolean;
+  /** Each of these adds up to `netCostsMinor`. */
   spending: Spending['byKind'];
-  /** Each part of the agreed price, and what has been spent on it. Both are without tax that comes back. */
-  budgets: Record<LineKind, { quotedMinor: Minor; spentMinor: Minor }>;
+  spentOn: Record<LineKind, Minor>;
+  /** The agreed price of each. */
+  quotedFor: Record<'labour' | 'material', Minor>;
+  /** As paid. */
   costsMinor: Minor;
   taxBackMinor: Minor;
   netCostsMinor: Minor;
@@ -64,63 +63,49 @@ export interface JobFigures {
   extrasMinor: Minor;
   leftToBillMinor: Minor;
   margin: Margin;
-  /** The margin once what is left to bill is billed, if nothing more is spent. */
-  finalMargin: Margin;
   progress: Progress;
   /** A loss that more invoicing is not about to mend. */
   isLoss: boolean;
 }
 
-function marginOn(priceMinor: Minor, netCostsMinor: Minor): Margin {
-  const amountMinor = priceMinor - netCostsMinor;
-  if (priceMinor === 0) return { priceMinor, amountMinor, percent: null };
-  const tenths = roundedRatio(1000, amountMinor, priceMinor);
-  return { priceMinor, amountMinor, percent: new Big(`${tenths}e-1`).toFixed(1) };
+function marginOn(invoicedMinor: Minor, netCostsMinor: Minor): Margin {
+  const amountMinor = invoicedMinor - netCostsMinor;
+  if (invoicedMinor === 0) return { amountMinor, percent: null };
+  const tenths = roundedRatio(1000, amountMinor, invoicedMinor);
+  return { amountMinor, percent: new Big(`${tenths}e-1`).toFixed(1) };
 }
 
 type JobState = Pick<Job, 'id' | 'status' | 'archivedFrom'>;
 
-function progressOf({ status, archivedFrom }: JobState, { agreed, invoices, lastCostOn }: JobSums): Progress {
-  if ((archivedFrom ?? status) === 'complete') return 'billed';
-  if (agreed.leftToBillMinor > 0) return 'running';
-  if (lastCostOn === '') return 'unbilled';
-  // Once an agreed price is all billed, a later cost comes out of the margin.
-  const isAheadOfInvoices = agreed.agreedMinor === 0 && lastCostOn > (invoices.lastOn ?? '');
-  return isAheadOfInvoices ? 'unbilled' : 'billed';
+/** An open job with no agreed price, which is billed from its costs. */
+export function isDayWork(job: JobState, { agreed }: JobSums): boolean {
+  return !isComplete(job) && agreed.agreedMinor === 0;
+}
+
+function progressOf(job: JobState, sums: JobSums, readyToBillMinor: Minor): Progress {
+  if (isDayWork(job, sums))
+    return readyToBillMinor > 0 || sums.invoices.subtotalMinor === 0 ? 'unbilled' : 'billed';
+  return !isComplete(job) && sums.agreed.leftToBillMinor > 0 ? 'running' : 'billed';
 }
 
 /** The one definition of a job's figures, for the list and the job's own screen. */
-export function computeJobFigures(job: JobState, sums: JobSums): JobFigures {
-  const { labour, materials, receipts, trips, agreed, quotes, invoices } = sums;
-  const { byKind, net, taxBackMinor, materialsMinor } = spendingOf(job.id, sums);
-  const netCostsMinor = net.labour + net.material + net.other;
-  const costsMinor = netCostsMinor + taxBackMinor;
+export function computeJobFigures(job: JobState, sums: JobSums, readyToBillMinor: Minor = 0): JobFigures {
+  const { labour, materials, trips, agreed, quotes, invoices } = sums;
+  const { byKind, net, paidMinor, taxBackMinor } = spendingOf(job.id, sums);
+  const receipts = { count: sumOf(sums.receipts, ({ count }) => count) };
+  const netCostsMinor = paidMinor - taxBackMinor;
   const invoicedMinor = invoices.subtotalMinor - invoices.takenOffMinor;
   const { agreedMinor, extrasMinor, leftToBillMinor } = agreed;
-  const progress = progressOf(job, sums);
-  const mostMinor = { running: agreedMinor + extrasMinor, unbilled: Infinity, billed: invoicedMinor }[
-    progress
-  ];
+  const progress = progressOf(job, sums, readyToBillMinor);
+  const lossAbove = { running: agreedMinor + extrasMinor, unbilled: Infinity, billed: invoicedMinor };
 
   return {
-    sections: {
-      labour: { count: labour.count, totalMinor: labour.costMinor },
-      materials: { count: materials.count, totalMinor: materialsMinor },
-      receipts: {
-        count: sumOf(receipts, ({ count }) => count),
-        totalMinor: costsMinor - labour.costMinor - materialsMinor - trips.claimMinor,
-      },
-      trips: { count: trips.count, totalMinor: trips.claimMinor },
-      quotes: { count: quotes.count, totalMinor: quotes.sentMinor + agreedMinor },
-      invoices: { count: invoices.count, totalMinor: invoicedMinor },
-    },
+    sections: { labour, materials, receipts, trips, quotes, invoices },
+    hasCosts: [labour, materials, receipts, trips].some(({ count }) => count > 0),
     spending: byKind,
-    budgets: {
-      labour: { quotedMinor: agreed.labourMinor, spentMinor: net.labour },
-      material: { quotedMinor: agreed.materialMinor, spentMinor: net.material },
-      other: { quotedMinor: agreedMinor - agreed.labourMinor - agreed.materialMinor, spentMinor: net.other },
-    },
-    costsMinor,
+    spentOn: net,
+    quotedFor: { labour: agreed.labourMinor, material: agreed.materialMinor },
+    costsMinor: paidMinor,
     taxBackMinor,
     netCostsMinor,
     invoicedMinor,
@@ -134,8 +119,7 @@ export function computeJobFigures(job: JobState, sums: JobSums): JobFigures {
     extrasMinor,
     leftToBillMinor,
     margin: marginOn(invoicedMinor, netCostsMinor),
-    finalMargin: marginOn(invoicedMinor + leftToBillMinor, netCostsMinor),
     progress,
-    isLoss: netCostsMinor > mostMinor,
+    isLoss: netCostsMinor > lossAbove[progress],
   };
 }

@@ -20,14 +20,12 @@ export interface CostSums {
 }
 
 export interface Spending {
-  /** As paid. A kind is negative where more was refunded than spent. */
+  /** Without the tax that comes back. A kind is negative where more was refunded than spent. */
   byKind: Record<SpendingKind, Minor>;
-  /** Without the tax that comes back, to set against what was quoted. */
+  /** The same, by the part of a quote that it is compared with. */
   net: Record<LineKind, Minor>;
   paidMinor: Minor;
   taxBackMinor: Minor;
-  /** The job's materials, with or without a receipt. */
-  materialsMinor: Minor;
 }
 
 function quotedAs(kind: SpendingKind): LineKind {
@@ -44,10 +42,9 @@ export function spendingOf(jobId: Id, { labour, materials, receipts, shared, tri
     net: { labour: 0, material: 0, other: 0 },
     paidMinor: 0,
     taxBackMinor: 0,
-    materialsMinor: materials.noReceiptMinor,
   };
   function add(kind: SpendingKind, costMinor: Minor, taxBackMinor = 0): void {
-    spending.byKind[kind] += costMinor;
+    spending.byKind[kind] += costMinor - taxBackMinor;
     spending.net[quotedAs(kind)] += costMinor - taxBackMinor;
     spending.paidMinor += costMinor;
     spending.taxBackMinor += taxBackMinor;
@@ -60,7 +57,6 @@ export function spendingOf(jobId: Id, { labour, materials, receipts, shared, tri
   for (const { category, costMinor, taxBackMinor } of receipts) add(category, costMinor, taxBackMinor);
   for (const receipt of shared) {
     for (const share of sharesOf(receipt).materials) {
-      if (share.jobId === jobId) spending.materialsMinor += share.costMinor;
       if (share.jobId === receipt.jobId) continue;
       if (share.jobId === jobId) add(receipt.category, share.costMinor, share.taxBackMinor);
       if (receipt.jobId === jobId) add(receipt.category, -share.costMinor, -share.taxBackMinor);

@@ -5,6 +5,10 @@ export const WORKING_STATUSES = ['lead', 'quoted', 'active', 'complete'] as cons
 export type WorkingStatus = (typeof WORKING_STATUSES)[number];
 export type JobStatus = WorkingStatus | 'archived';
 
+export const CURRENT_STATUSES = ['lead', 'quoted', 'active'] as const;
+/** A chip on the Jobs list. */
+export type JobGroup = JobStatus | 'current';
+
 export interface JobDetails {
   clientId: Id;
   name: string;
@@ -26,6 +30,6 @@ export interface JobWithClient extends Job {
 
 export interface JobFilter {
   search: string;
-  /** Null is every job that is not archived, and in a search the archived ones too. */
-  status: JobStatus | null;
+  /** Null is every job that is not archived. In a search, null and `current` take in all jobs. */
+  status: JobGroup | null;
 }

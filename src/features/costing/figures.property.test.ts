@@ -142,7 +142,8 @@ async function plainSums(services: TestServices, jobId: string) {
   const costs = mine(await plainCosts(services));
   const costsMinor = sum(costs.map(({ cost }) => cost));
   const taxBackMinor = sum(costs.map(({ taxBack }) => taxBack));
-  const spent = (kind: string) => sum(costs.filter((row) => row.kind === kind).map(({ cost }) => cost));
+  const spent = (kind: string) =>
+    sum(costs.filter((row) => row.kind === kind).map(({ cost, taxBack }) => cost - taxBack));
 
   const papers = mine(await db.select().from(documents));
   const invoices = papers.filter(
@@ -176,8 +177,11 @@ it('counts every pound on one job or none, as a plain sum does, and reconciles w
       expect(listed).toHaveLength(3);
       for (const { id, figures } of listed) {
         expect(figures).toMatchObject(await plainSums(services, id));
-        expect(await figuresFor(services, id)).toEqual(figures);
-        expect(sum(Object.values(figures.spending))).toBe(figures.costsMinor);
+        // The list looks for costs still to bill only where they would excuse a loss.
+        const isAhead = figures.agreedMinor === 0 && figures.margin.amountMinor >= 0;
+        const progress = isAhead ? expect.stringMatching(/billed$/) : figures.progress;
+        expect(await figuresFor(services, id)).toEqual({ ...figures, progress });
+        expect(sum(Object.values(figures.spending))).toBe(figures.netCostsMinor);
       }
 
       const exported = await services.db.values<[string, number, number]>(
@@ -187,10 +191,10 @@ it('counts every pound on one job or none, as a plain sum does, and reconciles w
       for (const category of CATEGORIES) {
         const counted = [
           ...listed.map(({ figures }) => figures.spending[category]),
-          ...onNoJob.filter(({ kind }) => kind === category).map(({ cost }) => cost),
+          ...onNoJob.filter(({ kind }) => kind === category).map(({ cost, taxBack }) => cost - taxBack),
         ];
         expect(sum(counted)).toBe(
-          sum(exported.filter(([kind]) => kind === category).map(([, gross]) => gross)),
+          sum(exported.filter(([kind]) => kind === category).map(([, gross, tax]) => gross - tax)),
         );
       }
       const taxBack = [

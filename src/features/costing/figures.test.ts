@@ -1,3 +1,4 @@
+import { budgetsOf } from '@/domain/costing/budgets';
 import { CATEGORIES } from '@/domain/costing/categories';
 import type { JobFigures } from '@/domain/costing/figures';
 import { convertQuote, correctDocument } from '@/features/documents/copies';
@@ -6,21 +7,31 @@ import { setJobStatus } from '@/features/jobs/actions';
 import { issueCredit } from '@/features/settling/credits';
 import { writeOffBalance } from '@/features/settling/writeOffs';
 import { formatMoney } from '@/lib/common/format';
-import { priceInWords } from '@/lib/costing/budgets';
-import { jobResultInWords } from '@/lib/costing/labels';
-import { WORKINGS } from '@/lib/costing/workings';
+import { jobResultInWords, priceInWords } from '@/lib/costing/labels';
+import { marginWorkings } from '@/lib/costing/workings';
 import { addLabour, addMaterial, addWorkedExample, figuresFor } from '@testing/costing';
 import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote, line, lump } from '@testing/documents';
 import { addReceipt } from '@testing/receipts';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+
+import { saveLabour } from './labour';
+import { loadLabour } from './loaders';
 
 async function vatJob() {
   const services = await servicesFor(VAT_REGISTERED);
   const jobId = await addJob(services);
   return { services, jobId, figures: (id = jobId) => figuresFor(services, id) };
 }
-const inList = (figures: JobFigures) => jobResultInWords(figures, (minor) => formatMoney(minor, 'GBP'));
+const pounds = (minor: number) => formatMoney(minor, 'GBP');
+const inList = (figures: JobFigures) => jobResultInWords(figures, pounds);
 const WITH_VAT = { totalMinor: 120000, taxMinor: 20000 };
+
+function expectWorkingsToAddUp(figures: JobFigures, answers: string[]) {
+  const workings = marginWorkings(figures, 'GBP');
+  expect(workings.map(({ answer }) => answer[0])).toEqual(answers);
+  for (const { lines, answer } of workings)
+    expect(lines.reduce((sum, [, amount]) => sum + amount, 0)).toBe(answer[1]);
+}
 
 it('gives the worked example’s figures, and sums behind them that add up', async () => {
   const services = await servicesFor({ ...VAT_REGISTERED, cisEnabled: true });
@@ -32,13 +43,10 @@ it('gives the worked example’s figures, and sums behind them that add up', asy
     incomeMinor: 200000,
     margin: { amountMinor: 304500, percent: '60.9' },
     leftToBillMinor: 500000,
-    spending: { labour: 100000, materials: 108000, mileage: 5500 },
+    spending: { labour: 100000, materials: 90000, mileage: 5500 },
   });
-  for (const explain of Object.values(WORKINGS)) {
-    const { lines, answer } = explain(figures, 'GBP');
-    expect(lines.reduce((sum, [, amount]) => sum + amount, 0)).toBe(answer[1]);
-  }
-  expect(inList(figures)).toBe('£1,955.00 spent of £10,000.00');
+  expectWorkingsToAddUp(figures, ['Margin', 'Invoiced', 'Spent']);
+  expect(inList(figures)).toBe('Margin so far £3,045.00 · 60.9%');
 });
 
 describe('a material linked to a receipt counts once', () => {
@@ -101,11 +109,11 @@ it('sets labour and materials against what was quoted for each, without VAT that
   });
   for (const category of ['materials', 'hire', 'tools'] as const)
     await addReceipt(services, { ...WITH_VAT, jobId, category });
-  expect((await figures()).budgets).toEqual({
-    labour: { quotedMinor: 600000, spentMinor: 180000 },
-    material: { quotedMinor: 400000, spentMinor: 200000 },
-    other: { quotedMinor: 0, spentMinor: 100000 },
-  });
+  expect(budgetsOf(await figures(), null)).toEqual([
+    { part: 'labour', againstMinor: 600000, spentMinor: 180000, isExpected: false },
+    { part: 'material', againstMinor: 400000, spentMinor: 200000, isExpected: false },
+    { part: 'other', againstMinor: null, spentMinor: 100000, isExpected: false },
+  ]);
 });
 
 it('takes credits and write-offs off what is invoiced, and not back into left to bill', async () => {
@@ -128,10 +136,7 @@ it('takes credits and write-offs off what is invoiced, and not back into left to
   await addPayment(services, unpaid, 60000);
   await writeOffBalance(services, unpaid, '2027-01-06');
   expect(await figures()).toMatchObject({ invoicedMinor: 146667, incomeMinor: 176000, owedMinor: 0 });
-  for (const explain of Object.values(WORKINGS)) {
-    const { lines, answer } = explain(await figures(), 'GBP');
-    expect(lines.reduce((sum, [, amount]) => sum + amount, 0)).toBe(answer[1]);
-  }
+  expectWorkingsToAddUp(await figures(), ['Margin', 'Invoiced']);
 });
 
 it('never guesses tax, and keeps the treatment that a receipt was saved under', async () => {
@@ -155,14 +160,14 @@ it('lets a refund take costs below nothing', async () => {
 });
 
 it.each([
-  [200000, 100, '100.0% margin'],
-  [200000, 101, '99.9% margin'],
-  [30000, 10000, '66.7% margin'],
-  [200000, 200100, 'Loss · −0.1% margin'],
-  [200000, 200001, 'Loss · 0.0% margin'],
-  [100, 200000, 'Loss · −199,900.0% margin'],
-  [0, 4250, 'Loss · Nothing invoiced'],
-  [0, 0, 'Nothing invoiced'],
+  [200000, 100, 'Margin £1,999.00 · 100.0%'],
+  [200000, 101, 'Margin £1,998.99 · 99.9%'],
+  [30000, 10000, 'Margin £200.00 · 66.7%'],
+  [200000, 200100, 'Loss · Margin −£1.00 · −0.1%'],
+  [200000, 200001, 'Loss · Margin −£0.01 · 0.0%'],
+  [100, 200000, 'Loss · Margin −£1,999.00 · −199,900.0%'],
+  [0, 4250, 'Loss · Margin −£42.50'],
+  [0, 0, 'Nothing invoiced, so no margin yet'],
 ])('a complete job with %i invoiced and %i spent says "%s"', async (invoiced, rateMinor, words) => {
   const { services, jobId, figures } = await vatJob();
   await addInvoice(services, { jobId, lines: [lump(invoiced)] });
@@ -181,11 +186,12 @@ it('calls a running job a loss only once its costs pass the agreed price and ext
   await answerQuote(services, await addQuote(services, { jobId }), 'declined');
   const deposit = await convertQuote(services, quoteId, { kind: 'percent', percent: '10' });
   await issueDocument(services, deposit);
-  expect(inList(await figures())).toBe('£200.00 spent of £1,000.00');
+  expect(inList(await figures())).toBe('Margin so far −£120.00 · −150.0%');
   expect(await figures()).toMatchObject({
     isLoss: false,
     margin: { amountMinor: -12000 },
-    finalMargin: { amountMinor: 80000 },
+    netCostsMinor: 20000,
+    agreedMinor: 100000,
   });
 
   const correction = await correctDocument(services, deposit);
@@ -196,26 +202,26 @@ it('calls a running job a loss only once its costs pass the agreed price and ext
 
   await addInvoice(services, { jobId, lines: [lump(5000)] });
   await addMaterial(services, jobId, { unitCostMinor: 85000 });
-  expect(inList(await figures())).toBe('£1,050.00 spent of £1,050.00');
+  expect(await figures()).toMatchObject({ netCostsMinor: 105000, isLoss: false });
   await addMaterial(services, jobId, { unitCostMinor: 1 });
-  expect(priceInWords(await figures(), 'GBP')).toBe(
-    'Loss: £0.01 over the £1,000.00 agreed and £50.00 of extras',
-  );
+  expect(priceInWords(await figures(), pounds)).toBe('Loss: £0.01 over the £1,050.00 agreed with extras');
 });
 
 it('shows neither a loss nor a 100% margin on day work that is between invoices', async () => {
   const { services, jobId, figures } = await vatJob();
   await addInvoice(services, { jobId, lines: [lump(10000)], issueDate: '2027-01-04' });
-  expect(inList(await figures())).toBe('No costs yet');
-  await addLabour(services, jobId);
-  expect(inList(await figures())).toBe('New costs since the last invoice');
+  expect(inList(await figures())).toBe('Margin £100.00 · no costs yet');
+  const labourId = await addLabour(services, jobId);
+  expect(inList(await figures())).toBe('Margin so far −£100.00 · −100.0%');
   await addInvoice(services, { jobId, lines: [lump(6000)] });
-  expect(inList(await figures())).toBe('Loss · −25.0% margin');
+  expect(inList(await figures())).toBe('Margin so far −£40.00 · −25.0%');
+  await saveLabour(services, labourId, { ...(await loadLabour(services, labourId)), chargeable: false });
+  expect(inList(await figures())).toBe('Loss · Margin −£40.00 · −25.0%');
 });
 
 it('counts an invoice that is not from a quote as extra to the agreed price', async () => {
   const { services, jobId, figures } = await vatJob();
   await addAcceptedQuote(services, { jobId, lines: [lump(80000)] });
   await addInvoice(services, { jobId, lines: [lump(5000)] });
-  expect(await figures()).toMatchObject({ leftToBillMinor: 80000, finalMargin: { amountMinor: 85000 } });
+  expect(await figures()).toMatchObject({ leftToBillMinor: 80000, extrasMinor: 5000 });
 });

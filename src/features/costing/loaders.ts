@@ -1,11 +1,13 @@
+import type { JobDocumentRow } from '@/data/costing/BillingRepo';
 import type { Repos } from '@/data/repos';
 import type { Client } from '@/domain/clients/types';
 import { requireRecord } from '@/domain/common/refusal';
 import type { Id, Minor, Page } from '@/domain/common/types';
 import { billingOf } from '@/domain/costing/billing';
 import { labourToRepeat } from '@/domain/costing/entries';
-import { computeJobFigures, type JobFigures } from '@/domain/costing/figures';
-import { sharesById } from '@/domain/costing/shares';
+import { computeJobFigures, isDayWork, type JobFigures } from '@/domain/costing/figures';
+import { nextStepOf, type NextStep } from '@/domain/costing/nextStep';
+import { sharesById, type SharedReceipt } from '@/domain/costing/shares';
 import {
   SECTIONS,
   type Billing,
@@ -14,11 +16,15 @@ import {
   type SectionName,
   type WithBilling,
 } from '@/domain/costing/types';
+import { isOwing } from '@/domain/documents/status';
 import type { DocumentSummary } from '@/domain/documents/types';
 import type { JobFilter, JobWithClient } from '@/domain/jobs/types';
 import type { Trip } from '@/domain/mileage/types';
 import type { ReceiptSummary } from '@/domain/receipts/types';
 import type { Services } from '@/store/services';
+
+import { readyToBill } from './offer';
+import { outlookOf, type Outlook } from './outlook';
 
 export type CostedJob = JobWithClient & { figures: JobFigures };
 
@@ -32,8 +38,8 @@ export interface RowRecords {
   materials: WithBilling<MaterialEntry> & Counted;
   receipts: WithBilling<ReceiptSummary & { jobId: Id }> & Counted;
   trips: Trip;
-  quotes: DocumentSummary;
-  invoices: DocumentSummary;
+  quotes: JobDocumentRow;
+  invoices: JobDocumentRow;
 }
 
 export type JobRow = {
@@ -45,96 +51,133 @@ export interface JobSection {
   section: SectionName;
 }
 
-export interface JobOverview {
+export interface JobOverview extends Outlook {
   job: CostedJob;
   client: Client;
   latest: Record<SectionName, JobRow[]>;
   /** The last day's labour, while today has not had it. */
   toRepeat: LabourEntry[];
+  /** On an open job with no agreed price, what its costs would bill today. */
+  readyToBillMinor: Minor;
+  /** The invoices that are owed, oldest first. */
+  owing: DocumentSummary[];
+  nextStep: NextStep | null;
 }
 
-const LATEST: Page = { offset: 0, limit: 4 };
+const LATEST: Page = { offset: 0, limit: 3 };
 
-async function costed({ jobSums }: Repos, jobs: readonly JobWithClient[]): Promise<CostedJob[]> {
-  return (await jobSums.of(jobs)).map(({ job, sums }) => ({ ...job, figures: computeJobFigures(job, sums) }));
-}
-
-async function withBilling<Entry extends { id: Id }>(
-  { billing }: Repos,
-  entries: Entry[],
-): Promise<WithBilling<Entry>[]> {
-  const placements = await billing.placementsOf(entries.map(({ id }) => id));
+/** How each of these costs is billed, read in one go. */
+async function billingAmong({ billing }: Repos, costIds: readonly Id[]): Promise<(id: Id) => Billing> {
+  const placements = await billing.placementsOf(costIds);
   const invoicedQuotes = [...placements.values()]
     .flat()
     .filter(({ type, invoice }) => type === 'quote' && invoice);
   const partBilled = new Set<Id>();
   for (const quoteId of new Set(invoicedQuotes.map(({ documentId }) => documentId)))
     if (await billing.hasLeftToBill(quoteId)) partBilled.add(quoteId);
-  return entries.map((entry) => ({ ...entry, ...billingOf(placements, entry.id, partBilled) }));
+  return (id) => billingOf(placements, id, partBilled);
 }
 
-async function withShares<Row extends { id: Id }>(
-  repos: Repos,
-  rows: Row[],
-): Promise<(WithBilling<Row> & Counted)[]> {
-  const shares = sharesById(await repos.receiptShares.of(rows.map(({ id }) => id)));
-  return withBilling(
-    repos,
-    rows.map((row) => ({ ...row, countedMinor: shares.get(row.id)?.costMinor ?? null })),
-  );
-}
+type Stored<Name extends SectionName> = Omit<RowRecords[Name], keyof (Billing & Counted)>;
 
-const READERS: {
-  [Name in SectionName]: (repos: Repos, jobId: Id, page: Page) => Promise<RowRecords[Name][]>;
-} = {
-  labour: async (repos, jobId, page) => withBilling(repos, await repos.labour.ofJob(jobId, page)),
-  materials: async (repos, jobId, page) => withShares(repos, await repos.materials.ofJob(jobId, page)),
-  receipts: async (repos, jobId, page) =>
-    withShares(
-      repos,
-      (await repos.receiptList.list({ search: '', jobId }, page)).map((row) => ({ ...row, jobId })),
-    ),
+const READERS: { [Name in SectionName]: (repos: Repos, jobId: Id, page: Page) => Promise<Stored<Name>[]> } = {
+  labour: ({ labour }, jobId, page) => labour.ofJob(jobId, page),
+  materials: ({ materials }, jobId, page) => materials.ofJob(jobId, page),
+  receipts: async ({ receiptList }, jobId, page) =>
+    (await receiptList.list({ search: '', jobId }, page)).map((row) => ({ ...row, jobId })),
   trips: ({ jobTrips }, jobId, page) => jobTrips.of(jobId, page),
   quotes: ({ billing }, jobId, page) => billing.documentsOf(jobId, 'quote', page),
   invoices: ({ billing }, jobId, page) => billing.documentsOf(jobId, 'invoice', page),
 };
 
-async function rowsOf(repos: Repos, { jobId, section }: JobSection, page: Page): Promise<JobRow[]> {
-  const records = await READERS[section](repos, jobId, page);
-  return records.map((record) => ({ id: record.id, section, record }) as JobRow);
+const BILLABLE: readonly SectionName[] = ['labour', 'materials', 'receipts'];
+
+/** A page of each section. `shared` saves a read where the job's shared receipts are at hand. */
+async function rowsOf(
+  repos: Repos,
+  jobId: Id,
+  sections: readonly SectionName[],
+  page: Page,
+  shared?: SharedReceipt[],
+): Promise<JobRow[]> {
+  const rows: { id: Id; section: SectionName; record: object }[] = [];
+  for (const section of sections) {
+    for (const record of await READERS[section](repos, jobId, page))
+      rows.push({ id: record.id, section, record });
+  }
+  const costs = rows.filter(({ section }) => BILLABLE.includes(section));
+  if (costs.length > 0) {
+    const ids = costs.map(({ id }) => id);
+    const billingFor = await billingAmong(repos, ids);
+    const shares = sharesById(shared ?? (await repos.receiptShares.of(ids)));
+    for (const { id, record } of costs)
+      Object.assign(record, billingFor(id), { countedMinor: shares.get(id)?.costMinor ?? null });
+  }
+  return rows as JobRow[];
 }
 
-export function listCostedJobs({ records }: Services, filter: JobFilter, page: Page): Promise<CostedJob[]> {
-  return records.read(async (repos) => costed(repos, await repos.jobs.list(filter, page)));
-}
-
-export function listJobRows({ records }: Services, section: JobSection, page: Page): Promise<JobRow[]> {
-  return records.read((repos) => rowsOf(repos, section, page));
-}
-
-export function loadJobOverview({ records, clock }: Services, jobId: Id): Promise<JobOverview> {
-  return records.read(async (repos) => {
-    const [summed] = await costed(repos, [requireRecord(await repos.jobs.find(jobId), 'job')]);
-    const job = requireRecord(summed, 'job');
-    const latest: JobOverview['latest'] = {
-      labour: [],
-      materials: [],
-      receipts: [],
-      trips: [],
-      quotes: [],
-      invoices: [],
-    };
-    for (const section of SECTIONS) {
-      if (job.figures.sections[section].count > 0)
-        latest[section] = await rowsOf(repos, { jobId, section }, LATEST);
+export function listCostedJobs(services: Services, filter: JobFilter, page: Page): Promise<CostedJob[]> {
+  return services.records.read(async (repos) => {
+    const jobs: CostedJob[] = [];
+    for (const { job, sums } of await repos.jobSums.of(await repos.jobs.list(filter, page))) {
+      let figures = computeJobFigures(job, sums);
+      // Pricing a job's costs takes several reads, so a list does it only before calling day work a loss.
+      if (figures.isLoss && isDayWork(job, sums))
+        figures = computeJobFigures(job, sums, await readyToBill(services, repos, job.id));
+      jobs.push({ ...job, figures });
     }
-    const running = latest.labour.length > 0 && job.status !== 'complete' && job.status !== 'archived';
-    const today = clock.today();
+    return jobs;
+  });
+}
+
+export function listJobRows(
+  { records }: Services,
+  { jobId, section }: JobSection,
+  page: Page,
+): Promise<JobRow[]> {
+  return records.read((repos) => rowsOf(repos, jobId, [section], page));
+}
+
+async function latestRowsOf(
+  repos: Repos,
+  { id, figures }: CostedJob,
+  shared: SharedReceipt[],
+): Promise<JobOverview['latest']> {
+  const inUse = SECTIONS.filter((name) => figures.sections[name].count > 0);
+  const latest: JobOverview['latest'] = {
+    labour: [],
+    materials: [],
+    receipts: [],
+    trips: [],
+    quotes: [],
+    invoices: [],
+  };
+  for (const row of await rowsOf(repos, id, inUse, LATEST, shared)) latest[row.section].push(row);
+  return latest;
+}
+
+export function loadJobOverview(services: Services, jobId: Id): Promise<JobOverview> {
+  return services.records.read(async (repos) => {
+    const saved = requireRecord(await repos.jobs.find(jobId), 'job');
+    const { sums } = requireRecord((await repos.jobSums.of([saved]))[0], 'job');
+    const readyToBillMinor = isDayWork(saved, sums) ? await readyToBill(services, repos, jobId) : 0;
+    const job = { ...saved, figures: computeJobFigures(saved, sums, readyToBillMinor) };
+
+    const hasDocuments = sums.quotes.count + sums.invoices.count > 0;
+    const pending = hasDocuments ? await repos.billing.pendingOn(jobId) : [];
+    const outlook = await outlookOf(repos, jobId, sums);
+
+    const isWorkedOn = sums.labour.count > 0 && job.status !== 'complete' && job.status !== 'archived';
+    const today = services.clock.today();
     return {
+      ...outlook,
       job,
       client: requireRecord(await repos.clients.find(job.clientId), 'client'),
-      latest,
-      toRepeat: running ? labourToRepeat(await repos.labour.recent(jobId, today), today) : [],
+      latest: await latestRowsOf(repos, job, sums.shared),
+      toRepeat: isWorkedOn ? labourToRepeat(await repos.labour.recent(jobId, today), today) : [],
+      readyToBillMinor,
+      owing: pending.filter(isOwing),
+      nextStep: nextStepOf({ ...job, ...outlook, pending, readyToBillMinor }),
     };
   });
 }
@@ -149,7 +192,7 @@ export function loadMaterial({ records }: Services, id: Id): Promise<MaterialEnt
 
 /** For labour, a material or a receipt. */
 export function loadBilling({ records }: Services, id: Id): Promise<Billing> {
-  return records.read(async (repos) => requireRecord((await withBilling(repos, [{ id }]))[0], 'cost'));
+  return records.read(async (repos) => (await billingAmong(repos, [id]))(id));
 }
 
 export type LinkedMaterial = MaterialEntry & { jobName: string };

@@ -10,6 +10,9 @@ export const jobsApi = api.injectEndpoints({
         records.read(async ({ jobs }) => requireRecord(await jobs.find(id), 'job')),
       ),
     ),
+    jobStatuses: build.query(
+      queryEndpoint(({ records }) => records.read(({ jobs }) => jobs.statusesInUse())),
+    ),
     jobs: build.infiniteQuery(
       pagedEndpoint(({ records }, filter: JobFilter, page) =>
         records.read(({ jobs }) => jobs.list(filter, page)),
@@ -18,4 +21,4 @@ export const jobsApi = api.injectEndpoints({
   }),
 });
 
-export const { useJobQuery, useJobsInfiniteQuery } = jobsApi;
+export const { useJobQuery, useJobStatusesQuery, useJobsInfiniteQuery } = jobsApi;

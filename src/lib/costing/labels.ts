@@ -1,4 +1,5 @@
 import type { Decimal, Id, MoneyFormatter } from '@/domain/common/types';
+import type { Budget } from '@/domain/costing/budgets';
 import type { JobFigures } from '@/domain/costing/figures';
 import type { SpendingKind } from '@/domain/costing/spending';
 import type { Billing, LabourUnit, SectionName } from '@/domain/costing/types';
@@ -20,6 +21,26 @@ export const SPENDING_LABELS: Record<SpendingKind, string> = {
   mileage: 'Mileage',
 };
 
+export const BUDGET_LABELS: Record<Budget['part'], string> = {
+  labour: 'Labour',
+  material: 'Materials',
+  other: 'Other costs',
+  materialAndOther: 'Materials and other',
+};
+
+/** Costs are as paid. Less the tax that comes back, they are what is spent. */
+export function spentLabel({ taxBackMinor }: JobFigures): string {
+  return taxBackMinor === 0 ? 'Costs' : 'Spent';
+}
+
+/** The words under what a running job has spent. */
+export function priceInWords(figures: JobFigures, money: MoneyFormatter): string {
+  const { agreedMinor, extrasMinor, netCostsMinor, isLoss } = figures;
+  const priceMinor = agreedMinor + extrasMinor;
+  const price = `${money(priceMinor)} agreed${extrasMinor === 0 ? '' : ' with extras'}`;
+  return isLoss ? `Loss: ${money(netCostsMinor - priceMinor)} over the ${price}` : `of ${price}`;
+}
+
 /** `60.9%`, `−12.0%`, or a dash when nothing is invoiced. */
 export function formatMarginPercent(percent: Decimal | null): string {
   return percent === null ? '—' : `${formatNumber(percent).replace('-', '−')}%`;
@@ -27,14 +48,13 @@ export function formatMarginPercent(percent: Decimal | null): string {
 
 /** What the Jobs list says of a job. A loss is named, so that it does not rest on colour. */
 export function jobResultInWords(figures: JobFigures, money: MoneyFormatter): string {
-  const { progress, isLoss, margin, costsMinor, netCostsMinor, agreedMinor, extrasMinor } = figures;
-  const loss = isLoss && 'Loss';
-  if (progress === 'running')
-    return dotted(loss, `${money(netCostsMinor)} spent of ${money(agreedMinor + extrasMinor)}`);
-  if (margin.percent === null) return dotted(loss, 'Nothing invoiced');
-  if (progress === 'unbilled' && costsMinor === 0) return 'No costs yet';
-  if (progress === 'unbilled' && margin.amountMinor < 0) return 'New costs since the last invoice';
-  return dotted(loss, `${formatMarginPercent(margin.percent)} margin`);
+  const { progress, isLoss, hasCosts, margin } = figures;
+  if (margin.percent === null && !isLoss) return 'Nothing invoiced, so no margin yet';
+  return dotted(
+    isLoss && 'Loss',
+    `Margin${progress === 'billed' ? '' : ' so far'} ${money(margin.amountMinor)}`,
+    hasCosts ? margin.percent && formatMarginPercent(margin.percent) : 'no costs yet',
+  );
 }
 
 function timeInWords(quantity: Decimal, unit: LabourUnit): string {

@@ -1,5 +1,7 @@
+import { useNavigation } from '@react-navigation/native';
 import Check from 'lucide-react-native/icons/check';
 import ChevronDown from 'lucide-react-native/icons/chevron-down';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import FileText from 'lucide-react-native/icons/file-text';
 import Hammer from 'lucide-react-native/icons/hammer';
 import Phone from 'lucide-react-native/icons/phone';
@@ -17,6 +19,7 @@ import { useAction } from '@/features/common/hooks';
 import { setJobStatus } from '@/features/jobs/actions';
 import { dotted } from '@/lib/common/format';
 import { JOB_STATUS_LABELS } from '@/lib/common/labels';
+import type { Navigation } from '@/navigation/types';
 import { jobStatusPill } from '@/screens/jobs/jobStatus';
 import { radius, size, space } from '@/theme/metrics';
 import { tintFor } from '@/theme/palette';
@@ -33,6 +36,7 @@ const NARROWEST_NAME = 130;
 
 /** Who the job is for, where it is, and its status, which a tap changes. */
 export function JobHeader({ job }: { job: JobWithClient }): ReactElement {
+  const navigation = useNavigation<Navigation>();
   const { showMenu } = useFeedback();
   const setStatus = useAction(setJobStatus);
   const { label, tone } = jobStatusPill(job.status);
@@ -47,16 +51,23 @@ export function JobHeader({ job }: { job: JobWithClient }): ReactElement {
     <Beside
       narrowest={NARROWEST_NAME}
       words={
-        <>
-          <Text variant="strong" numberOfLines={2}>
-            {job.clientName}
-          </Text>
+        <Tappable
+          accessibilityHint="Opens the client’s page"
+          onPress={() => navigation.navigate('ClientForm', { clientId: job.clientId })}
+          style={styles.target}
+        >
+          <Inline gap="xs">
+            <Text variant="strong" numberOfLines={2} style={styles.name}>
+              {job.clientName}
+            </Text>
+            <Icon icon={ChevronRight} tone="quiet" size={16} />
+          </Inline>
           {job.siteAddress !== '' && (
             <Text variant="small" tone="quiet" numberOfLines={2}>
               {dotted(job.siteAddress)}
             </Text>
           )}
-        </>
+        </Tappable>
       }
     >
       <Tappable
@@ -77,6 +88,7 @@ export function JobHeader({ job }: { job: JobWithClient }): ReactElement {
 
 const styles = StyleSheet.create({
   target: { minHeight: size.touch, justifyContent: 'center' },
+  name: { flexShrink: 1 },
   status: {
     paddingLeft: 12,
     paddingRight: space.sm,

@@ -1,13 +1,14 @@
 import { addLabour, addMaterial, addWorkedExample, figuresFor } from '@testing/costing';
 import { addAcceptedQuote, addDraft, lump } from '@testing/documents';
-import { doubleTap, launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
+import { addExtension, addWall } from '@testing/jobs';
+import { countTaps, doubleTap, launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addReceipt } from '@testing/receipts';
 import { addClient, addJob, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 
-async function openJob(services: TestServices) {
+async function openJob(services: TestServices, name = 'Kitchen extension') {
   await launch(services);
   await tap('Jobs');
-  await tap(/^Kitchen extension, /);
+  await tap(new RegExp(`^${name}, `));
 }
 
 it('shows the worked example on the list and the job, and the sum behind what is spent', async () => {
@@ -15,21 +16,57 @@ it('shows the worked example on the list and the job, and the sum behind what is
   await addWorkedExample(services);
   await launch(services);
   await tap('Jobs');
-  await tap(/^Kitchen extension, Example Client, £1,955\.00 spent of £10,000\.00, £8,045\.00, Active$/);
-  await see('Margin %: 60.9%');
+  await tap(/^Kitchen extension, Example Client, Margin so far £3,045\.00 · 60\.9%, Active$/);
+  await see('60.9% of invoiced');
   await see('Costs: £2,135.00');
   await see('VAT to claim back: £180.00');
-  await see('Left to bill: £5,000.00');
-  await see('Margin: £3,045.00');
-  await tap('Spent so far: £1,955.00');
+  await see('Left to bill, £5,000.00');
+  await see('Margin so far: £3,045.00');
+  await see('Spent so far: £1,955.00');
+  await see('Owed to you: £3,000.00');
+  await see('Income: £2,000.00');
+  await tap('How the margin is worked out');
   await see('Less VAT to claim back: −£180.00');
+});
+
+it('drafts the next stage in 2 taps, and asks whether a second quote is a change', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  await addExtension(services);
+  await openJob(services, 'Rear extension');
+  await see(/^INV-0002, Roof on · /);
+  const taps = await countTaps(async () => {
+    await tap('Bill next stage');
+    await tap('Create invoice');
+    await see('Mark sent');
+    await see('Completion');
+  });
+  expect(taps).toBe(2);
+  await tap('Back');
+  await see('Finish invoice');
+
+  await tap('Add quote');
+  await see('A separate quote');
+  await tap(/^Add a change/);
+  await see(/^Draft change/);
+});
+
+it('offers Mark complete on a settled job, and undoes it', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  await addWall(services);
+  await openJob(services, 'Garden wall');
+  await doubleTap('Mark complete');
+  await see('Status: Complete');
+  await see('Expected profit: £220.00');
+  await tap('Undo');
+  await see('Status: Active');
 });
 
 it('refuses bad hours and amounts beside their fields, then saves once, edits, deletes and undoes', async () => {
   const services = await servicesFor();
   const jobId = await addJob(services);
   await openJob(services);
-  await see('Margin %: —');
+  await see('No costs yet');
+  await seeNo(/£/);
   await tap('Add labour');
   await type('Hours', '0');
   await type('Cost per hour', '-25');
@@ -41,7 +78,8 @@ it('refuses bad hours and amounts beside their fields, then saves once, edits, d
   await see('Cost: £15,000.00');
   await tap('Save labour');
   await doubleTap('Use 7.5 hours');
-  await see('Margin: −£150.00');
+  await see('Ready to bill: £150.00');
+  await see('Margin %: —');
   await seeNo('Loss');
 
   await tap(/^Labour, 6 Jan 2027 · 7.5\sh/);
@@ -49,7 +87,7 @@ it('refuses bad hours and amounts beside their fields, then saves once, edits, d
   await tap('Save labour');
   await tap('Options for Labour, 6 Jan 2027');
   await tap('Delete');
-  await see('Costs: £0.00');
+  await see('No costs yet');
   await doubleTap('Undo');
   await see('Costs: £160.00');
   expect((await figuresFor(services, jobId)).sections.labour.count).toBe(1);
@@ -139,7 +177,8 @@ it('changes a job’s status, filters by it, and deletes the job', async () => {
   await tap('Delete');
   await see('Delete Kitchen extension?');
   await tap('Delete');
-  await see('Nothing matches');
+  await see('Porch');
+  await seeNo('Complete');
 });
 
 it('starts an overhead with no job, and anything else with the last one', async () => {

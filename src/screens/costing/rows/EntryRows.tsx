@@ -71,7 +71,7 @@ export function MaterialRow({ entry, grouped }: Props<'materials'>): ReactElemen
   );
 }
 
-/** It shows what is left for this job, so that the rows add up to their section. */
+/** It shows what is left for this job, so that the rows add up to its costs. */
 export function ReceiptRow({ entry, grouped }: Props<'receipts'>): ReactElement {
   const { totalMinor, countedMinor } = entry;
   const money = useMoney();

@@ -2,10 +2,10 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 
 import { Row } from '@/components/list/Row';
-import type { DocumentSummary } from '@/domain/documents/types';
 import { useMoney } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
-import type { JobRow } from '@/features/costing/loaders';
+import type { JobRow, RowRecords } from '@/features/costing/loaders';
+import { dotted } from '@/lib/common/format';
 import type { Navigation } from '@/navigation/types';
 import { documentRow } from '@/screens/documents/documentRow';
 import { useDocumentActions } from '@/screens/documents/useDocumentActions';
@@ -28,13 +28,24 @@ export function JobRowView({ row, grouped }: { row: JobRow; grouped?: boolean })
   }
 }
 
-function DocumentRow({ summary, grouped }: { summary: DocumentSummary; grouped?: boolean }): ReactElement {
+function DocumentRow({
+  summary,
+  grouped,
+}: {
+  summary: RowRecords['invoices'];
+  grouped?: boolean;
+}): ReactElement {
   const navigation = useNavigation<Navigation>();
   const actionsFor = useDocumentActions();
-  const row = documentRow(summary, { money: useMoney(), today: useToday() });
+  // The job's screen has named the client and the job already.
+  const row = documentRow(
+    { ...summary, clientName: '', jobName: '' },
+    { money: useMoney(), today: useToday() },
+  );
   return (
     <Row
       {...row}
+      detail={dotted(summary.stageName, row.detail)}
       menuTitle={summary.number ?? `${row.title}, ${row.amount}`}
       onPress={() => navigation.navigate('Document', { documentId: summary.id })}
       actions={actionsFor(summary)}

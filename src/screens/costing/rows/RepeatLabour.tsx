@@ -1,6 +1,5 @@
 import Repeat from 'lucide-react-native/icons/repeat';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { Button } from '@/components/Button';
 import { daysAfter } from '@/domain/common/days';
@@ -10,7 +9,6 @@ import type { LabourEntry } from '@/domain/costing/types';
 import { useMoney } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
 import { dotted, formatDay } from '@/lib/common/format';
-import { space } from '@/theme/metrics';
 
 import { useEntryActions } from './useEntryActions';
 
@@ -30,11 +28,5 @@ export function RepeatLabour({
     `Repeat ${day === yesterday ? 'yesterday' : formatDay(day)}`,
     money(sumOf(entries, ({ costMinor }) => costMinor)),
   );
-  return (
-    <View style={styles.row}>
-      <Button look="plain" icon={Repeat} label={label} onPress={() => repeatDay(jobId)} />
-    </View>
-  );
+  return <Button look="plain" icon={Repeat} label={label} onPress={() => repeatDay(jobId)} />;
 }
-
-const styles = StyleSheet.create({ row: { alignItems: 'flex-start', paddingHorizontal: space.sm } });

@@ -10,33 +10,47 @@ import Wallet from 'lucide-react-native/icons/wallet';
 import type { MenuItem } from '@/components/feedback/context';
 import type { Id } from '@/domain/common/types';
 import type { SectionName } from '@/domain/costing/types';
-import { useAction } from '@/features/common/hooks';
-import { createDraft } from '@/features/documents/drafts';
 import type { Navigation } from '@/navigation/types';
 import { useAddInvoice } from '@/screens/documents/useAddInvoice';
+
+import { useAddQuote } from './useAddQuote';
 
 /** The ways to add to each section of a job. */
 export function useAdders(jobId: Id): Record<SectionName, [MenuItem, ...MenuItem[]]> {
   const navigation = useNavigation<Navigation>();
-  const create = useAction(createDraft);
   const addInvoice = useAddInvoice();
-  const addQuote = async (): Promise<void> =>
-    navigation.navigate('Document', { documentId: await create(jobId, 'quote') });
+  const addQuote = useAddQuote(jobId);
 
   return {
     labour: [
-      { label: 'Add labour', icon: HardHat, onPress: () => navigation.navigate('LabourForm', { jobId }) },
+      {
+        label: 'Add labour',
+        detail: 'Your time, or someone’s wages',
+        icon: HardHat,
+        onPress: () => navigation.navigate('LabourForm', { jobId }),
+      },
     ],
     materials: [
       {
         label: 'Add material',
+        detail: 'From stock, or one item on a receipt',
         icon: BrickWall,
         onPress: () => navigation.navigate('MaterialForm', { jobId }),
       },
     ],
     receipts: [
-      { label: 'Add receipt', icon: Camera, onPress: () => navigation.navigate('ReceiptCapture', { jobId }) },
-      { label: 'Add expense', icon: Wallet, onPress: () => navigation.navigate('ReceiptForm', { jobId }) },
+      {
+        label: 'Add receipt',
+        detail: 'Bought bricks or anything else? Scan it',
+        icon: Camera,
+        onPress: () => navigation.navigate('ReceiptCapture', { jobId }),
+      },
+      {
+        label: 'Add expense',
+        detail: 'A cost with no receipt to scan',
+        icon: Wallet,
+        onPress: () => navigation.navigate('ReceiptForm', { jobId }),
+      },
     ],
     trips: [{ label: 'Add trip', icon: Van, onPress: () => navigation.navigate('TripForm', { jobId }) }],
     quotes: [{ label: 'Add quote', icon: FileText, onPress: addQuote }],

@@ -1,39 +1,35 @@
 import type { ReactElement } from 'react';
 
-import { Card } from '@/components/Card';
+import { Card, SectionHeading } from '@/components/Card';
 import { ProgressBar, SumLine } from '@/components/Figures';
-import { Text } from '@/components/Text';
-import type { JobFigures } from '@/domain/costing/figures';
-import { LINE_KINDS } from '@/domain/documents/types';
+import { budgetsOf, overrunOf } from '@/domain/costing/budgets';
 import { useMoney } from '@/features/business/queries';
-import { barOf, BUDGET_LABELS, leftInWords } from '@/lib/costing/budgets';
+import type { JobOverview } from '@/features/costing/loaders';
+import { BUDGET_LABELS } from '@/lib/costing/labels';
 
-/** Labour, materials and the rest against what was quoted for each, so that an overrun shows early. */
-export function BudgetCard({ figures: { budgets } }: { figures: JobFigures }): ReactElement {
+/** A running job's spending against its expected costs, or else its price, so that an overrun shows early. */
+export function BudgetCard({ overview: { job, expected } }: { overview: JobOverview }): ReactElement | null {
   const money = useMoney();
+  const budgets = budgetsOf(job.figures, expected);
+  // A single part against the price would only repeat what the job leads with.
+  if (!job.figures.hasCosts || (expected === null && budgets.length < 2)) return null;
   return (
     <Card>
-      <Text variant="strong" role="heading" aria-level={2}>
-        Spent against the quote
-      </Text>
-      {LINE_KINDS.map((kind) => {
-        const { spentMinor, quotedMinor } = budgets[kind];
-        const label = BUDGET_LABELS[kind];
-        if (quotedMinor <= 0)
-          return (
-            spentMinor !== 0 && (
-              <SumLine key={kind} label={`${label}, none quoted`} value={money(spentMinor)} />
-            )
-          );
-        const { share, tone } = barOf(spentMinor, quotedMinor);
+      <SectionHeading title={expected ? 'Spent of what you expected' : 'Spent of the price'} />
+      {budgets.map((budget) => {
+        const { part, spentMinor, againstMinor, isExpected } = budget;
+        const label = BUDGET_LABELS[part];
+        if (againstMinor === null) return <SumLine key={part} label={label} value={money(spentMinor)} />;
+        const overMinor = overrunOf(budget);
+        const basis = expected && !isExpected ? 'Of its price, as you gave it no cost' : undefined;
         return (
           <ProgressBar
-            key={kind}
+            key={part}
             label={label}
-            value={`${money(spentMinor)} of ${money(quotedMinor)}`}
-            share={share}
-            tone={tone}
-            note={tone && leftInWords(quotedMinor - spentMinor, money)}
+            value={`${money(spentMinor)} of ${money(againstMinor)}`}
+            share={spentMinor / Math.max(1, againstMinor)}
+            tone={overMinor > 0 ? 'danger' : undefined}
+            note={overMinor > 0 ? `${money(overMinor)} over` : basis}
           />
         );
       })}

@@ -1,54 +1,142 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { Card } from '@/components/Card';
+import { Pair } from '@/components/Pair';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import type { JobFigures } from '@/domain/costing/figures';
+import { daysLate, payableBy } from '@/domain/documents/status';
+import type { DocumentSummary } from '@/domain/documents/types';
 import { useMoney } from '@/features/business/queries';
-import type { FigureName } from '@/lib/costing/workings';
-import { space } from '@/theme/metrics';
+import { useToday } from '@/features/common/hooks';
+import type { JobOverview } from '@/features/costing/loaders';
+import { counted, dotted, formatDay } from '@/lib/common/format';
+import { formatMarginPercent, spentLabel } from '@/lib/costing/labels';
+import { lateness } from '@/lib/documents/labels';
+import type { Navigation } from '@/navigation/types';
+import type { Tone } from '@/theme/palette';
 
-const TILES = [
-  { name: 'invoiced', label: 'Invoiced', figure: 'invoicedMinor' },
-  { name: 'costs', label: 'Costs', figure: 'costsMinor' },
-  { name: 'income', label: 'Income', figure: 'incomeMinor' },
-] as const;
+import { useTaxWord } from './useTaxWord';
 
-interface Props {
-  figures: JobFigures;
-  onPress: (name: FigureName) => void;
+interface TileProps {
+  label: string;
+  value: string;
+  note?: string | null;
+  tone?: Tone;
+  onPress: () => void;
 }
 
-/** Three across. A tile whose amount needs more room takes it, and the next one moves down. */
-export function FigureTiles({ figures, onPress }: Props): ReactElement {
-  const money = useMoney();
+function Tile({ label, value, note, tone, onPress }: TileProps): ReactElement {
   return (
-    <View style={styles.tiles}>
-      {TILES.map(({ name, label, figure }) => (
-        <Tappable
-          key={name}
-          aria-label={`${label}: ${money(figures[figure])}`}
-          accessibilityHint="Shows how it is worked out"
-          onPress={() => onPress(name)}
-          style={styles.tile}
-        >
-          <Card style={styles.card}>
-            <Text variant="small" tone="quiet">
-              {label}
-            </Text>
-            <Text variant="strong" figures>
-              {money(figures[figure])}
-            </Text>
-          </Card>
-        </Tappable>
-      ))}
-    </View>
+    <Tappable
+      aria-label={`${label}: ${value}`}
+      accessibilityHint={note ?? undefined}
+      onPress={onPress}
+      style={styles.tile}
+    >
+      <Card style={styles.card}>
+        <Text variant="label" tone="quiet">
+          {label}
+        </Text>
+        <Text variant="heading" tone={tone} figures>
+          {value}
+        </Text>
+        {note ? (
+          <Text variant="small" tone={tone ?? 'quiet'}>
+            {note}
+          </Text>
+        ) : null}
+      </Card>
+    </Tappable>
+  );
+}
+
+function OwedTile({
+  overview: { job, owing },
+  first,
+}: {
+  overview: JobOverview;
+  first: DocumentSummary;
+}): ReactElement {
+  const navigation = useNavigation<Navigation>();
+  const money = useMoney();
+  const today = useToday();
+  const late = owing.filter((invoice) => daysLate(invoice, today) > 0).length;
+  const due = late > 0 ? lateness(daysLate(first, today)) : `Due ${formatDay(payableBy(first))}`;
+  return (
+    <Tile
+      label="Owed to you"
+      value={money(job.figures.owedMinor)}
+      note={owing.length === 1 ? due : dotted(counted(owing.length, 'invoice'), late > 0 && `${late} late`)}
+      tone={late > 0 ? 'danger' : undefined}
+      onPress={() =>
+        owing.length === 1
+          ? navigation.navigate('Document', { documentId: first.id })
+          : navigation.navigate('JobRows', { jobId: job.id, section: 'invoices' })
+      }
+    />
+  );
+}
+
+function MarginTile({
+  figures: { margin },
+  onPress,
+}: {
+  figures: JobFigures;
+  onPress: () => void;
+}): ReactElement {
+  const money = useMoney();
+  const share = formatMarginPercent(margin.percent);
+  return margin.percent === null ? (
+    <Tile label="Margin %" value={share} note="Nothing invoiced" onPress={onPress} />
+  ) : (
+    <Tile
+      label="Margin so far"
+      value={money(margin.amountMinor)}
+      note={`${share} of invoiced`}
+      onPress={onPress}
+    />
+  );
+}
+
+/** What is owed, and whichever of the margin and its two sides the job does not lead with. */
+export function FigureTiles({
+  overview,
+  onExplain,
+}: {
+  overview: JobOverview;
+  onExplain: () => void;
+}): ReactElement {
+  const { figures } = overview.job;
+  const [first] = overview.owing;
+  const money = useMoney();
+  const tax = useTaxWord(figures);
+  const beforeTax = tax && `before ${tax}`;
+  const isBilled = figures.progress === 'billed';
+  const owed = first && <OwedTile overview={overview} first={first} />;
+  return (
+    <Pair>
+      {isBilled ? (
+        <Tile label="Invoiced" value={money(figures.invoicedMinor)} note={beforeTax} onPress={onExplain} />
+      ) : (
+        owed
+      )}
+      {figures.progress !== 'running' && (
+        <Tile
+          label={spentLabel(figures)}
+          value={money(figures.netCostsMinor)}
+          note={figures.taxBackMinor === 0 ? null : beforeTax}
+          onPress={onExplain}
+        />
+      )}
+      {isBilled ? owed : <MarginTile figures={figures} onPress={onExplain} />}
+    </Pair>
   );
 }
 
 const styles = StyleSheet.create({
-  tiles: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-  tile: { flexGrow: 1, minWidth: '30%', maxWidth: '100%' },
-  card: { alignItems: 'center', gap: 2, paddingHorizontal: space.sm, paddingVertical: 12 },
+  tile: { flexGrow: 1 },
+  card: { flexGrow: 1, gap: 2, paddingVertical: 12 },
 });

@@ -6,31 +6,32 @@ import { SumLine } from '@/components/Figures';
 import { Text } from '@/components/Text';
 import type { JobFigures } from '@/domain/costing/figures';
 import { useBusiness, useMoney } from '@/features/business/queries';
-import { WORKINGS, type FigureName } from '@/lib/costing/workings';
+import { marginWorkings } from '@/lib/costing/workings';
+
+export const HOW_IT_IS_WORKED_OUT = 'How the margin is worked out';
 
 interface Props {
   figures: JobFigures;
-  name: FigureName;
   visible: boolean;
   onDismiss: () => void;
 }
 
-export function WorkingSheet({ figures, name, ...sheet }: Props): ReactElement {
+export function WorkingSheet({ figures, ...sheet }: Props): ReactElement {
   const money = useMoney();
-  const { title, lines, answer, words } = WORKINGS[name](figures, useBusiness().currency);
+  const { currency } = useBusiness();
   return (
-    <Sheet {...sheet} title={title}>
-      <Card>
-        {lines.map(([label, amount]) => (
-          <SumLine key={label} label={label} value={money(amount)} />
-        ))}
-        <Divider />
-        <SumLine total label={answer[0]} value={money(answer[1])} />
-      </Card>
-      {words.map((sentence) => (
-        <Text key={sentence} tone="quiet">
-          {sentence}
-        </Text>
+    <Sheet {...sheet} title={HOW_IT_IS_WORKED_OUT}>
+      {marginWorkings(figures, currency).map(({ lines, answer: [name, total], words }) => (
+        <Card key={name}>
+          {lines.map(([label, amount]) => (
+            <SumLine key={label} label={label} value={money(amount)} />
+          ))}
+          <Divider />
+          <SumLine total label={name} value={money(total)} />
+          <Text variant="small" tone="quiet">
+            {words}
+          </Text>
+        </Card>
       ))}
     </Sheet>
   );
