@@ -36,9 +36,10 @@ export function unitOf({ qty, unit }: Pick<LineEntry, 'qty' | 'unit'>): string {
   return qty !== '1' && (unit === 'hour' || unit === 'day') ? `${unit}s` : unit;
 }
 
-/** `12.5 m² × £50.00`, `8 hours × £27.50` or `10 × £4.00`. */
+/** `12.5 m² × £50.00`, `8 hours × £27.50` or `10 × £4.00`. For one of a thing, the price would repeat the amount. */
 export function lineSum(line: LineEntry, money: MoneyFormatter): string {
   const unit = line.unit === 'each' ? '' : unitOf(line);
+  if (line.qty === '1') return unit && `1 ${unit}`;
   return `${`${formatNumber(line.qty)} ${unit}`.trim()} × ${money(line.unitPriceMinor)}`;
 }
 
