@@ -2,7 +2,8 @@ import { statSync, writeFileSync } from 'node:fs';
 
 import type { Page } from '@playwright/test';
 
-import { addInvoice, addPayment, line, lump } from '@testing/documents';
+import { setRightToCancel } from '@/features/documents/pricing';
+import { addDraft, addInvoice, addPayment, line, lump } from '@testing/documents';
 import { printed } from '@testing/printed';
 import { removeScratchFolders } from '@testing/scratch';
 import { addClient, addJob, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
@@ -137,6 +138,24 @@ for (const phone of PHONES) {
       const file = await printToFile(page, services, id, phone);
       expect([pagesOf(file).length, fontsIn(file), layoutFaults(file)]).toEqual([sheets, ['Inter'], []]);
     }
+  });
+
+  test(`on ${phone}'s page, the right to cancel is one last sheet, with a long address`, async ({ page }) => {
+    const services = await servicesFor({
+      name: 'Featherstonehaugh and Daughters Building and Roofing Contractors',
+      address:
+        'Unit 14, The Old Brickworks\nLong Meadow Industrial Estate\nUpper Exampleton\nLeeds\nWest Yorkshire\nLS1 1AA',
+      phone: '07700 900123 or 0113 496 0000',
+      email: 'enquiries@featherstonehaugh-and-daughters.example.com',
+    });
+    const id = await addDraft(services, 'quote');
+    await setRightToCancel(services, id, true);
+    const file = await printToFile(page, services, id, phone);
+    expect(pagesOf(file).map((words) => words.map(({ text }) => text).join(' '))).toEqual([
+      expect.not.stringContaining('cancel'),
+      expect.stringMatching(/^Your right to cancel .* Cancellation form .* on paper\)/),
+    ]);
+    expect(layoutFaults(file)).toEqual([]);
   });
 }
 
