@@ -45,7 +45,7 @@ test("check 7: a photographed receipt is read and logged, and the job's costs ri
   await app.page.context().grantPermissions(['camera']);
   await setUpBusiness(app, { vat: true });
   await createJob(app);
-  await app.see('Costs: £0.00');
+  await app.see('No costs yet');
   await app.tap('Add receipt');
   await app.inspect('receipt-capture');
   await app.chooseFiles(await photograph(app, TILL_ROLL), () => app.tap('Take photo'));

@@ -29,10 +29,11 @@ export class StandInPdfs implements Pdfs {
     this.stillOpen += 1;
     return {
       ...(typeof held === 'string' ? { pageCount: 0, problem: held } : { pageCount: held.length }),
-      async page(index) {
+      async lines(index) {
         const text = held[index];
-        return typeof text === 'string' ? { lines: linesOf(text) } : { pictureUri: uri };
+        return typeof text === 'string' ? linesOf(text) : null;
       },
+      draw: async (index) => `${uri}#page=${index}`,
       close: async () => void (this.stillOpen -= 1),
     };
   }

@@ -2,8 +2,9 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 
-import type { Photos, PreparedLogo } from '@/device/photos/types';
+import type { Cutting, Photos, PreparedLogo } from '@/device/photos/types';
 import type { Recogniser, Recognition } from '@/device/recognition/types';
+import type { Area } from '@/domain/receipts/types';
 import { scratchFolder } from '@testing/scratch';
 
 export const PDF_START = '%PDF-';
@@ -42,6 +43,16 @@ export class StandInPhotos implements Photos {
     const content = readFileSync(fileURLToPath(uri), 'utf8');
     if (content.startsWith(PDF_START)) throw new Error('This is not a picture.');
     return turns === 0 ? uri : pictureHolding(`${content} turned ${turns}`);
+  }
+
+  /** Each address says what was cut. */
+  async cutOut(uri: string, turns: number, areas: readonly Area[]): Promise<Cutting[]> {
+    return areas.map(({ y, width, height }) => ({
+      uri: `${uri}#turns=${turns}&y=${y}`,
+      width,
+      height,
+      discard() {},
+    }));
   }
 
   async prepareLogo(uri: string): Promise<PreparedLogo> {

@@ -154,3 +154,15 @@ it('still searches and totals after a restore and a change of currency', async (
   expect(await list(services, { search: '¥8' })).toMatchObject([{ supplier: 'Wickes' }]);
   expect(await list(services, { search: '' }, 0, 1)).toMatchObject([{ monthTotalMinor: -2 }]);
 });
+
+it.each([
+  ['refund', ['Wickes']],
+  ['wickes refunds', ['Wickes']],
+  ['goldscrew', ['Screwfix']],
+  ['3gold', ['Screwfix']],
+])('finds %s among typed refunds and words that follow a digit', async (search, suppliers) => {
+  const services = await servicesFor();
+  await addReceipt(services, { supplier: 'Wickes', isRefund: true });
+  await addReceipt(services, { supplier: 'Screwfix', photoText: '3goldscrew 4x40' });
+  expect((await list(services, { search })).map((row) => row.supplier)).toEqual(suppliers);
+});

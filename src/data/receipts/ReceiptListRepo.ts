@@ -1,11 +1,12 @@
-import { and, eq, isNull, sql, type SQL } from 'drizzle-orm';
+import { and, eq, isNotNull, isNull, sql, type SQL } from 'drizzle-orm';
 
 import { BusinessRepo } from '@/data/business/BusinessRepo';
 import { eachOf, total, within, type Database } from '@/data/common/sql';
 import { jobs } from '@/data/jobs/tables';
 import { monthOf } from '@/domain/common/days';
 import type { Minor, Month, Page } from '@/domain/common/types';
-import type { ListedReceipt, ReceiptFilter } from '@/domain/receipts/types';
+import { CATEGORIES } from '@/domain/costing/categories';
+import type { FilterChoices, ListedReceipt, ReceiptFilter } from '@/domain/receipts/types';
 import { wordStartsOf } from '@/domain/receipts/searchTokens';
 
 import { detailMatches } from './detailMatches';
@@ -24,10 +25,11 @@ const SPENT = total(negativeIfRefund(totalMinor));
 const WIDENING = 4;
 
 type Row = Omit<ListedReceipt, 'monthTotalMinor'>;
+type Chosen = Omit<ReceiptFilter, 'search'>;
 type MonthTotal = [month: Month, spent: Minor];
 
 /** The filter apart from its search, or undefined when that lets every receipt through. */
-function chosenBy(filter: ReceiptFilter): SQL | undefined {
+function chosenBy(filter: Chosen): SQL | undefined {
   if (filter.jobId === undefined) return filter.category && eq(category, filter.category);
   return and(
     filter.jobId === null ? isNull(receipts.jobId) : eq(receipts.jobId, filter.jobId),
@@ -59,6 +61,28 @@ export class ReceiptListRepo {
     const { currency } = await new BusinessRepo(this.db).get();
     const terms = await this.words.termsFor(starts, (start) => detailMatches(start, currency));
     return this.search(terms, chosenBy(filter), page);
+  }
+
+  /** Each is judged with the other half of the filter as it stands. */
+  async choices({ category: chosen, jobId }: Chosen): Promise<FilterChoices> {
+    const some = (...tests: (SQL | undefined)[]): SQL =>
+      sql`exists (select 1 from ${receipts} where ${and(...tests)})`;
+    const tests = [
+      some(isNotNull(receipts.jobId)),
+      some(chosenBy({ category: chosen, jobId: null })),
+      sql`exists (select 1 from labour_entries indexed by wages_by_date where paid_to is not null)`,
+      ...CATEGORIES.map(
+        (key) => sql`${some(eq(category, key))} and ${some(chosenBy({ category: key, jobId }))}`,
+      ),
+    ];
+    const [row = []] = await this.db.values<number[]>(sql`select ${sql.join(tests, sql`, `)}`);
+    const [someHaveJob = false, someHaveNoJob = false, hasLabourWages = false, ...isUsed] = row.map(Boolean);
+    return {
+      someHaveJob,
+      someHaveNoJob,
+      hasLabourWages,
+      categories: CATEGORIES.filter((_, at) => isUsed[at]),
+    };
   }
 
   private rowsOn({ limit, offset }: Page, passing: SQL = sql`1`): Promise<Row[]> {

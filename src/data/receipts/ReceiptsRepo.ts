@@ -1,8 +1,8 @@
-import { and, desc, eq, inArray, isNull, sql } from 'drizzle-orm';
+import { and, desc, eq, inArray, isNull, sql, type SQL } from 'drizzle-orm';
 
 import { firstOf, type Database } from '@/data/common/sql';
 import { materialEntries } from '@/data/costing/tables';
-import type { Id } from '@/domain/common/types';
+import type { Day, Id } from '@/domain/common/types';
 import type { Purchase } from '@/domain/receipts/repeats';
 import type { Category, Receipt, ReceiptDetails } from '@/domain/receipts/types';
 
@@ -10,6 +10,15 @@ import { receipts, receiptScans } from './tables';
 import { INDEXED, rowid, WordIndex } from './WordIndex';
 
 const RECEIPTS_PER_STATEMENT = 150;
+
+/** A table's latest row on a job, up to that day. A trip has no time of entry, so it yields to that day's costs. */
+function latestWork(table: string, today: Day, counts = sql`true`): SQL {
+  const [enteredAt, order] = table === 'trips' ? ["''", 'entry_no'] : ['work.created_at', 'work.created_at'];
+  return sql`select * from (
+    select job_id, date, ${sql.raw(enteredAt)} as entered_at
+    from ${sql.identifier(table)} work cross join jobs on jobs.id = job_id
+    where ${counts} and date <= ${today} and status <> 'archived' order by date desc, ${sql.raw(order)} desc limit 1)`;
+}
 
 /** Every write goes through here, because the word index has to follow it. */
 export class ReceiptsRepo {
@@ -82,6 +91,19 @@ export class ReceiptsRepo {
         .limit(1),
     );
     return last?.category ?? null;
+  }
+
+  /** The job with the latest cost or trip up to that day, or else the only active one. Never an archived one. */
+  async likelyJob(today: Day): Promise<Id | null> {
+    const latestOfEach = [
+      ...['receipts', 'labour_entries', 'trips'].map((table) => latestWork(table, today)),
+      // A linked material is only part of its receipt.
+      latestWork('material_entries', today, sql`receipt_id is null`),
+    ];
+    const [row] = await this.db.values<[Id | null]>(sql`select coalesce(
+      (select job_id from (${sql.join(latestOfEach, sql` union all `)}) order by date desc, entered_at desc limit 1),
+      (select min(id) from jobs where status = 'active' having count(*) = 1))`);
+    return row?.[0] ?? null;
   }
 
   async materialsOn(id: Id): Promise<Id[]> {

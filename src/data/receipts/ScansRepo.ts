@@ -1,7 +1,8 @@
 import { and, desc, eq, ne, sql } from 'drizzle-orm';
 
-import type { Database } from '@/data/common/sql';
-import type { StoredPath } from '@/domain/common/types';
+import { firstOf, type Database } from '@/data/common/sql';
+import type { Id, StoredPath } from '@/domain/common/types';
+import type { Repeat } from '@/domain/receipts/repeats';
 import type { SavedSupplier, ScanRecord } from '@/domain/receipts/types';
 
 import { receipts, receiptScans } from './tables';
@@ -14,7 +15,24 @@ const isItsFile = and(eq(receipts.id, receiptScans.receiptId), eq(receipts.image
 export class ScansRepo {
   constructor(private readonly db: Database) {}
 
-  async add(scan: ScanRecord): Promise<void> {
+  find(path: StoredPath): Promise<ScanRecord | null> {
+    return firstOf(this.db.select().from(receiptScans).where(eq(receiptScans.path, path)));
+  }
+
+  /** Another receipt that was saved with the same file. */
+  withSameFile(fingerprint: string, besides: Id): Promise<Repeat | null> {
+    const { supplier, date, totalMinor } = receipts;
+    return firstOf(
+      this.db
+        .select({ supplier, date, totalMinor })
+        .from(receiptScans)
+        .innerJoin(receipts, isItsFile)
+        .where(and(eq(receiptScans.fingerprint, fingerprint), ne(receipts.id, besides)))
+        .limit(1),
+    );
+  }
+
+  async add(scan: typeof receiptScans.$inferInsert): Promise<void> {
     await this.db.insert(receiptScans).values(scan);
   }
 
@@ -30,15 +48,19 @@ export class ScansRepo {
       .where(sql`${receiptScans.isUnread}`);
   }
 
-  /** The latest receipts' suppliers, and the name last saved with each VAT number. The latest come first. */
+  /** The latest receipts' suppliers, and the name last saved for each VAT number and brand, latest first. */
   async savedSuppliers(): Promise<SavedSupplier[]> {
     const named = ne(receipts.supplier, '');
     const latest = await this.db.values<[string]>(sql`
       select supplier from (select supplier, row_no from ${receipts} where ${named} order by row_no desc limit ${LATEST_RECEIPTS})
       group by supplier order by max(row_no) desc`);
-    const lastOfEach = sql`select max(rowid) from ${receiptScans} where vat_number is not null group by vat_number`;
+    const lastOfEach = sql`select max(rowid) from ${receiptScans} where vat_number is not null group by vat_number, printed_supplier`;
     const numbered = await this.db
-      .select({ name: receipts.supplier, vatNumber: receiptScans.vatNumber })
+      .select({
+        name: receipts.supplier,
+        vatNumber: receiptScans.vatNumber,
+        printedAs: receiptScans.printedSupplier,
+      })
       .from(receiptScans)
       .innerJoin(receipts, isItsFile)
       .where(and(sql`${receiptScans}.rowid in (${lastOfEach})`, named))

@@ -1,7 +1,7 @@
 import { integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 
 import { flag } from '@/data/common/columns';
-import type { Category } from '@/domain/receipts/types';
+import type { Category, Strip } from '@/domain/receipts/types';
 
 /** Its key in SQLite is `row_no`, which is no part of a receipt: see `rowid` in `WordIndex`. */
 export const receipts = sqliteTable('receipts', {
@@ -30,6 +30,9 @@ export const receiptScans = sqliteTable('receipt_scans', {
   isUnread: flag().notNull(),
   isDateGuessed: flag().notNull(),
   fingerprint: text(),
+  digest: text(),
+  printedSupplier: text(),
+  totalStrip: text({ mode: 'json' }).$type<Strip>(),
 });
 
 // The rest are worked out from `receipts`.

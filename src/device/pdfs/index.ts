@@ -51,10 +51,10 @@ export const pdfs: Pdfs = {
     const renderer = TurboModuleRegistry.getEnforcing<Spec>('PdfPageImage');
     return {
       ...(await inTurn(() => contentsOf(renderer, uri))),
-      async page(index) {
+      lines: async () => null,
+      async draw(page) {
         const options = { format: 'jpeg', quality: 90, maxDimension: DRAWING.longestSide };
-        const picture = await inTurn(() => renderer.generate(uri, index, DRAWING.scale, options));
-        return { pictureUri: picture.uri };
+        return (await inTurn(() => renderer.generate(uri, page, DRAWING.scale, options))).uri;
       },
       // This removes the pictures too.
       close: () => inTurn(() => renderer.closePdf(uri)),

@@ -2,10 +2,11 @@ import { addressOf, blobAt, forgetAddress } from '@/device/common/blobs';
 import { chooseFiles, element } from '@/device/common/dom';
 import { showSheet } from '@/device/common/sheet';
 import { inWorker } from '@/device/common/workers';
+import type { RecognisedLine } from '@/domain/receipts/types';
 
 import { PDF_TYPE } from './page';
 import type { PdfContents, Pdfs } from './types';
-import type { Answer, PageAnswer, Question } from './worker';
+import type { Answer, Question } from './worker';
 
 // A small file can be made to keep pdf.js busy for ever.
 const PATIENCE_MS = 60_000;
@@ -26,12 +27,11 @@ export const pdfs: Pdfs = {
     }
     return {
       ...((await ask(blobAt(uri))) as PdfContents),
-      async page(index) {
-        const page = (await ask(index)) as PageAnswer;
-        if (!(page instanceof Blob)) return { lines: page };
-        const pictureUri = addressOf(page);
+      lines: async (page) => (await ask({ page, wants: 'lines' })) as RecognisedLine[] | null,
+      async draw(page) {
+        const pictureUri = addressOf((await ask({ page, wants: 'picture' })) as Blob);
         pictures.push(pictureUri);
-        return { pictureUri };
+        return pictureUri;
       },
       async close() {
         worker.stop('The PDF was closed.');

@@ -68,10 +68,11 @@ it('gives the other files when one cannot be fetched, and that one as empty', as
 it('draws each page, counted from 0, with every option that the native side requires', async () => {
   const renderer = rendererWith(async (uri) => ({ uri, pageCount: 2 }));
   const pdf = await pdfs.open('file:///a.pdf');
-  expect([pdf.pageCount, pdf.problem, await pdf.page(1)]).toEqual([
+  expect([pdf.pageCount, pdf.problem, await pdf.lines(1), await pdf.draw(1)]).toEqual([
     2,
     undefined,
-    { pictureUri: 'file:///page-1.jpg' },
+    null,
+    'file:///page-1.jpg',
   ]);
   const options = { format: 'jpeg', quality: 90, maxDimension: 2400 };
   expect(renderer.generate).toHaveBeenCalledWith('file:///a.pdf', 1, 2.8, options);
@@ -90,7 +91,7 @@ it('makes one native call at a time, as two at once could crash iOS', async () =
   async function read(uri) {
     Object.assign(rendererWith(call), { generate: call, closePdf: call });
     const pdf = await pdfs.open(uri);
-    await pdf.page(0);
+    await pdf.draw(0);
     await pdf.close();
   }
   await Promise.all(['file:///a.pdf', 'file:///b.pdf'].map(read));

@@ -8,9 +8,6 @@ export interface ChosenPdf {
   bytes: number;
 }
 
-/** A page's own text, or else a picture for `Recogniser`, which lasts until the PDF is closed. */
-export type PdfPage = { lines: RecognisedLine[] } | { pictureUri: string };
-
 /** A PDF that cannot be opened has no pages. */
 export interface PdfContents {
   pageCount: number;
@@ -18,8 +15,10 @@ export interface PdfContents {
 }
 
 export interface OpenPdf extends PdfContents {
-  /** Pages count from 0. */
-  page(index: number): Promise<PdfPage>;
+  /** A page's own text, placed as on its picture, or null if the picture must be read. Pages count from 0. */
+  lines(page: number): Promise<RecognisedLine[] | null>;
+  /** The address of a picture of the page, which lasts until the PDF is closed. */
+  draw(page: number): Promise<string>;
   close(): Promise<void>;
 }
 

@@ -7,10 +7,14 @@ import type { RecognisedLine } from '@/domain/receipts/types';
 import { DRAWING } from './page';
 import type { PdfContents } from './types';
 
-/** The file to open, and after that a page's index. */
-export type Question = Blob | number;
-export type PageAnswer = RecognisedLine[] | Blob;
-export type Answer = PdfContents | PageAnswer;
+interface PageQuestion {
+  page: number;
+  wants: 'lines' | 'picture';
+}
+
+/** The file to open comes first. */
+export type Question = Blob | PageQuestion;
+export type Answer = PdfContents | RecognisedLine[] | null | Blob;
 
 type Pdf = Awaited<ReturnType<typeof getDocumentProxy>>;
 type Page = Awaited<ReturnType<Pdf['getPage']>>;
@@ -23,6 +27,8 @@ interface Drawing {
 const LARGEST_IMAGE = 40_000_000;
 const PRICE = /\d[.,]\d\d\b/;
 const MOSTLY_PICTURE = 0.3;
+const ALL_PICTURE = 0.9;
+const ABOVE_BASELINE = 0.85;
 
 // pdf.js would otherwise make its canvases and filters in the page's document, which a worker lacks.
 class CanvasFactory {
@@ -64,8 +70,13 @@ async function open(file: Blob): Promise<PdfContents> {
   }
 }
 
+function viewportOf(page: Page): ReturnType<Page['getViewport']> {
+  const { width, height } = page.getViewport({ scale: 1 });
+  return page.getViewport({ scale: Math.min(DRAWING.scale, DRAWING.longestSide / Math.max(width, height)) });
+}
+
 async function linesOn(page: Page): Promise<RecognisedLine[]> {
-  const viewport = page.getViewport({ scale: 1 });
+  const viewport = viewportOf(page);
   return (await page.getTextContent()).items.flatMap((item) => {
     if (!('str' in item) || item.str.trim() === '') return [];
     const [alongX, alongY, , , left, baseline] = item.transform;
@@ -73,14 +84,13 @@ async function linesOn(page: Page): Promise<RecognisedLine[]> {
     const [nextX, nextY] = viewport.convertToViewportPoint(left + alongX, baseline + alongY);
     // Print up the margin or a slanting stamp would fall across the rows.
     if (nextX - x <= Math.abs(nextY - y) * 4) return [];
-    return { text: item.str.trim(), x, y: y - item.height, width: item.width, height: item.height };
+    const [width, height] = [item.width * viewport.scale, item.height * viewport.scale];
+    return { text: item.str.trim(), x, y: y - ABOVE_BASELINE * height, width, height };
   });
 }
 
 async function pictureOf(page: Page): Promise<Blob> {
-  const { width, height } = page.getViewport({ scale: 1 });
-  const scale = Math.min(DRAWING.scale, DRAWING.longestSide / Math.max(width, height));
-  const viewport = page.getViewport({ scale });
+  const viewport = viewportOf(page);
   const canvas = new OffscreenCanvas(Math.ceil(viewport.width), Math.ceil(viewport.height));
   await page.render({ canvas: canvas as unknown as HTMLCanvasElement, viewport, intent: 'print' }).promise;
   return canvas.convertToBlob({ type: 'image/jpeg', quality: 0.9 });
@@ -88,22 +98,24 @@ async function pictureOf(page: Page): Promise<Blob> {
 
 async function isScan(number: number, lines: RecognisedLine[]): Promise<boolean> {
   if (lines.length === 0) return true;
-  if (lines.some(({ text }) => PRICE.test(text))) return false;
+  const [found] = (await inspectPages(pdf, { pages: [number] })).pages;
+  if (!found) return false;
+  const { imageCoverage, textLength, invisibleTextLength } = found;
+  // A scanner hides its own reading of the page, or lays the picture over it.
+  if (invisibleTextLength * 2 > textLength || imageCoverage > ALL_PICTURE) return true;
   // A scanner's app may add a line of its own.
-  const { pages } = await inspectPages(pdf, { pages: [number] });
-  return (pages[0]?.imageCoverage ?? 0) > MOSTLY_PICTURE;
+  return imageCoverage > MOSTLY_PICTURE && !lines.some(({ text }) => PRICE.test(text));
 }
 
-async function readPage(index: number): Promise<PageAnswer> {
+async function readPage({ page: index, wants }: PageQuestion): Promise<Answer> {
   const page = await pdf.getPage(index + 1);
   try {
+    if (wants === 'picture') return await pictureOf(page);
     const lines = await linesOn(page);
-    return (await isScan(index + 1, lines)) ? await pictureOf(page) : lines;
+    return (await isScan(index + 1, lines)) ? null : lines;
   } finally {
     page.cleanup();
   }
 }
 
-answerWith<Question, Answer>((question) =>
-  typeof question === 'number' ? readPage(question) : open(question),
-);
+answerWith<Question, Answer>((question) => (question instanceof Blob ? open(question) : readPage(question)));

@@ -1,8 +1,9 @@
 import { addressOf, blobAt, forgetAddress } from '@/device/common/blobs';
 import { chooseFiles } from '@/device/common/dom';
 import { showSettingsHelp } from '@/device/common/settingsHelp';
+import type { Area } from '@/domain/receipts/types';
 
-import { preparing, type Picture } from './prepare';
+import { preparing, type Format, type Picture } from './prepare';
 import type { Photos } from './types';
 
 async function openPicture(uri: string, turns: number): Promise<Picture> {
@@ -13,30 +14,32 @@ async function openPicture(uri: string, turns: number): Promise<Picture> {
   const whole = isOnItsSide
     ? { width: bitmap.height, height: bitmap.width }
     : { width: bitmap.width, height: bitmap.height };
+
+  function drawn({ x, y, width, height }: Area, scale: number, format: Format, quality = 1): Promise<Blob> {
+    const canvas = new OffscreenCanvas(Math.round(width * scale), Math.max(1, Math.round(height * scale)));
+    const context = canvas.getContext('2d');
+    if (!context) throw new Error('The browser has no room to draw this picture.');
+    if (format === 'jpg') {
+      // A JPEG would turn see-through paper black.
+      context.fillStyle = 'white';
+      context.fillRect(0, 0, canvas.width, canvas.height);
+    }
+    context.imageSmoothingQuality = 'high';
+    context.scale(canvas.width / width, canvas.height / height);
+    context.translate(whole.width / 2 - x, whole.height / 2 - y);
+    context.rotate((turns * Math.PI) / 2);
+    context.drawImage(bitmap, -bitmap.width / 2, -bitmap.height / 2);
+    return canvas.convertToBlob({ type: format === 'png' ? 'image/png' : 'image/jpeg', quality });
+  }
+
   return {
     ...whole,
     mayBeTransparent: file.type !== 'image/jpeg',
     async save({ width, format, quality }) {
-      const height = Math.max(1, Math.round((whole.height * width) / whole.width));
-      const canvas = new OffscreenCanvas(width, height);
-      const context = canvas.getContext('2d');
-      if (!context) throw new Error('The browser has no room to draw this picture.');
-      if (format === 'jpg') {
-        // A JPEG would turn see-through paper black.
-        context.fillStyle = 'white';
-        context.fillRect(0, 0, width, height);
-      }
-      context.imageSmoothingQuality = 'high';
-      context.translate(width / 2, height / 2);
-      context.rotate((turns * Math.PI) / 2);
-      const [across, down] = isOnItsSide ? [height, width] : [width, height];
-      context.drawImage(bitmap, -across / 2, -down / 2, across, down);
-      const saved = await canvas.convertToBlob({
-        type: format === 'png' ? 'image/png' : 'image/jpeg',
-        quality,
-      });
+      const saved = await drawn({ x: 0, y: 0, ...whole }, width / whole.width, format, quality);
       return { uri: addressOf(saved), bytes: saved.size };
     },
+    savePart: async (area) => addressOf(await drawn(area, 1, 'jpg')),
     discard: forgetAddress,
     close: () => bitmap.close(),
   };

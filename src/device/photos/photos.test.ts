@@ -131,6 +131,12 @@ describe('preparing a picture', () => {
       const context = shared({
         rotate: (degrees) => (degrees % 180 && ([width, height] = [height, width]), context),
         resize: (to) => ((scale = to.width / width), context),
+        crop(to) {
+          if (to.originX < 0 || to.originX + to.width > width || to.originY + to.height > height)
+            throw new Error('Invalid crop options');
+          ({ width, height } = to);
+          return context;
+        },
         async renderAsync() {
           if (!size) throw new Error('Could not load the image');
           return image({ width: Math.round(width * scale), height: Math.round(height * scale) });
@@ -155,6 +161,15 @@ describe('preparing a picture', () => {
   it('turns a receipt before sizing it', async () => {
     givenPicture({ width: 4000, height: 3000 });
     expect(disk.read(await photos.prepareReceipt('file:///a.jpg', 3)).trim()).toBe('1500x2000 jpeg');
+  });
+
+  it('cuts out only what lies on the turned picture, and discards each cutting', async () => {
+    givenPicture({ width: 2000, height: 1500 });
+    const across = (y) => ({ x: -5.5, y, width: 1600, height: 60 });
+    const cuttings = await photos.cutOut('file:///a.jpg', 1, [across(1950), across(2100)]);
+    expect(cuttings.map(({ uri }) => disk.read(uri).trim())).toEqual(['1500x50 jpeg']);
+    cuttings[0].discard();
+    expect(disk.filesIn(disk.cache)).toEqual([]);
   });
 
   it('lowers the quality of a busy photo until it is small, and leaves no other tries behind', async () => {

@@ -1,4 +1,7 @@
-import type { Photos, PreparedLogo } from './types';
+import { clipped } from '@/domain/receipts/areas';
+import type { Area } from '@/domain/receipts/types';
+
+import type { Cutting, Photos, PreparedLogo } from './types';
 
 export type Format = PreparedLogo['extension'];
 
@@ -9,6 +12,8 @@ export interface Picture {
   /** False when the file is of a kind that cannot be see-through. */
   mayBeTransparent: boolean;
   save(as: { width: number; format: Format; quality: number }): Promise<{ uri: string; bytes: number }>;
+  /** The area must lie within the picture. */
+  savePart(area: Area): Promise<string>;
   discard(savedUri: string): void;
   close(): void;
 }
@@ -40,10 +45,19 @@ async function asLogo(picture: Picture): Promise<PreparedLogo> {
   return { uri, extension };
 }
 
+async function asCuttings(picture: Picture, areas: readonly Area[]): Promise<Cutting[]> {
+  const cuttings: Cutting[] = [];
+  for (const area of areas.flatMap((it) => clipped(it, picture) ?? [])) {
+    const uri = await picture.savePart(area);
+    cuttings.push({ uri, width: area.width, height: area.height, discard: () => picture.discard(uri) });
+  }
+  return cuttings;
+}
+
 /** The sizing that phones and browsers share, over either's way of opening a picture. */
 export function preparing(
   open: (uri: string, turns: number) => Promise<Picture>,
-): Pick<Photos, 'prepareReceipt' | 'prepareLogo'> {
+): Pick<Photos, 'prepareReceipt' | 'prepareLogo' | 'cutOut'> {
   async function using<T>(uri: string, turns: number, work: (picture: Picture) => Promise<T>): Promise<T> {
     const picture = await open(uri, turns);
     try {
@@ -55,5 +69,6 @@ export function preparing(
   return {
     prepareReceipt: (uri, turns = 0) => using(uri, turns, asReceipt),
     prepareLogo: (uri) => using(uri, 0, asLogo),
+    cutOut: (uri, turns, areas) => using(uri, turns, (picture) => asCuttings(picture, areas)),
   };
 }

@@ -1,3 +1,13 @@
+import type { Area } from '@/domain/receipts/types';
+
+/** Part of a picture, as a picture of its own. */
+export interface Cutting {
+  uri: string;
+  width: number;
+  height: number;
+  discard(): void;
+}
+
 export interface PreparedLogo {
   uri: string;
   extension: 'png' | 'jpg';
@@ -21,6 +31,8 @@ export interface Photos {
    * clockwise by quarters. Throws if it is not a picture.
    */
   prepareReceipt(uri: string, turns?: number): Promise<string>;
+  /** Those areas of a picture once it is turned clockwise by quarters, less whatever lies off its edges. */
+  cutOut(uri: string, turns: number, areas: readonly Area[]): Promise<Cutting[]>;
   /** Upright, in proportion, small enough to inline in a PDF, and still transparent if it was. */
   prepareLogo(uri: string): Promise<PreparedLogo>;
   /** Opens the phone's settings for this app, where a denied permission can be given. */

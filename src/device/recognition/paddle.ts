@@ -25,16 +25,21 @@ export interface Engine {
   finder: DetectionService;
   reader: RecognitionService;
   /** Of the line that was read last. */
-  weakest(): number;
+  scored(): ScoredCharacter[];
 }
 
-type ReadLine = RecognitionResult & { weakest: number };
+export interface ScoredCharacter {
+  character: string;
+  score: number;
+}
 
-/**
- * The score of a line's least sure letter or digit. The model scores every character at each step along the line,
- * and a character may last for several steps.
- */
-function weakestIn({ data, dims: [, steps = 0, classes = 0] }: OrtTensor, characters: string[]): number {
+type ReadLine = RecognitionResult & { characters: ScoredCharacter[] };
+
+/** The model scores every character at each step along the line, and a character may last for several steps. */
+function scoredIn(
+  { data, dims: [, steps = 0, classes = 0] }: OrtTensor,
+  characters: string[],
+): ScoredCharacter[] {
   const scores = data as Float32Array;
   const runs: { best: number; score: number }[] = [];
   for (let step = 0; step < steps; step++) {
@@ -45,8 +50,7 @@ function weakestIn({ data, dims: [, steps = 0, classes = 0] }: OrtTensor, charac
     else runs.push({ best, score });
   }
   // The first class is for no character.
-  const telling = runs.filter(({ best }) => /[a-z\d]/i.test(characters[best - 1] ?? ''));
-  return Math.min(1, ...telling.map(({ score }) => score));
+  return runs.map(({ best, score }) => ({ character: characters[best - 1]?.normalize('NFKC') ?? '', score }));
 }
 
 export async function startEngine(): Promise<Engine> {
@@ -71,7 +75,7 @@ export async function startEngine(): Promise<Engine> {
   return {
     finder: new DetectionService(runtime, await load('detection'), detection),
     reader: new RecognitionService(runtime, model, { ...recognition, charactersDictionary: characters }),
-    weakest: () => (scores ? weakestIn(scores, characters) : 0),
+    scored: () => (scores ? scoredIn(scores, characters) : []),
   };
 }
 
@@ -95,15 +99,11 @@ export function findLines({ finder }: Engine, image: Image): Promise<Box[]> {
 }
 
 /** One at a time, because the library pads every line of a batch to the longest. */
-export async function readLines(
-  { reader, weakest }: Engine,
-  image: Image,
-  boxes: Box[],
-): Promise<ReadLine[]> {
+export async function readLines({ reader, scored }: Engine, image: Image, boxes: Box[]): Promise<ReadLine[]> {
   const read: ReadLine[] = [];
   for (const box of boxes) {
     const [line] = await reader.run(image, [box]);
-    if (line) read.push({ ...line, weakest: weakest() });
+    if (line) read.push({ ...line, characters: scored() });
   }
   return read;
 }

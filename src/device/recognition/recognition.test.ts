@@ -1,8 +1,11 @@
 import { requireNativeModule } from 'expo';
 
+import { openPicture } from '@/device/photos/picture';
+
 import { recogniser } from '.';
 
 jest.mock('expo', () => ({ requireNativeModule: jest.fn() }));
+jest.mock('@/device/photos/picture', () => ({ openPicture: jest.fn() }));
 
 const engineGives = (recognizeText) =>
   requireNativeModule.mockImplementation((name) => (name === 'ExpoMlkitOcr' ? { recognizeText } : null));
@@ -47,10 +50,11 @@ it.each([
     line('42.50', lying(box(400, 30))),
   ];
   engineGives(async () => ({ text: '', blocks: [{ lines }] }));
-  const found = await recogniser.recognise('file:///r.jpg');
-  const [label, price] = found.lines;
-  expect(found.turns).toBe(turns);
-  expect([price.x - label.x, price.y - label.y, price.width, price.height]).toEqual([400, 30, 90, 20]);
+  openPicture.mockResolvedValue({ ...lying({ x: 0, y: 0, width: 500, height: 900 }), close() {} });
+  expect(await recogniser.recognise('file:///r.jpg')).toMatchObject({
+    turns,
+    lines: [box(0, 0), box(400, 30)],
+  });
 });
 
 it('fails in a build that lacks the engine', async () => {

@@ -1,9 +1,7 @@
-import type { RecognisedLine } from '@/domain/receipts/types';
-
-type Box = Pick<RecognisedLine, 'x' | 'y' | 'width' | 'height'>;
+import type { Area, RecognisedLine } from '@/domain/receipts/types';
 
 /** The quarter turns clockwise after which most lines run from left to right. Each line is its words' boxes. */
-export function turnsToUpright(lines: Box[][]): number {
+export function turnsToUpright(lines: Area[][]): number {
   // How far the print runs right, up, left and down.
   const runs = [0, 0, 0, 0];
   for (const words of lines) {
@@ -16,16 +14,19 @@ export function turnsToUpright(lines: Box[][]): number {
   return runs.indexOf(Math.max(...runs));
 }
 
-/** The lines as they lie once their picture is turned clockwise. */
-export function turned(lines: RecognisedLine[], turns: number): RecognisedLine[] {
+/** The lines as they lie once their picture, which is of that size, is turned clockwise. */
+export function turned(
+  lines: RecognisedLine[],
+  turns: number,
+  picture: Pick<Area, 'width' | 'height'>,
+): RecognisedLine[] {
   if (turns === 0) return lines;
-  const bottom = Math.max(...lines.map(({ y, height }) => y + height));
   const once = lines.map(({ x, y, width, height, ...line }) => ({
     ...line,
-    x: bottom - y - height,
+    x: picture.height - y - height,
     y: x,
     width: height,
     height: width,
   }));
-  return turned(once, turns - 1);
+  return turned(once, turns - 1, { width: picture.height, height: picture.width });
 }

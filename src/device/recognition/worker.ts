@@ -3,7 +3,7 @@ import type { Box, Image } from 'paddleocr';
 
 import { answerWith } from '@/device/common/workers';
 
-import { findLines, pixelsOf, readLines, startEngine, type Engine } from './paddle';
+import { findLines, pixelsOf, readLines, startEngine, type Engine, type ScoredCharacter } from './paddle';
 import type { Recognition } from './types';
 
 const LEAST_CONFIDENCE = 0.5;
@@ -40,6 +40,9 @@ async function isUpsideDown(engine: Engine, image: Image, boxes: Box[]): Promise
   return asItIs < SURELY_UPRIGHT && (await sureness(crops.map((crop) => crop.rotate180()))) > asItIs;
 }
 
+const scoresOf = (characters: ScoredCharacter[], kind: RegExp): number[] =>
+  characters.filter(({ character }) => kind.test(character)).map(({ score }) => score);
+
 let started: Promise<Engine> | undefined;
 
 async function recognise(picture: Blob): Promise<Recognition> {
@@ -55,13 +58,14 @@ async function recognise(picture: Blob): Promise<Recognition> {
 
   const lines = (await readLines(engine, image, boxes))
     .filter(({ confidence }) => confidence >= LEAST_CONFIDENCE)
-    .map(({ text, weakest, box: { x, y, width, height } }) => ({
+    .map(({ text, characters, box: { x, y, width, height } }) => ({
       text: text.normalize('NFKC').replace(NOT_LATIN, '').trim(),
       x,
       y,
       width,
       height,
-      confidence: weakest,
+      confidence: Math.min(1, ...scoresOf(characters, /[a-z\d]/i)),
+      digitScores: scoresOf(characters, /\d/),
     }))
     .filter(({ text }) => text !== '')
     .sort((a, b) => a.y - b.y);

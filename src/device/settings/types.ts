@@ -1,5 +1,5 @@
 /** Conveniences whose loss costs nothing. Records never go here. */
-type SettingKey = 'lastReceiptJob' | 'markUp' | 'lastBackupOn' | 'pendingCapture';
+type SettingKey = 'markUp' | 'lastBackupOn' | 'lastSave' | 'pendingCapture';
 
 export interface SmallSettings {
   get(key: SettingKey): Promise<string | null>;

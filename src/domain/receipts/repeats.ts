@@ -6,9 +6,12 @@ export interface Purchase extends Pick<Receipt, 'supplier' | 'date'> {
   isDateGuessed: boolean;
 }
 
-/** Whether two receipts for the same amount may be one purchase. */
+/** Whether two receipts for the same amount may be one purchase. A name can be misread, or worded in two ways. */
 export function mayBeSame(a: Purchase, b: Purchase): boolean {
-  const isNamedAlike = sameSupplier(a.supplier, b.supplier);
-  if (a.date === b.date) return isNamedAlike || a.supplier === '' || b.supplier === '';
-  return isNamedAlike && (a.date > b.date ? a : b).isDateGuessed;
+  return (
+    a.date === b.date || (sameSupplier(a.supplier, b.supplier) && (a.date > b.date ? a : b).isDateGuessed)
+  );
 }
+
+/** A saved receipt that another may repeat. */
+export type Repeat = Pick<Receipt, 'supplier' | 'date' | 'totalMinor'> & { isSameFile?: boolean };

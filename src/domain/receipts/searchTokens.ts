@@ -4,6 +4,7 @@ import type { Currency, Minor } from '@/domain/common/types';
 
 // Letters and digits of any script. A price keeps its pence.
 const WORD = /\d+\.\d+|[a-z0-9\u00c0-\u1fff\u3040-\ud7ff]+/g;
+const AFTER_A_DIGIT = /(?<=\d)[a-z]{3,}/g;
 const INITIALS = /\b([a-z]) ?& ?([a-z])\b/g;
 const SPELT_INITIALS = /\b([a-z]) and ([a-z])\b/g;
 const THOUSANDS_MARK = /(\d),(?=\d{3}\b)/g;
@@ -19,7 +20,8 @@ const folded = (...texts: string[]): string =>
     .replace(THOUSANDS_MARK, '$1')
     .replace(DECIMAL_COMMA, '$1.');
 
-const split = (text: string): string[] => text.match(WORD)?.map((word) => word.slice(0, LONGEST_WORD)) ?? [];
+const split = (text: string, pattern = WORD): string[] =>
+  text.match(pattern)?.map((word) => word.slice(0, LONGEST_WORD)) ?? [];
 
 /** "bq" for each "B and Q". */
 export function speltInitialsIn(...texts: string[]): string[] {
@@ -27,9 +29,18 @@ export function speltInitialsIn(...texts: string[]): string[] {
   return found.map((initials) => initials.replace(' and ', ''));
 }
 
+/** The words that are printed only hard against a quantity or a code: "goldscrew" for "3goldscrew". */
+export function wordsAfterDigitsIn(...texts: string[]): string[] {
+  const text = folded(...texts);
+  const found = new Set(split(text, AFTER_A_DIGIT));
+  if (found.size > 0) for (const word of split(text)) found.delete(word);
+  return [...found];
+}
+
 /** The different words of a text, as receipts are found by them. "B & Q" is one word, and "42,50" is "42.50". */
 export function wordsOf(...texts: string[]): string[] {
-  return [...new Set([...split(folded(...texts)), ...speltInitialsIn(...texts)])];
+  const text = folded(...texts);
+  return [...new Set([...split(text), ...split(text, AFTER_A_DIGIT), ...speltInitialsIn(...texts)])];
 }
 
 /** A receipt matches a search when it has a word that starts with each of these. "£18" is "18.", and so no "180". */

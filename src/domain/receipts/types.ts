@@ -51,6 +51,15 @@ export interface ReceiptFilter {
   jobId?: Id | null;
 }
 
+/** The filters that would find something. */
+export interface FilterChoices {
+  categories: Category[];
+  someHaveJob: boolean;
+  someHaveNoJob: boolean;
+  /** Labour that was paid to someone counts as wages, and is in no list of receipts. */
+  hasLabourWages: boolean;
+}
+
 /** All that is needed to undo a delete. */
 export interface DeletedReceipt extends CutLinks {
   receipt: Receipt;
@@ -63,20 +72,41 @@ export interface ScanRecord {
   receiptId: Id;
   /** The supplier's, as it was read. */
   vatNumber: string | null;
+  printedSupplier: string | null;
+  /** Tells the file, as it was picked, from any other. */
+  fingerprint: string | null;
+  /** Of the file as it was stored, so that a backup can tell if it has changed. */
+  digest: string | null;
+  totalStrip: Strip | null;
   /** It was saved before its reading ended. */
   isUnread: boolean;
   isDateGuessed: boolean;
 }
 
-/** One line of recognised text with its box, in pixels from the picture's top left. */
-export interface RecognisedLine {
-  text: string;
+/** In pixels from a picture's top left. */
+export interface Area {
   x: number;
   y: number;
   width: number;
   height: number;
+}
+
+/** The part of a file that shows an amount. */
+export interface Strip {
+  page: number;
+  /** The quarter turns clockwise that stand the page upright. The pieces are measured after them. */
+  turns: number;
+  /** One, or the label and then the amount where they lie far apart. */
+  pieces: Area[];
+}
+
+/** One line of recognised text with its box. */
+export interface RecognisedLine extends Area {
+  text: string;
   /** From 0 to 1, for the line's least sure letter or digit, where the recogniser says. */
   confidence?: number;
+  /** The same for each digit in turn. */
+  digitScores?: number[];
   /** From 0, in a file of several pages. Each page's boxes are measured from its own top left. */
   page?: number;
 }
@@ -86,6 +116,8 @@ export interface SavedSupplier {
   name: string;
   /** As a reading gave it. */
   vatNumber: string | null;
+  /** The `printedSupplier` of that reading. */
+  printedAs?: string | null;
 }
 
 /** What the reader knows besides the text. */
@@ -99,12 +131,26 @@ export interface ReadingContext {
   savedSuppliers?: readonly SavedSupplier[];
 }
 
+/** An amount that may be the total, and where it is printed. */
+export interface LikelyTotal {
+  minor: Minor;
+  page: number;
+  /** The box that holds it, cut off soon after the amount. */
+  area: Area;
+  /** The box with the words for it, which may be the same one. */
+  labelArea: Area;
+}
+
 /** What was read from a receipt. Null leaves the field blank. */
 export interface ReceiptReading {
   supplier: string | null;
+  /** The name on the paper, where `supplier` may be the builder's own name for that business. */
+  printedSupplier: string | null;
   date: Day | null;
   /** Positive for a refund too. */
   totalMinor: Minor | null;
+  /** Up to three, the likeliest first. A total that is beyond doubt stands alone. */
+  likelyTotals: LikelyTotal[];
   taxMinor: Minor | null;
   isRefund: boolean;
   /** Set where the supplier or the goods make it plain, as on a fuel slip. */

@@ -105,18 +105,13 @@ describe('a repeat', () => {
     (await findRepeat(services, id, receiptDetails(services, details), file)) !== null;
   const dated = (date: string | null) => ({ ...photo('A'), reading: { date } });
 
-  it('needs the same supplier, date and total, and is asked about only the first time', async () => {
+  it('needs the same date and total, and is asked about only the first time', async () => {
     const services = await servicesFor();
     const same = { supplier: 'b & q' };
     const first = await addReceipt(services, { supplier: 'B&Q' });
     expect(await repeats(services, 'new', same)).toBe(true);
     expect(await repeats(services, first, same)).toBe(false);
-    for (const change of [
-      { supplier: 'Wickes' },
-      { date: '2027-01-05' },
-      { totalMinor: 1 },
-      { isRefund: true },
-    ]) {
+    for (const change of [{ date: '2027-01-05' }, { totalMinor: 1 }, { isRefund: true }]) {
       expect(await repeats(services, 'new', { ...same, ...change })).toBe(false);
       expect(await repeats(services, await addReceipt(services, { ...same, ...change }), same)).toBe(true);
     }
@@ -125,10 +120,29 @@ describe('a repeat', () => {
     );
   });
 
-  it.each(['Hargreaves', ''])('is found when the supplier is worded "%s"', async (supplier) => {
+  it.each(['Holroyd', 'Holroyd Builders Merchants', 'Wickes', ''])(
+    'is found when the supplier is worded "%s"',
+    async (supplier) => {
+      const services = await servicesFor();
+      await addReceipt(services, { supplier: 'Holroyd Building Supplies' });
+      expect(await repeats(services, 'new', { supplier })).toBe(true);
+    },
+  );
+
+  it('is found by its file, however the first was corrected or turned, until that is deleted', async () => {
     const services = await servicesFor();
-    await addReceipt(services, { supplier: 'HARGREAVES & SONS LTD' });
-    expect(await repeats(services, 'new', { supplier })).toBe(true);
+    const file = { ...dated('2027-01-06'), fingerprint: 'same' };
+    const corrected = receiptDetails(services, { supplier: 'Wickes', date: '2027-01-02', totalMinor: 1 });
+    await saveReceipt(services, 'first', receiptDetails(services), file);
+    await saveReceipt(services, 'first', corrected, photo('A turned'));
+    expect(await findRepeat(services, 'new', receiptDetails(services), file)).toMatchObject({
+      supplier: 'Wickes',
+      totalMinor: 1,
+      isSameFile: true,
+    });
+    expect(await repeats(services, 'first', {}, file)).toBe(false);
+    await deleteReceipt(services, 'first');
+    expect(await repeats(services, 'new', {}, file)).toBe(false);
   });
 
   it("is found when this one's date was unread, but not for the same fuel a week later", async () => {

@@ -1,17 +1,17 @@
 import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, Refusal, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
-import { CATEGORY_RULES } from '@/domain/costing/categories';
 import type { FileKind } from '@/domain/receipts/files';
-import { mayBeSame, type Purchase } from '@/domain/receipts/repeats';
+import { mayBeSame, type Repeat } from '@/domain/receipts/repeats';
 import { whyTaxIsWrong } from '@/domain/receipts/rules';
+import type { ShownTotal } from '@/domain/receipts/strip';
 import type { DeletedReceipt, Receipt, ReceiptDetails, ReceiptReading } from '@/domain/receipts/types';
 import { deleteCost, restoreCost } from '@/features/costing/deletion';
 import { saveReceiptCosts } from '@/features/costing/receiptCosts';
 import type { Services } from '@/store/services';
 
 import { keepLateText } from './lateText';
-import type { Found } from './reading';
+import { keptFrom, type Found } from './reading';
 import { discardPhoto, reservePhoto } from './storedPhotos';
 
 /** A prepared photo or a PDF, still at its temporary address. */
@@ -20,6 +20,9 @@ export interface NewFile {
   kind?: FileKind;
   text: string | null;
   reading?: ReceiptReading | null;
+  totals?: ShownTotal[];
+  /** Left out for a saved photo that has only been turned, which keeps its own. */
+  fingerprint?: string | null;
   /** What it gives in the end, when the builder saved before it had been read. */
   late?: Promise<Found | null>;
 }
@@ -35,7 +38,7 @@ export async function saveReceipt(
   details: ReceiptDetails,
   file?: NewFile,
 ): Promise<void> {
-  const { records, files, clock, settings } = services;
+  const { records, files, clock } = services;
   refuseIf(whyTaxIsWrong(details), 'taxMinor');
   refuseIf(whyTooFarAhead(details.date, clock.today()), 'date');
   const added = file && { ...file, path: await reservePhoto(services, file.kind) };
@@ -53,10 +56,14 @@ export async function saveReceipt(
       await saveReceiptCosts(services, repos, id, details, async () => {
         if (added) {
           await files.keep(added.uri, added.path);
+          const replaced = before?.imageUri ? await repos.scans.find(before.imageUri) : null;
+          const { fingerprint = replaced?.fingerprint ?? null } = added;
           await repos.scans.add({
             path: added.path,
             receiptId: id,
-            vatNumber: added.reading?.vatNumber ?? null,
+            fingerprint,
+            digest: await files.digest(added.uri),
+            ...keptFrom(added, details.totalMinor),
             isUnread: added.late !== undefined,
             isDateGuessed: isDateGuessed(services, details, added),
           });
@@ -77,8 +84,6 @@ export async function saveReceipt(
   }
 
   added?.late?.then((found) => keepLateText(services, id, added.path, found)).catch(console.error);
-  if (saved === null && !CATEGORY_RULES[details.category].overhead)
-    void settings.set('lastReceiptJob', details.jobId);
   if (saved && added) await discardPhoto(services, saved.imageUri);
 }
 
@@ -88,13 +93,16 @@ export function findRepeat(
   id: Id,
   details: ReceiptDetails,
   file?: NewFile,
-): Promise<Purchase | null> {
+): Promise<Repeat | null> {
   const purchase = { ...details, isDateGuessed: isDateGuessed(services, details, file) };
-  return services.records.read(async ({ receipts }) => {
+  return services.records.read(async ({ receipts, scans }) => {
     const alike = await receipts.alike(details, purchase.isDateGuessed);
     const same = alike.filter((other) => mayBeSame(purchase, other));
     // If this receipt is one of them already, the question has been answered.
-    return same.some((receipt) => receipt.id === id) ? null : (same[0] ?? null);
+    if (same[0] && !same.some((receipt) => receipt.id === id))
+      return { ...same[0], totalMinor: details.totalMinor };
+    const twin = file?.fingerprint ? await scans.withSameFile(file.fingerprint, id) : null;
+    return twin && { ...twin, isSameFile: true };
   });
 }
 

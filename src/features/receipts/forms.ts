@@ -102,10 +102,20 @@ export function formOf(saved: Receipt, currency: Currency): Omit<ReceiptForm, 's
   };
 }
 
+export type TaxedTotal = Pick<ReceiptReading, 'totalMinor' | 'taxMinor'>;
+
+/** Whether its tax is a figure on its paper, as against one that the builder worked out. */
+export function hasPrintedTax({ ocrText, taxMinor }: Receipt, currency: Currency): boolean {
+  return (
+    taxMinor > 0 &&
+    (ocrText ?? '').replace(/[., ]/g, '').includes(toMajor(taxMinor, currency).replace('.', ''))
+  );
+}
+
 /** The tax that was read belongs to the total that was read. It stays with another only if it is 20% of that one. */
-export function taxFor(reading: ReceiptReading | null, typedTotal: string, currency: Currency): string {
+export function taxFor(reading: TaxedTotal | null, typedTotal: string, currency: Currency): string {
   const total = readAmount(typedTotal, currency);
-  if (reading === null || reading.taxMinor === null || reading.totalMinor === null || !total.ok) return '';
+  if (reading === null || reading.taxMinor === null || !total.ok) return '';
   const stillFits = followsUkRules(currency) && Math.abs(standardVatIn(total.value) - reading.taxMinor) <= 1;
   return total.value === reading.totalMinor || stillFits ? toMajor(reading.taxMinor, currency) : '';
 }

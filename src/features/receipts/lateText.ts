@@ -2,7 +2,7 @@ import type { Id, StoredPath } from '@/domain/common/types';
 import { kindOf } from '@/domain/receipts/files';
 import type { Services } from '@/store/services';
 
-import { readFile, type Found } from './reading';
+import { keptFrom, readFile, type Found } from './reading';
 
 /** Makes a file that was saved before it had been read searchable. The builder's own figures are left alone. */
 export async function keepLateText(
@@ -12,12 +12,11 @@ export async function keepLateText(
   found: Found | null,
 ): Promise<void> {
   if (found === null || found.problem === 'reader') return;
-  const { text, reading } = found;
   await records.write(async ({ receipts, scans }) => {
     const saved = await receipts.find(id);
     if (saved?.imageUri !== path) return;
-    await receipts.change(saved, { ocrText: text });
-    await scans.change(path, { isUnread: false, vatNumber: reading?.vatNumber ?? null });
+    await receipts.change(saved, { ocrText: found.text });
+    await scans.change(path, { isUnread: false, ...keptFrom(found, saved.totalMinor) });
   });
 }
 

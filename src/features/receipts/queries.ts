@@ -1,17 +1,18 @@
 import { requireRecord } from '@/domain/common/refusal';
-import type { Id } from '@/domain/common/types';
+import type { Id, StoredPath } from '@/domain/common/types';
 import type { ReceiptFilter } from '@/domain/receipts/types';
 import { api, pagedEndpoint, queryEndpoint } from '@/store/api';
 import type { Services } from '@/store/services';
 
-/** The job that the form was opened from, or else the last receipt's, unless that is deleted or archived. */
-async function suggestedJob(
-  { records, settings }: Services,
+/** The job that the form was opened from, unless it has been deleted, or else the likeliest. */
+export function suggestedJob(
+  { records, clock }: Services,
   openedFrom: Id | null | undefined,
 ): Promise<Id | null> {
-  const id = openedFrom === undefined ? await settings.get('lastReceiptJob') : openedFrom;
-  const job = id === null ? null : await records.read(({ jobs }) => jobs.find(id));
-  return job && (openedFrom !== undefined || job.status !== 'archived') ? job.id : null;
+  return records.read(async ({ jobs, receipts }) => {
+    if (openedFrom === undefined) return receipts.likelyJob(clock.today());
+    return openedFrom !== null && (await jobs.find(openedFrom)) ? openedFrom : null;
+  });
 }
 
 export const receiptsApi = api.injectEndpoints({
@@ -26,6 +27,14 @@ export const receiptsApi = api.injectEndpoints({
         records.read(({ receiptList }) => receiptList.list(filter, page)),
       ),
     ),
+    filterChoices: build.query(
+      queryEndpoint(({ records }, chosen: Omit<ReceiptFilter, 'search'>) =>
+        records.read(({ receiptList }) => receiptList.choices(chosen)),
+      ),
+    ),
+    savedScan: build.query(
+      queryEndpoint(({ records }, path: StoredPath) => records.read(({ scans }) => scans.find(path))),
+    ),
     suggestedJob: build.query(queryEndpoint(suggestedJob)),
     lastCategory: build.query(
       queryEndpoint(({ records }, supplier: string) =>
@@ -39,6 +48,8 @@ export const receiptsApi = api.injectEndpoints({
 export const {
   useReceiptQuery,
   useReceiptsInfiniteQuery,
+  useFilterChoicesQuery,
+  useSavedScanQuery,
   useSuggestedJobQuery,
   useLastCategoryQuery,
   useCameraDeniedQuery,

@@ -82,7 +82,7 @@ describe('what the builder has saved', () => {
     expect(await services.records.read(({ scans }) => scans.savedSuppliers())).toEqual([
       { name: 'Wickes', vatNumber: null },
       { name: 'Hargreaves', vatNumber: null },
-      { name: 'Hargreaves', vatNumber: '220430231' },
+      { name: 'Hargreaves', vatNumber: '220430231', printedAs: null },
     ]);
 
     await deleteReceipt(services, 'a');

@@ -1,4 +1,5 @@
 import { whyTooLarge, whyTooLong, type ChosenFile, type FileKind } from '@/domain/receipts/files';
+import { onTurnedPhoto } from '@/domain/receipts/strip';
 import type { Services } from '@/store/services';
 
 import { readFile, type Found } from './reading';
@@ -6,7 +7,7 @@ import { readFile, type Found } from './reading';
 export interface Source extends ChosenFile {
   /** The quarter turns clockwise that the builder has asked for. Left out, a photo is stood upright. */
   turns?: number;
-  /** What this same photo gave before it was turned. */
+  /** What this same photo gave before it was turned, with its strips turned to suit. */
   known?: Found;
 }
 
@@ -29,6 +30,11 @@ export interface Outcome {
 export interface Attempt {
   prepared: Promise<Prepared>;
   outcome: Promise<Outcome>;
+}
+
+/** What a photo gave, for that photo once it is turned clockwise by quarters. */
+export function turnedBy(found: Found, turns: number): Found {
+  return { ...found, totals: onTurnedPhoto(found.totals, turns) };
 }
 
 async function preparePhoto({ photos }: Services, { uri, turns }: Source): Promise<Prepared> {
@@ -67,7 +73,7 @@ export function startScan(services: Services, source: Source, isWanted: () => bo
     const upright = await preparePhoto(services, { ...source, turns: found.turns });
     return upright.uri === null
       ? { prepared, turns, found }
-      : { prepared: upright, turns: found.turns, found };
+      : { prepared: upright, turns: found.turns, found: turnedBy(found, found.turns) };
   }
   const prepared = prepare(services, source);
   return { prepared, outcome: prepared.then(read) };

@@ -3,13 +3,14 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { useWatch, type UseFormReturn } from 'react-hook-form';
 
 import { CATEGORY_RULES } from '@/domain/costing/categories';
-import type { ReceiptDetails, ReceiptReading } from '@/domain/receipts/types';
+import type { Receipt, ReceiptDetails, ReceiptReading } from '@/domain/receipts/types';
 import { useBusiness } from '@/features/business/queries';
 import { useServices } from '@/features/common/hooks';
 import { useEditedFields } from '@/features/common/useEditedFields';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 
 import {
+  hasPrintedTax,
   readInto,
   receiptSchema,
   taxFor,
@@ -42,6 +43,7 @@ export function useReceiptForm(
   blank: BlankReceiptForm,
   own: Partial<ReceiptForm>,
   isJobChosen = false,
+  saved?: Receipt,
 ): FillableForm {
   const { currency, vatRegistered } = useBusiness();
   const form = useSchemaForm((typed: ReceiptForm) => receiptSchema(currency, typed.category), {
@@ -49,6 +51,9 @@ export function useReceiptForm(
     taxReclaimable: vatRegistered,
     ...own,
   });
+  // Tax that was read goes on following the total after it is saved.
+  const savedReading = saved && hasPrintedTax(saved, currency) ? saved : null;
+  const edited = useEditedFields(form);
   const touched = useEditedFields(
     form,
     (Object.keys(own) as Name[]).filter((name) => own[name] !== ''),
@@ -73,6 +78,11 @@ export function useReceiptForm(
     if (read !== null && touched.has('totalMinor') && !touched.has('taxMinor'))
       form.setValue('taxMinor', taxFor(read, total, currency));
   }, [form, touched, read, total, currency]);
+
+  useEffect(() => {
+    if (savedReading !== null && edited.has('totalMinor') && !edited.has('taxMinor'))
+      form.setValue('taxMinor', taxFor(savedReading, total, currency) || taxFor(read, total, currency));
+  }, [form, edited, savedReading, read, total, currency]);
 
   function entered(): Partial<ReceiptForm> {
     return Object.fromEntries([...touched].map((name) => [name, form.getValues(name)]));

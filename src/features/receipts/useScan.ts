@@ -6,7 +6,7 @@ import { useServices } from '@/features/common/hooks';
 
 import type { NewFile } from './actions';
 import type { Found } from './reading';
-import { startScan, type Attempt, type Outcome, type Source, type Unusable } from './scanning';
+import { startScan, turnedBy, type Attempt, type Outcome, type Source, type Unusable } from './scanning';
 
 /** `unusable` is a PDF that is empty or past the limits, a file that is no picture, or one that a full phone had no room for. */
 export type Scan = Pick<ChosenFile, 'uri' | 'kind' | 'name'> &
@@ -72,9 +72,11 @@ export function useScan(
     turn(savedUri) {
       const from = source ?? { uri: savedUri, kind: 'photo', isSaved: true };
       const { found = null, turns = 0 } = outcome ?? {};
+      const next = ((from.turns ?? turns) + 1) % 4;
       // It is read again only if turning might help.
-      const known = typeof found?.reading?.totalMinor === 'number' ? found : undefined;
-      setSource({ ...from, turns: ((from.turns ?? turns) + 1) % 4, known });
+      const known =
+        typeof found?.reading?.totalMinor === 'number' ? turnedBy(found, next - turns) : undefined;
+      setSource({ ...from, turns: next, known });
     },
     async fileToSave() {
       const first = attempt.current;
@@ -85,11 +87,17 @@ export function useScan(
       // The first of these is taken if the reading is over already.
       const now = await Promise.race([ending, prepared.then((file) => ({ prepared: file, found: null }))]);
       if (now.prepared.uri === null) return null;
-      const file = now.prepared;
+      const fingerprint = source.isSaved
+        ? undefined
+        : await services.files.digest(source.uri).catch(() => null);
+      const file = { ...now.prepared, fingerprint };
       if (now.found === null || now.found.problem === 'reader') {
-        return { ...file, text: null, late: ending.then(({ found }) => found) };
+        // It is stored as it lies now, though the reading may go on to stand it upright.
+        const late = ending.then(({ found, turns }) => found && turnedBy(found, (source.turns ?? 0) - turns));
+        return { ...file, text: null, late };
       }
-      return { ...file, text: now.found.text, reading: now.found.reading };
+      const { text, reading, totals } = now.found;
+      return { ...file, text, reading, totals };
     },
   };
 }

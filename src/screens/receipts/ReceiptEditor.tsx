@@ -24,6 +24,7 @@ import { filesLost, saveTwice, saveWithout, skipFile } from './questions';
 import { ReceiptFields } from './ReceiptFields';
 import { ReceiptRecap } from './ReceiptRecap';
 import { TotalHint, type ReadTotal } from './TotalHint';
+import { SavedTotalSource, TotalSource } from './TotalSource';
 import { useDeleteReceipt } from './useReceiptActions';
 import { useReceiptSlips } from './useReceiptSlips';
 
@@ -71,6 +72,7 @@ export function ReceiptEditor({
       ...recovered,
     },
     isJobChosen,
+    saved,
   );
   const confirmSlips = useReceiptSlips(form, saved);
   // A total that was read but not filled in, because the builder's own was there first.
@@ -95,7 +97,7 @@ export function ReceiptEditor({
     if (details === null) return;
     const file = (await fileToSave()) ?? undefined;
     const repeat = await repeatOf(id, details, file);
-    if (repeat && !(await ask(saveTwice(repeat, money(details.totalMinor))))) return;
+    if (repeat && !(await ask(saveTwice(repeat, money(repeat.totalMinor))))) return;
     if (scan && !file && !(await ask(saveWithout(scan)))) return;
     await save(id, details, file);
     toast(`${receiptNoun(file !== undefined || savedPath !== null)} saved`);
@@ -150,13 +152,20 @@ export function ReceiptEditor({
           entered: entered(),
         })}
       />
-      {scan?.stage === 'read' && unusedTotal !== null && (
-        <TotalHint control={form.control} kind={scan.kind} read={unusedTotal} />
-      )}
       <ReceiptFields
         control={form.control}
         saved={saved}
         readingOver={scan !== null && scan.stage !== 'reading'}
+        besideTotal={
+          scan?.stage === 'read' ? (
+            <>
+              <TotalSource control={form.control} scan={scan} />
+              {unusedTotal && <TotalHint control={form.control} kind={scan.kind} read={unusedTotal} />}
+            </>
+          ) : (
+            scan === null && savedPath !== null && <SavedTotalSource path={savedPath} />
+          )
+        }
       />
     </FormScreen>
   );

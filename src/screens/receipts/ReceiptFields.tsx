@@ -1,5 +1,5 @@
 import { skipToken } from '@reduxjs/toolkit/query/react';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useController, useWatch, type Control } from 'react-hook-form';
 
 import { DayField } from '@/components/form/DayField';
@@ -21,15 +21,18 @@ import { JobField } from '@/screens/jobs/JobField';
 
 import { CategoryField } from './CategoryField';
 import { SplitFields } from './SplitFields';
+import { TaxHint } from './TaxHint';
 
 interface Props {
   control: Control<ReceiptForm, unknown, ReceiptDetails>;
   saved?: Receipt;
   /** Reading is over, so a date that is still blank will stay so. */
   readingOver: boolean;
+  /** What the paper says of the total. */
+  besideTotal: ReactNode;
 }
 
-export function ReceiptFields({ control, saved, readingOver }: Props): ReactElement {
+export function ReceiptFields({ control, saved, readingOver, besideTotal }: Props): ReactElement {
   const { currency, vatRegistered } = useBusiness();
   const today = useToday();
   const { field: date } = useController({ control, name: 'date' });
@@ -41,13 +44,6 @@ export function ReceiptFields({ control, saved, readingOver }: Props): ReactElem
   return (
     <>
       {saved && <BilledNotice id={saved.id} />}
-      <TextField
-        control={control}
-        name="supplier"
-        label="Supplier"
-        autoCapitalize="words"
-        autoCorrect={false}
-      />
       <Pair>
         <AmountField control={control} name="totalMinor" label="Total" currency={currency} />
         <AmountField
@@ -58,6 +54,15 @@ export function ReceiptFields({ control, saved, readingOver }: Props): ReactElem
           currency={currency}
         />
       </Pair>
+      {besideTotal}
+      {saved && <TaxHint control={control} saved={saved} />}
+      <TextField
+        control={control}
+        name="supplier"
+        label="Supplier"
+        autoCapitalize="words"
+        autoCorrect={false}
+      />
       <DayField control={control} name="date" label="Date" />
       {readingOver && date.value === '' && (
         <Notice tone="warning" action={{ label: 'Use today', onPress: () => date.onChange(today) }}>

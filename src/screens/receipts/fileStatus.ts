@@ -22,6 +22,8 @@ function readStatus({ reading, problem }: Found, kind: FileKind): Status {
   const { supplier, date, totalMinor, otherCurrency, isStatement } = reading;
   if (isStatement) return warning('This looks like a statement', 'Add the invoices on it instead.');
   if (otherCurrency) return warning(`The total is in ${otherCurrency}`, 'Type what it cost you.');
+  if (totalMinor === null && reading.likelyTotals.length > 0)
+    return warning('The total is not clear', 'Choose it below, or type it.');
   if ((supplier ?? date ?? totalMinor) === null) {
     return warning(
       'Nothing could be read',

@@ -85,6 +85,56 @@ it.each(['finds nothing', 'fails'])(
   },
 );
 
+it('shows where the total is printed, when it is read and when it is opened again', async () => {
+  await scan(await servicesFor());
+  await see('The total on the photo');
+  await seeNo(/the total\?$/);
+  await save();
+  await tap('Receipts');
+  await tap(/^Jewson/);
+  await see('The total on the photo');
+});
+
+it('offers the likely amounts for a total that is not clear', async () => {
+  await scan(await servicesFor(), 'TOTAL 42.50\nTOTAL 47.50');
+  await see('The total is not clear');
+  await seeValue('Total', '');
+  await see('£42.50');
+  await tap('£47.50');
+  await seeValue('Total', '47.50');
+});
+
+describe("changing a saved receipt's total", () => {
+  async function changeTotal(photoText?: string) {
+    const services = await servicesFor();
+    await addReceipt(services, { totalMinor: 37_577, taxMinor: 6263, photoText });
+    await launch(services);
+    await tap('Receipts');
+    await tap(/^Example Merchant/);
+    await type('Total', '575.77');
+    return services;
+  }
+
+  it('clears the VAT that was read, says so, and can put it back', async () => {
+    const services = await changeTotal('VAT 62.63\nTOTAL 375.77');
+    await see('The £62.63 VAT was for a total of £375.77, so it has been cleared.');
+    await seeValue('VAT', '');
+    await type('Total', '375.77');
+    await seeValue('VAT', '62.63');
+    await type('Total', '380');
+    await tap('Put it back');
+    await save();
+    expect(await savedReceipts(services)).toMatchObject([{ totalMinor: 38_000, taxMinor: 6263 }]);
+  });
+
+  it('keeps VAT that was typed, and asks for it to be checked', async () => {
+    await changeTotal();
+    await see('The £62.63 VAT was for a total of £375.77. Check that it still holds.');
+    await type('VAT', '95.96');
+    await seeNo(/was for a total/);
+  });
+});
+
 it("replaces one photo's reading with the next one's", async () => {
   const services = await servicesFor();
   await scan(services);

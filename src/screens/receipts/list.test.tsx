@@ -1,6 +1,7 @@
 import { waitFor } from '@testing-library/react-native';
 
 import { deleteReceipt } from '@/features/receipts/actions';
+import { addLabour } from '@testing/costing';
 import { pictureHolding } from '@testing/device/photos';
 import { launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addReceipt, photosIn, savedReceipts, TILL_RECEIPT } from '@testing/receipts';
@@ -40,10 +41,49 @@ it('heads each month with a total that follows the search and the filters', asyn
   await see('Nothing matches');
 });
 
+it('offers only the filters that would find something', async () => {
+  const services = await servicesFor();
+  await addReceipt(services, { jobId: await addJob(services) });
+  await addReceipt(services, { category: 'fuel' });
+  await addReceipt(services, { category: 'tools' });
+  await openList(services);
+  await see('Fuel');
+  await seeNo('Wages');
+  await tap('Materials');
+  await seeNo('No job');
+  await tap('All');
+  await tap('No job');
+  await seeNo('Materials');
+});
+
+it('has no filters while every receipt is of one kind', async () => {
+  const services = await servicesFor();
+  await addReceipt(services);
+  await openList(services);
+  await see(/^Example Merchant/);
+  await seeNo('All');
+  await seeNo('All jobs');
+});
+
+it('says where wages that were logged as labour are', async () => {
+  const services = await servicesFor();
+  await addLabour(services, await addJob(services), { paidTo: 'Sam' });
+  await addReceipt(services);
+  await addReceipt(services, { category: 'wages' });
+  await openList(services);
+  await tap('Wages');
+  await see(/^Wages that you logged as labour/);
+  await tap('All');
+  await seeNo(/^Wages that you logged/);
+  await type('Search receipts', 'wages');
+  await see(/^Wages that you logged as labour/);
+});
+
 it('says that a job’s totals are of whole receipts, where one is split', async () => {
   const services = await servicesFor();
   const splits = [{ id: 'part', jobId: await addJob(services), amountMinor: 6000 }];
   await addReceipt(services, { supplier: 'Jewson', totalMinor: 30_000, splits });
+  await addReceipt(services, { jobId: splits[0].jobId });
   await openList(services);
   await see(/^Jewson, .*£300\.00, Split$/);
   await seeNo(/whole receipts/);

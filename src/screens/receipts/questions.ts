@@ -1,15 +1,15 @@
 import type { Question } from '@/components/feedback/context';
 import type { FileKind } from '@/domain/receipts/files';
-import type { Purchase } from '@/domain/receipts/repeats';
+import type { Repeat } from '@/domain/receipts/repeats';
 import type { Scan } from '@/features/receipts/useScan';
 import { formatDay, formatNumber } from '@/lib/common/format';
 import { FILE_NOUNS } from '@/lib/receipts/names';
 
-export function saveTwice({ supplier, date }: Purchase, total: string): Question {
+export function saveTwice({ supplier, date, isSameFile }: Repeat, total: string): Question {
   const from = supplier === '' ? '' : ` from ${supplier}`;
   return {
     title: 'Is this the same one again?',
-    message: `You have already saved ${total}${from} on ${formatDay(date)}.`,
+    message: `You have already saved ${isSameFile ? 'this file, as ' : ''}${total}${from} on ${formatDay(date)}.`,
     yes: 'Save anyway',
   };
 }

@@ -6,6 +6,10 @@ import { addReceipt, receiptDetails } from '@testing/receipts';
 
 import { given, type Arrange } from './arrange';
 
+const TOTALS = [
+  { minor: 4250, strip: { page: 0, turns: 0, pieces: [{ x: 0, y: 90, width: 200, height: 30 }] } },
+];
+
 export const RECEIPTS: Record<string, Arrange> = {
   'save a receipt with its photo':
     (app, { jobId }) =>
@@ -17,6 +21,8 @@ export const RECEIPTS: Record<string, Arrange> = {
       receipts.saveReceipt(app, receiptId, receiptDetails(app), {
         uri: pictureHolding('retaken'),
         text: 'retaken',
+        fingerprint: 'retaken',
+        totals: TOTALS,
       }),
   'finish reading a PDF that was saved unread': given(
     (app, { receiptId }) =>
@@ -28,7 +34,7 @@ export const RECEIPTS: Record<string, Arrange> = {
       }),
     async (app) => {
       const [{ receiptId, path }] = await app.records.read(({ scans }) => scans.unread());
-      await keepLateText(app, receiptId, path, { text: 'sand', reading: null, turns: 0 });
+      await keepLateText(app, receiptId, path, { text: 'sand', reading: null, turns: 0, totals: TOTALS });
     },
   ),
   'delete a receipt':

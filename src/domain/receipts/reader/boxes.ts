@@ -1,4 +1,4 @@
-import type { RecognisedLine } from '@/domain/receipts/types';
+import type { Area, RecognisedLine } from '@/domain/receipts/types';
 
 /** A piece of recognised text, placed by its centre. */
 export interface Box {
@@ -9,6 +9,9 @@ export interface Box {
   height: number;
   /** From 0 to 1, for its least sure letter. Null where the recogniser does not say. */
   confidence: number | null;
+  digitScores: readonly number[];
+  /** Where it lies on the picture, however the box has been straightened. */
+  area: Area;
 }
 
 // These are far past any real receipt. They bound the work on a photo of a newspaper.
@@ -27,7 +30,7 @@ export function closedUp(text: string): string {
 }
 
 /** A block of several lines shares its box out evenly. */
-function boxesIn({ text, x, y, width, height, confidence }: RecognisedLine): Box[] {
+function boxesIn({ text, x, y, width, height, confidence, digitScores = [] }: RecognisedLine): Box[] {
   const texts = text.slice(0, MOST_LETTERS).split('\n', MOST_BOXES);
   const lineHeight = size(height) / texts.length;
   return texts.map((line, index) => ({
@@ -39,6 +42,8 @@ function boxesIn({ text, x, y, width, height, confidence }: RecognisedLine): Box
     width: size(width),
     height: lineHeight,
     confidence: confidence ?? null,
+    digitScores,
+    area: { x: place(x), y: place(y) + index * lineHeight, width: size(width), height: lineHeight },
   }));
 }
 

@@ -21,10 +21,12 @@ export interface Candidate {
   addsUp: boolean;
   /** How often it is printed or worked out. */
   witnesses: number;
+  /** Whether any arithmetic gives it, as against its being printed again. */
+  isWorkedOut: boolean;
 }
 
 const MOST_FIGURES = 400;
-const NEVER_THE_TOTAL: readonly Role[] = ['tax', 'change', 'saving', 'aside', 'prepaid'];
+export const NEVER_THE_TOTAL: readonly Role[] = ['tax', 'change', 'saving', 'aside', 'prepaid'];
 const TENDERS: readonly Role[] = ['card', 'cash', 'amount'];
 
 const partsOf = (sums: readonly Sum[]): Minor[] =>
@@ -77,14 +79,7 @@ export function candidatesOf(all: readonly Figure[], currency: Currency): Candid
       const proofs = [reached, tendered, holdsTax(minor)].filter(Boolean).length;
       const isGoods = goods.isPrinted && goods.sum === minor;
       const witnesses = own.filter(({ doubtful }) => !doubtful).length + proofs + Number(isGoods);
-      return {
-        minor,
-        figures: own,
-        named: named.has(minor),
-        reached,
-        paid,
-        addsUp: paid || proofs > 0,
-        witnesses,
-      };
+      const [addsUp, isWorkedOut] = [paid || proofs > 0, isGoods || proofs > 0];
+      return { minor, figures: own, named: named.has(minor), reached, paid, addsUp, witnesses, isWorkedOut };
     });
 }

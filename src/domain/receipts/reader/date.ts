@@ -18,6 +18,8 @@ const TOWN = /\b(?!PAY|DUE|USE|RETURN|VALID|OFFER)[A-Z]{3,6}(?:BY|END)\b/g;
 const PLAIN_DAY = /^(?:DATED?|DATUM|FECHA)(?:TIME)?$/;
 // The date of something, as in "Job date", or the date after an invoice's number.
 const SOME_DAY = /DATE(?!D)|DATUM|FECHA|^(?:TAX|SALES)?INVOICE(?:NO)?$/;
+const NOT_THE_REFUND = new RegExp(`PURCHASE|BOUGHT|SOLD|SALE|ORIG|AGAINST|PRINT|${ANOTHER_DAY.source}`);
+const REFUND_DAY = /^(?:DATEOF)?(?:RETURN|REFUND)(?:ED)?(?:DATE|ON)?$/;
 const PRICED = /\d[.,]\d\d$/;
 const TIME = /\d[:;] ?[0-5]\d/;
 const LEAST_CONFIDENCE = 0.6;
@@ -76,14 +78,24 @@ function ageWeight(age: number): number {
   return age <= 2 * 366 ? 1.5 : age <= 5 * 366 ? 0.5 : -3.5;
 }
 
-/** The day of the sale. It is never after today, nor a day by which to return or pay. */
-export function dateOf(rows: readonly Row[], currency: Currency, today: Day): Day | null {
+/** A line's confidence is that of its least sure letter, which says little of a date among other print. */
+function isSurelyRead({ start, end }: PrintedDay, row: Row): boolean {
+  const digitsBefore = (at: number): number => row.plain.slice(0, at).replace(/\D/g, '').length;
+  const scores = row.boxes.flatMap((it) => it.digitScores).slice(digitsBefore(start), digitsBefore(end));
+  const box = nearest(row.boxes, xAt(row, start + 4));
+  const isAlone = box && box.text.length < end - start + 'DATE'.length;
+  return Math.min(...(scores.length === 0 && isAlone ? [box.confidence ?? 1] : scores)) >= LEAST_CONFIDENCE;
+}
+
+/** The day of the sale, or that a refund was given. It is never after today, nor a day by which to return or pay. */
+export function dateOf(rows: readonly Row[], currency: Currency, today: Day, isRefund: boolean): Day | null {
   const printed = rows.flatMap((row, rowIndex) => {
     const days = /\d/.test(row.plain) ? daysIn(row.plain, currency, today) : [];
     return days.flatMap((found, index) => {
-      const evidence = evidenceFor(labelFor(days, index, row, rows[rowIndex - 1]), found, row);
-      const confidence = nearest(row.boxes, xAt(row, found.start + 4))?.confidence ?? 1;
-      return evidence === null ? [] : [{ ...found, evidence, isSure: confidence >= LEAST_CONFIDENCE }];
+      const label = labelFor(days, index, row, rows[rowIndex - 1]);
+      if (isRefund && NOT_THE_REFUND.test(label) && !REFUND_DAY.test(label)) return [];
+      const evidence = isRefund && REFUND_DAY.test(label) ? 'sale' : evidenceFor(label, found, row);
+      return evidence === null ? [] : [{ ...found, evidence, isSure: isSurelyRead(found, row) }];
     });
   });
   // Where the invoice's own date cannot be right, the day of its order or delivery is no stand-in.
@@ -91,12 +103,12 @@ export function dateOf(rows: readonly Row[], currency: Currency, today: Day): Da
   // A misread digit seldom lands on the same day twice.
   const isBelieved = ({ day, isSure }: (typeof printed)[number]): boolean =>
     isSure || printed.filter((it) => it.day === day).length > 1;
-  const clues = printed
-    .filter(isBelieved)
-    .filter(
-      ({ day, evidence }) =>
-        day <= today && (!isDated || EVIDENCE_WEIGHTS[evidence] > EVIDENCE_WEIGHTS.nearby),
-    )
+  const possible = printed
+    .filter((it) => isBelieved(it) && it.day <= today)
+    .filter(({ evidence }) => !isDated || EVIDENCE_WEIGHTS[evidence] > EVIDENCE_WEIGHTS.nearby);
+  const clues = possible
+    // A refund comes after the purchase that it names, however that is labelled.
+    .filter(({ day }) => !isRefund || possible.every((other) => other.doubtful || other.day <= day))
     .flatMap(({ day, doubtful, evidence }): Clue<Day>[] => [
       { value: day, reason: 'printed', weight: EVIDENCE_WEIGHTS[evidence] - (doubtful ? 1 : 0) },
       { value: day, reason: 'age', weight: ageWeight(daysBetween(day, today)) },

@@ -1,8 +1,11 @@
 import type { Currency, Minor } from '@/domain/common/types';
 
-import type { Candidate } from './candidates';
-import { isTotal, withRole, type Figure } from './figure';
+import { candidatesOf, type Candidate } from './candidates';
+import { isTotal, sumOfFigures, withRole, type Figure } from './figure';
+import { isBareTotal } from './labels';
 import { nearlySame } from './misread';
+import { LABOUR } from './phrases';
+import type { Row } from './rows';
 import { goodsOf } from './sums';
 import { taxFits } from './taxRates';
 
@@ -11,8 +14,8 @@ const LEAST_CONFIDENCE = 0.6;
 const FALSE_HUNDRED = 10_000;
 
 /** A pound sign is often read as a digit. */
-const hasFalseDigit = (read: Minor, real: Minor): boolean =>
-  String(read).slice(1) === String(real).padStart(3, '0');
+const withoutFirstDigit = (read: Minor): Minor => (read < 1000 ? read : Number(String(read).slice(1)));
+const hasFalseDigit = (read: Minor, real: Minor): boolean => read > real && withoutFirstDigit(read) === real;
 
 /** A digit apart, and not by an amount that is printed, as a coupon's might be. */
 function looksLike(a: Candidate, b: Candidate, figures: readonly Figure[]): boolean {
@@ -65,7 +68,6 @@ function looksMisread({ minor, figures: [only] }: Candidate, figures: readonly F
   const hasLostItsSymbol =
     !only?.hasSymbol && figures.filter(({ hasSymbol }) => hasSymbol).length * 2 > figures.length;
   return (
-    (only?.confidence ?? 1) < LEAST_CONFIDENCE ||
     (goods.count > 0 && hasFalseDigit(minor, goods.sum)) ||
     (minor > 2 * goods.sum && (hasLostItsSymbol || (minor >= FALSE_HUNDRED && goods.count > 1)))
   );
@@ -91,10 +93,48 @@ export function isDoubted(
     (larger.some(isLastWord) || others.some((it) => looksLike(it, total, figures) && isAsLikely(it)))
   )
     return true;
+  const isBorneOut = total.isWorkedOut || (witnesses > 1 && own.some(({ hasSymbol }) => hasSymbol));
+  if (!isBorneOut && own.every(({ confidence }) => (confidence ?? 1) < LEAST_CONFIDENCE)) return true;
   if (addsUp) return false;
   return (
     withRole(larger, 'card').length > 0 ||
     isUnfinished(total, figures, currency) ||
     (witnesses < 2 && looksMisread(total, figures))
   );
+}
+
+/** The total less its first digit, where that may be a currency sign: it is read in two ways, or the sums hold only without it. */
+export function withoutSign(total: Candidate, figures: readonly Figure[], currency: Currency): Minor[] {
+  const real = withoutFirstDigit(total.minor);
+  if (total.isWorkedOut || real === total.minor || total.figures.some((it) => it.hasSymbol)) return [];
+  const others = withRole(figures, 'due', 'total', 'card', 'amount').filter((it) => it.minor !== total.minor);
+  if (real % 100 !== 0 && others.some(({ minor }) => [minor, withoutFirstDigit(minor)].includes(real)))
+    return [real];
+  const startsAlike = ({ minor }: Figure): boolean => String(minor)[0] === String(total.minor)[0];
+  const mended = figures.map((it) => (startsAlike(it) ? { ...it, minor: withoutFirstDigit(it.minor) } : it));
+  return candidatesOf(mended, currency).some((it) => it.minor === real && it.isWorkedOut) ? [real] : [];
+}
+
+/** What savings below the total bring it down to, where the last total has been lost. */
+export function afterSavings(total: Candidate, rows: readonly Row[], figures: readonly Figure[]): Minor[] {
+  const last = total.figures[total.figures.length - 1];
+  if (!last || last.negative || total.paid) return [];
+  const below = withRole(figures, 'saving', 'item').filter(({ row, minor }) => row > last.row && minor > 0);
+  const goesOn = rows.slice(below[0]?.row ?? Infinity).some(({ plain }) => isBareTotal(plain));
+  const taken = below.filter(({ negative }) => negative);
+  if (!goesOn && (total.reached || taken.length === 0)) return [];
+  const savings = taken.length > 0 ? taken : withRole(below, 'saving');
+  // One of them may be the sum of the rest.
+  const summary = savings.find(({ minor, clarity }) => clarity === 1 && 2 * minor === sumOfFigures(savings));
+  const saved = sumOfFigures(summary ? [summary] : savings);
+  return saved > 0 && saved < total.minor ? [total.minor - saved] : [];
+}
+
+/** On a bill for labour, a bare "Less 20%" may be a discount, or CIS, which is part of the cost. */
+export function beforeCis({ minor }: Candidate, rows: readonly Row[], figures: readonly Figure[]): Minor[] {
+  return withRole(figures, 'saving')
+    .filter(
+      ({ meanings, rate }) => meanings.has('less') && meanings.size === 1 && (rate === 20 || rate === 30),
+    )
+    .flatMap((less) => (rows.some(({ plain }) => LABOUR.test(plain)) ? minor + less.minor : []));
 }

@@ -32,4 +32,8 @@ export const distinct = (figures: readonly Figure[]): Figure[] => [
   ...new Map(figures.map((it) => [it.minor, it])).values(),
 ];
 
+/** The last figure in each row. */
+export const rowEnds = (figures: readonly Figure[]): Figure[] =>
+  figures.filter(({ row }, index) => figures[index + 1]?.row !== row);
+
 export const signed = ({ minor, negative }: Figure): Minor => (negative ? -minor : minor);

@@ -49,7 +49,8 @@ function labelsFor(amounts: Amount[], row: Row, heading: Row | undefined, curren
   const words = heading && labelOf(heading.plain)?.meanings;
   const underTax = words?.has('tax') && !words.has('count') && !words.has('saving');
   const aboutTax = underTax || first.meanings.has('tax') || (rate !== null && !isProduct);
-  const columns = aboutTax || first.role === 'total' ? taxColumns(amounts, rate, currency) : null;
+  const isSum = first.role === 'total' || (first.meanings.has('total') && amounts.length > 2);
+  const columns = aboutTax || isSum ? taxColumns(amounts, rate, currency) : null;
   if (columns) {
     return columns.map((role, index) => {
       const named = above[index]?.role ?? (first.role === 'due' ? 'due' : undefined);
@@ -92,5 +93,5 @@ export function printedFigures(rows: readonly Row[], currency: Currency): Figure
       figures.push({ ...amount, ...label, role, row: index, rate, tabled, confidence });
     });
   });
-  return relabelled(figures, currency);
+  return relabelled(rows, figures, currency);
 }

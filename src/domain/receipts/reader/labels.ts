@@ -98,5 +98,13 @@ export function labelOf(plain: string): Label | null {
   const meanings = new Set(terms.map(({ meaning }) => meaning).filter((meaning) => meaning !== 'filler'));
   if (meanings.size === 0 && otherLetters === 0) return null;
   const clarity = lettersIn(terms) / (lettersIn(terms) + otherLetters);
+  // An opening window is no opening balance.
+  if (meanings.size === 1 && otherLetters > 0) meanings.delete('earlier');
   return { role: clarity < LEAST_CLARITY ? 'item' : roleOf(meanings), clarity, meanings };
+}
+
+/** Whether a row is the word for a total, and has lost its amount. */
+export function isBareTotal(plain = ''): boolean {
+  const label = /\d[.,]\d\d/.test(plain) ? null : labelOf(plain);
+  return label?.clarity === 1 && (label.role === 'total' || label.role === 'due');
 }

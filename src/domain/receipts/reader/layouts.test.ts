@@ -8,7 +8,15 @@ const UK = { currency: 'GBP', today: '2026-03-20' };
 const partings = Object.keys(PARTINGS);
 
 describe.each([...TRADE_SAMPLES, ...ROAD_SAMPLES])('$layout', ({ layout, text, ...fields }) => {
-  const expected = { isRefund: false, vatNumber: null, otherCurrency: null, isStatement: false, ...fields };
+  const expected = {
+    isRefund: false,
+    vatNumber: null,
+    otherCurrency: null,
+    isStatement: false,
+    ...fields,
+    printedSupplier: fields.supplier,
+    likelyTotals: expect.any(Array),
+  };
 
   test.each(partings)('reads from boxes of %s', (parting) => {
     expect(readReceipt(printed(text, parting), UK)).toEqual(expected);

@@ -1,10 +1,13 @@
 import type { Category } from '@/domain/receipts/types';
 
-export interface Merchant {
+export interface Supplier {
   name: string;
+  category: Category | null;
+}
+
+export interface Merchant extends Supplier {
   /** How it may be printed, its own name first. */
   spellings: string[];
-  category: Category | null;
 }
 
 /** Each entry is the proper name, then any other spellings after "=". */

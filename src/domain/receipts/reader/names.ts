@@ -16,11 +16,11 @@ export const SHORTEST_FULL_NAME = 4;
 const LEAST_CONFIDENCE = 0.5;
 // Where nothing else bears a name out.
 const LEAST_CONFIDENCE_ALONE = 0.75;
-const ODDLY_SET =
-  /(?:^| )(?!(?:and|at|of|the|on|in|by|de|la)\b)[a-z]|[a-z][A-Z]{2}|[A-Za-z](?:\d\d|[^\D4][A-Za-z])|[^\p{L}\d &'’.,()/+-]|\d$/u;
 // Words do not start or end so, and misread ones often do.
 const UNSAYABLE =
   /\b(?:([^AEIOULW\W])\1|U[OU]|[BDFGPTV][BCDFGJKMNPQTVX])[A-Z]*[AEIOU]|[AEIOU][A-Z]*(?:[BCDFGKMNPSTV][LR]|YH)[^AEIOUY\W]*\b/;
+const ODDLY_SET =
+  /(?:^| )(?!(?:and|at|of|the|on|in|by|de|la)\b)[a-z]|[a-z][A-Z]{2}|[A-Za-z](?:\d\d|[^\D4][A-Za-z])|[^\p{L}\d &'’.,()/+-]|\d$/u;
 
 export const isSignature = ({ plain }: Text): boolean =>
   WEB.test(plain) || THANKS.test(plain) || COMPANY.test(plain);
@@ -34,14 +34,16 @@ export function wordiness(plain: string): number {
   return sayable.join('').replace(/[ .&]/g, '').length / plain.replace(/[ .&()]/g, '').length;
 }
 
-/** Null for what is no name: paperwork, a slogan, a date, a person or an address. */
+/** Null for what is no name: the end of one, paperwork, a slogan, a date, a person or an address. */
 export function nameOf(at: Text, text = at.text): Name | null {
   const name = tidyName(text);
   const plain = capitals(name);
-  if (!/[A-Z].*[A-Z].*[A-Z]/.test(plain) || !hasOwnWords(plain)) return null;
+  if (!/[A-Z].*[A-Z].*[A-Z]/.test(plain) || !hasOwnWords(plain) || /^[^(]*\)/.test(plain)) return null;
   if (COMPANY.test(plain)) return { name, plain, at, isBusiness: true };
   const isBusiness = TRADE.test(plain);
-  const isPlace = ADDRESS.test(at.plain) && (at.row > 0 || /\d/.test(at.plain));
+  const isPlace =
+    ADDRESS.test(at.plain) &&
+    (at.row > 0 || /\d/.test(plain) || (/\d/.test(at.plain) && ADDRESS.test(plain)));
   const isOther =
     [PAPERWORK, WEB, SLOGAN, DAY].some((kind) => kind.test(plain)) || (PERSON.test(plain) && !isBusiness);
   return isOther || isPlace || wordiness(plain) < 0.5 ? null : { name, plain, at, isBusiness };
@@ -62,9 +64,6 @@ export function isEchoed({ plain, at }: Name, texts: readonly Text[]): boolean {
 export function isWellRead(name: Name, texts: readonly Text[]): boolean {
   const confidence = name.at.box.confidence ?? 1;
   if (name.isBusiness || isEchoed(name, texts)) return confidence >= LEAST_CONFIDENCE;
-  return (
-    confidence >= LEAST_CONFIDENCE_ALONE &&
-    !ODDLY_SET.test(name.name) &&
-    !UNSAYABLE.test(name.plain.replace(/\b[A-Z]{1,3}\b/g, ''))
-  );
+  const isOdd = ODDLY_SET.test(name.name) || UNSAYABLE.test(name.plain.replace(/\b[A-Z]{1,3}\b/g, ''));
+  return confidence >= LEAST_CONFIDENCE_ALONE && !isOdd;
 }

@@ -1,7 +1,7 @@
 // The kinds of text that stand around a supplier's name. Each is tested against plain capitals.
 
 export const COMPANY =
-  /(?:LTD|LIMITED(?! (?:TIME|OFFER|EDITION|WARRANTY|STOCK|TO)\b)|PLC|LLP|LLC|GMBH|S[DB]N\.? ?BHD|BERHAD)\b\.?|\b(?:INC(?=\.?$)|BHD|PTY(?: LTD)?|S\/B|S\.?A\.? ?R\.?L|B\.V)\b\.?/;
+  /(?:LTD|LIMITED(?! (?:TIME|OFFER|EDITION|WARRANTY|STOCK|TO)\b)|PLC|LLP|LLC|GMBH|SDN\.? ?BHD|BERHAD)\b\.?|\b(?:INC(?=\.?$)|BHD|PTY(?: LTD)?|S\/B|S\.?A\.? ?R\.?L|B\.V)\b\.?/;
 
 /** Words that say what a business does, by the kinds of merchant that might use them. */
 export const TRADES = {
@@ -19,14 +19,18 @@ export const TRADE = new RegExp(
     .join('|'),
 );
 
+export const LABOUR =
+  /LABOUR|DAY ?(?:RATE|WORK)|\d ?(?:DAYS?|HOURS|HRS) ?(?:@|AT|X)|\bUTR\b|(?:PLASTER|BRICKLAY|DECORAT|TIL)ING\b/;
+
 export const WEB = /WWW?\W|HTTP|@[A-Z]|\. ?(?:COM|CO\. ?UK)\b/;
 
-export const THANKS = /(?:WELCOME ?TO|(?:SHOPPING|EATING|DINING) ?(?:AT|WITH)|FOR ?(?:VISITING|CHOOSING))\W*/;
+export const THANKS =
+  /(?:WELCOME ?TO|(?:SHOPPING|EATING|DINING) ?(?:AT|WITH)|FOR ?(?:VISITING|CHOOSING|USING)|ORDER(?:ING)? (?:FROM|WITH)|^YOUR (?=.+ (?:RECEIPT|INVOICE|ORDER)$))\W*/;
 
 export const POSTCODE = /\b[A-Z]{1,2}\d[A-Z\d]? ?\d[A-Z]{2}\b/;
 
 export const ADDRESS = new RegExp(
-  /(?:ROAD|STREET|AVENUE|\bLANE|\bRD|\bST|\bWAY|\bDRIVE|\bCLOSE|\bSQUARE|\bPLACE|\bTERRACE|ESTATE|(?:RETAIL|BUSINESS|TRADE) PARK|STRA(?:SS|.)E|\bSTR)\b\W*\d*(?:$|,)|^(?:UNITS?|LOT|NO|LEVEL|SUITE)\W{0,2}[A-Z]{0,3} ?\d|\b\d{5} [A-Z]{3}|\bJALAN\b|/
+  /(?:ROAD|STREET|AVENUE|\bLANE|\bRD|\bST|\bWAY|\bDRIVE|\bCLOSE|\bSQUARE|\bPLACE|\bTERRACE|ESTATE|(?:RETAIL|BUSINESS|TRADE) PARK|STRA(?:SS|.)E|\bSTR)\b\W*\d*(?:$|,)|^(?:UNITS?|LOT|NO|LEVEL|SUITE)\W{0,2}[A-Z]{0,3} ?\d|\b\d{5} [A-Z]{3}|/
     .source + POSTCODE.source,
 );
 

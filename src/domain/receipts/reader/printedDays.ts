@@ -23,15 +23,12 @@ const DAY = String.raw`(\d\d?|\bO[\dIL]|\b[IL]\d)(?:ST|ND|RD|TH)?`;
 const GAP = String.raw`[ ./,'-]{0,3}`;
 
 type Order = 'numbers' | 'yearFirst' | 'dayFirst' | 'monthFirst';
-const format = (
-  order: Order,
-  source: string,
-  doubtful = false,
-): { order: Order; pattern: RegExp; doubtful: boolean } => ({
+type Format = [order: Order, pattern: RegExp, doubtful: boolean];
+const format = (order: Order, source: string, doubtful = false): Format => [
   order,
-  pattern: new RegExp(source, 'g'),
+  RegExp(source, 'g'),
   doubtful,
-});
+];
 
 /** The surest shapes come first, and text that one has claimed is closed to the rest. */
 const FORMATS = [
@@ -43,12 +40,6 @@ const FORMATS = [
   format(
     'numbers',
     String.raw`(?<!\d[.,]?)(\d\d?)(?:\. ?(?=\d\d?[.,])|,(?=\d\d\.))(\d\d?)[.,] ?${YEAR}(?![.,]\d)`,
-  ),
-  format('dayFirst', String.raw`(\d\d)${GAP}${MONTH}${GAP}${YEAR}`, true),
-  format(
-    'dayFirst',
-    String.raw`(?<!\d)${DAY}${GAP}(${MONTH_NAMES.join('|')})\w{1,6}${GAP}(20\d\d)(?!\d)`,
-    true,
   ),
   format('numbers', String.raw`(\d\d)/(\d\d)/(20\d\d|\d\d)`, true),
   format('numbers', String.raw`(?<!\d)(\d\d)[ ./,:17-](\d\d)[ ./,:17-](20\d\d)`, true),
@@ -79,7 +70,7 @@ function inOrder(
 export function daysIn(plain: string, currency: Currency, today: Day): PrintedDay[] {
   const text = withDigitsMended(plain);
   const found: PrintedDay[] = [];
-  for (const { order, pattern, doubtful } of FORMATS) {
+  for (const [order, pattern, doubtful] of FORMATS) {
     for (const match of text.matchAll(pattern)) {
       const [start, end] = [match.index, match.index + match[0].length];
       if (found.some((other) => other.start < end && start < other.end)) continue;

@@ -23,6 +23,7 @@ const INITIALS = /^(?:[A-Z]\W*){2,3}$/;
 const SAYS_WHO = /PAYABLE TO|TRADING NAME/;
 const NOT_THE_SELLER =
   /\bBANK\b|BARCLAYS|LLOYDS|NATWEST|HSBC|SANTANDER|FINANC|WORLDPAY|POWERED|SOFTWARE|ASSIGNED|AMAZON|EBAY/;
+const SITE = /WWW\.([A-Z-]{4,})\.(?:CO|UK|NET|ORG)/;
 const MOST_ROWS_TO_ADDRESS = 4;
 
 /** A name too long for one row ends on the next: "& Sons Ltd", "Builders Merchants". */
@@ -97,6 +98,12 @@ function footName({ foot }: Paper): Name | null {
   return names.find(isRegistered) ?? names.find(({ at }) => !at.isPriced) ?? null;
 }
 
+/** The last resort, as a web address runs a name's words together. */
+function siteName({ head }: Paper): Name | null {
+  const names = head.flatMap((at) => nameOf(at, SITE.exec(at.plain)?.[1]?.replaceAll('-', ' ') ?? '') ?? []);
+  return names[0] ?? null;
+}
+
 /** On an invoice, a name with only an address under it may be the customer's, set for an envelope's window. */
 function mayBeCustomer(name: Name, { head, texts, isInvoice }: Paper): boolean {
   const hasDetails = ({ plain }: Text): boolean =>
@@ -118,5 +125,5 @@ export function printedName(paper: Paper): Name | null {
   // At a trade counter "Sold by" names the assistant, and on a ticket "From" names a place.
   const unsure = sellers.find(({ at }) => paper.isInvoice || capitals(at.box.text).startsWith('SOLD'));
   if (unsure && !atFoot && !(atHead && (atHead.isBusiness || isEchoed(atHead, paper.texts)))) return unsure;
-  return atHead && !mayBeCustomer(atHead, paper) ? atHead : (atFoot ?? atHead);
+  return atHead && !mayBeCustomer(atHead, paper) ? atHead : (atFoot ?? atHead ?? siteName(paper));
 }

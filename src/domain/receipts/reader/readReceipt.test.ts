@@ -12,8 +12,10 @@ const sums = (text, currency) => {
 test('a single line gives its total and its date', () => {
   expect(read('TOTAL 42.50 12/03/2025')).toEqual({
     supplier: null,
+    printedSupplier: null,
     date: '2025-03-12',
     totalMinor: 4250,
+    likelyTotals: [expect.objectContaining({ minor: 4250, page: 0 })],
     taxMinor: null,
     isRefund: false,
     category: null,
@@ -26,8 +28,10 @@ test('a single line gives its total and its date', () => {
 test('no text leaves every field blank', () => {
   expect(read('')).toEqual({
     supplier: null,
+    printedSupplier: null,
     date: null,
     totalMinor: null,
+    likelyTotals: [],
     taxMinor: null,
     isRefund: false,
     category: null,

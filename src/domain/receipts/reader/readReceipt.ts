@@ -1,15 +1,30 @@
-import type { ReadingContext, ReceiptReading, RecognisedLine } from '@/domain/receipts/types';
+import type { LikelyTotal, ReadingContext, ReceiptReading, RecognisedLine } from '@/domain/receipts/types';
 
+import { leftOf } from './boxes';
 import { categoryOf } from './category';
 import { inOwnCurrency } from './currency';
 import { dateOf } from './date';
+import type { Figure } from './figure';
 import { printedFigures } from './figures';
 import { isRefund, isStatement } from './paperKind';
-import { rowsOf } from './rows';
-import { supplierOf } from './supplier';
+import { nearest, rowsOf, xAt, type Row } from './rows';
+import { asSaved, supplierOf } from './supplier';
 import { taxOf } from './tax';
 import { totalOf } from './total';
 import { vatNumberIn } from './vatNumber';
+
+/** Where a figure is on the picture, with the nearest words before it or else above it. */
+function located({ minor, row: index, start, end }: Figure, rows: readonly Row[]): LikelyTotal[] {
+  const row = rows[index];
+  const [from = 0, to = 0] = row ? [xAt(row, start + 1), xAt(row, end)] : [];
+  const upToIt = row?.boxes.filter((it) => leftOf(it) < from).reverse() ?? [];
+  const [box] = upToIt;
+  if (!row || !box) return [];
+  const beside = upToIt.find(({ text }) => /(?!GBP)[a-z]{3}/i.test(text));
+  const label = beside ?? nearest(rows[index - 1]?.boxes ?? [], box.x) ?? box;
+  const width = Math.min(to - leftOf(box) + 2 * box.height, box.area.width);
+  return [{ minor, page: row.page, area: { ...box.area, width }, labelArea: label.area }];
+}
 
 /** Reads what it can from recognised text. A field stays null rather than hold a guess. */
 export function readReceipt(lines: readonly RecognisedLine[], context: ReadingContext): ReceiptReading {
@@ -18,17 +33,20 @@ export function readReceipt(lines: readonly RecognisedLine[], context: ReadingCo
   const printed = printedFigures(rows, currency);
   const statement = isStatement(rows, printed);
   const { figures, other } = inOwnCurrency(rows, statement ? [] : printed, currency);
-  const total = totalOf(rows, figures, currency);
+  const { minor: total, likely, isGarbled } = totalOf(rows, figures, currency);
   const vatNumber = vatNumberIn(rows, ownVatNumber);
-  const supplier = supplierOf(rows, printed, vatNumber, context);
+  const supplier = supplierOf(rows, printed, context);
+  const refund = !statement && isRefund(rows, printed, total);
   const otherCurrency = total === null && !statement ? other : null;
   return {
-    supplier: supplier?.name ?? null,
-    date: dateOf(rows, other ?? currency, today),
+    supplier: asSaved(supplier?.name ?? null, vatNumber, context),
+    printedSupplier: supplier?.name ?? null,
+    date: dateOf(rows, other ?? currency, today, refund),
     totalMinor: total,
-    taxMinor: otherCurrency === null ? taxOf(rows, figures, total, currency) : null,
-    isRefund: !statement && isRefund(rows, printed, total),
-    category: categoryOf(rows, printed, supplier?.category ?? null),
+    likelyTotals: otherCurrency === null ? likely.flatMap((it) => located(it, rows)) : [],
+    taxMinor: otherCurrency === null && !isGarbled ? taxOf(rows, figures, total, currency) : null,
+    isRefund: refund,
+    category: categoryOf(rows, printed, supplier),
     vatNumber,
     otherCurrency,
     isStatement: statement,

@@ -1,3 +1,4 @@
+import { around } from '@/domain/receipts/areas';
 import type { RecognisedLine } from '@/domain/receipts/types';
 
 import { boxesOf, closedUp, leftOf, sideBySide, type Box } from './boxes';
@@ -11,6 +12,7 @@ export interface Row {
   text: string;
   /** The same, letter for letter, in plain capitals. */
   plain: string;
+  page: number;
 }
 
 const BETWEEN_BOXES = '  ';
@@ -55,7 +57,9 @@ function inColumns(boxes: readonly Box[]): Box[] {
     if (last && right - left - last.width - box.width < Math.max(last.height, box.height)) {
       const text = `${last.text} ${box.text}`;
       const confidence = last.confidence && Math.min(last.confidence, box.confidence ?? 1);
-      columns[columns.length - 1] = { ...last, text, confidence, x: (left + right) / 2, width: right - left };
+      const digitScores = [...last.digitScores, ...box.digitScores];
+      const place = { x: (left + right) / 2, width: right - left, area: around(last.area, box.area) };
+      columns[columns.length - 1] = { ...last, ...place, text, confidence, digitScores };
     } else columns.push(box);
   }
   return columns.map((box) => ({ ...box, text: closedUp(box.text) }));
@@ -67,7 +71,7 @@ function rowsOnPage(lines: readonly RecognisedLine[]): Row[] {
   return grouped(boxes.map((box) => straightened(box, slope)).sort((a, b) => a.y - b.y)).map((group) => {
     const columns = inColumns(group.sort((a, b) => a.x - b.x));
     const text = columns.map((box) => box.text).join(BETWEEN_BOXES);
-    return { boxes: columns, text, plain: capitals(text) };
+    return { boxes: columns, text, plain: capitals(text), page: lines[0]?.page ?? 0 };
   });
 }
 

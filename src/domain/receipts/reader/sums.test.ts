@@ -165,7 +165,7 @@ test.each([
 test('a total that the recogniser doubts needs something to bear it out', () => {
   const unsure = (text) => readUnsure(text, 0.5);
   expect(unsure('TOTAL  18.45').totalMinor).toBeNull();
-  expect(unsure('TOTAL  18.45 | CARD  18.45').totalMinor).toBe(1845);
+  expect(unsure('TOTAL  £18.45 | CARD  18.45').totalMinor).toBe(1845);
 });
 
 describe('another currency', () => {

@@ -1,7 +1,7 @@
 import type { Currency, Minor } from '@/domain/common/types';
 
 import { REACH, type Sum } from './carried';
-import { distinct, isPayment, isTotal, signed, sumOfFigures, withRole, type Figure } from './figure';
+import { distinct, isPayment, isTotal, rowEnds, signed, sumOfFigures, withRole, type Figure } from './figure';
 import { couldBeTaxOn } from './taxRates';
 
 const MOST_BLOCKS = 9;
@@ -123,7 +123,7 @@ export function paymentSums(figures: readonly Figure[]): Sum[] {
 /** The prices above the first sum, and whether what they come to is printed. */
 export function goodsOf(figures: readonly Figure[]): { sum: Minor; count: number; isPrinted: boolean } {
   let [sum, count] = [0, 0];
-  for (const figure of figures.filter(({ row }, index) => figures[index + 1]?.row !== row)) {
+  for (const figure of rowEnds(figures)) {
     const { role, minor } = figure;
     if (count > 0 && minor === Math.abs(sum) && (role !== 'item' || count > 2))
       return { sum: minor, count, isPrinted: true };

@@ -1,11 +1,10 @@
-import { followsUkRules } from '@/domain/common/currency';
-import type { Currency } from '@/domain/common/types';
-import type { Category, ReadingContext } from '@/domain/receipts/types';
+import { sameSupplier } from '@/domain/receipts/sameSupplier';
+import type { ReadingContext } from '@/domain/receipts/types';
 
 import { showsFuel } from './category';
 import type { Figure } from './figure';
 import { knownIn, knownSpellings } from './knownSupplier';
-import { capitals } from './misread';
+import type { Supplier } from './merchants';
 import { isEchoed, isSignature, isWellRead, type Name } from './names';
 import { paperOf, type Paper, type Text } from './parties';
 import { COMPANY, TRADE } from './phrases';
@@ -13,22 +12,11 @@ import { printedName } from './printedName';
 import type { Row } from './rows';
 import { nineDigits } from './vatNumber';
 
-interface Supplier {
-  name: string;
-  category: Category | null;
-}
-
 const SURE = 0.95;
 
 /** Where a merchant's name would be the supplier's. Below a business's own, it is a customer or a brand in stock. */
-function placesForMerchant(
-  printed: Name | null,
-  { head, foot, texts, isInvoice }: Paper,
-  currency: Currency,
-): Text[] {
+function placesForMerchant(printed: Name | null, { head, foot, texts, isInvoice }: Paper): Text[] {
   if (printed === null) return [...head, ...foot.filter(isSignature)];
-  // Abroad, a brand that is known in the UK is often run by a local company, which is then the supplier.
-  if (!followsUkRules(currency) && COMPANY.test(printed.plain)) return [];
   const above = head.filter(({ row }) => row < printed.at.row);
   if (printed.isBusiness || isEchoed(printed, texts))
     return isInvoice ? [printed.at] : [printed.at, ...above];
@@ -40,23 +28,31 @@ function mayBeMisread({ plain, box }: Text): boolean {
   return (box.confidence ?? 0) < SURE && !COMPANY.test(plain) && !TRADE.test(plain);
 }
 
-/** A supplier that is known by its VAT number or its name, or else the name as it is printed. */
+/** A merchant or saved supplier that the receipt names, or else the name as it is printed. */
 export function supplierOf(
   rows: readonly Row[],
-  figures: readonly Figure[],
-  vatNumber: string | null,
+  figures: Figure[],
   context: ReadingContext,
 ): Supplier | null {
-  const { currency, savedSuppliers = [] } = context;
-  const spellings = knownSpellings(savedSuppliers, showsFuel(rows));
-  const name = savedSuppliers.find((it) => it.vatNumber && nineDigits(it.vatNumber) === vatNumber)?.name;
-  if (name) return { name, category: knownIn(capitals(name), spellings, false)?.category ?? null };
-
+  const spellings = knownSpellings(context.savedSuppliers ?? [], showsFuel(rows));
   const paper = paperOf(rows, figures, context);
   const printed = printedName(paper);
-  for (const place of placesForMerchant(printed, paper, currency)) {
+  for (const place of placesForMerchant(printed, paper)) {
     const merchant = knownIn(place.plain, spellings, mayBeMisread(place));
     if (merchant) return merchant;
   }
   return printed && isWellRead(printed, paper.texts) ? { name: printed.name, category: null } : null;
+}
+
+/** The builder's name for the business with that VAT number. Brands can share one, so another printed name stands. */
+export function asSaved(
+  printed: string | null,
+  vatNumber: string | null,
+  context: ReadingContext,
+): string | null {
+  const saved = context.savedSuppliers?.filter(
+    (it) => it.vatNumber && nineDigits(it.vatNumber) === vatNumber,
+  );
+  const isPrinted = (name?: string | null): boolean => printed === null || sameSupplier(printed, name ?? '');
+  return saved?.find(({ name, printedAs }) => isPrinted(name) || isPrinted(printedAs))?.name ?? printed;
 }

@@ -14,9 +14,9 @@ function inTitleCase(word: string): string {
 
 const TRADES = new RegExp(TRADE.source, 'g');
 const TRADING_AS =
-  /\b(?:T\/A|TRADING AS)\b\W*|^(?:©|\(C\)|COPYRIGHT)[\W\d]*|(?:PAYABLE TO|PROPERTY OF)\W*|REGISTERED (?:OFFICE|NAME)\W*/;
+  /\b(?:T\/A|TRADING AS)\b\W*|^(?:©|\(C\)|COPYRIGHT)[\W\d]*|(?:PAYABLE TO|PROPERTY OF)\W*|REGISTERED (?:OFFICE|NAME)\W*|^(?:\S+ ){3,}[A-Z]{4,}\. (?=.+ (?:LTD|LIMITED|PLC))/;
 const AFTER_A_NAME =
-  / IS (?:A|THE) (?:TRADING|DIVISION|PART|COMPANY|REGISTERED)| (?:(?:SALES|TAX|VAT) )?(?:INVOICE|CREDIT NOTE)$| (?:TEL|PHONE)\b| [|•·] /;
+  / IS (?:A|THE) (?:TRADING|DIVISION|PART|COMPANY|REGISTERED)| (?:(?:SALES|TAX|VAT) )?(?:INVOICE|CREDIT NOTE)$|(?:,| -) ?(?:UNIT )?\d+\w? [A-Z]| (?:TEL|PHONE)\b| [|•·] /;
 
 /** Whether anything is left without its trade and legal form, which name no one by themselves. */
 export function hasOwnWords(plain: string): boolean {
@@ -24,14 +24,16 @@ export function hasOwnWords(plain: string): boolean {
     plain
       .replace(COMPANY, '')
       .replace(TRADES, '')
-      .replace(/\(.*?\)|\b(?:AND|THE)\b|[^A-Z]/g, '').length > 1
+      .replace(/\(.*?\)|\b(?:AND|THE|HOLDINGS|GROUP|UK)\b|[^A-Z]/g, '').length > 1
   );
 }
 
 /** The name alone, without the greeting before it or the small print after. */
 function nameWithin(text: string): string {
   const lead = TRADING_AS.exec(capitals(text)) ?? THANKS.exec(capitals(text));
-  const rest = text.slice(lead ? lead.index + lead[0].length : 0);
+  const rest = text
+    .slice(lead ? lead.index + lead[0].length : 0)
+    .replace(lead ? / (?:receipt|order)$/i : '', '');
   const [company, after] = [COMPANY.exec(capitals(rest)), AFTER_A_NAME.exec(capitals(rest))];
   return rest.slice(
     0,
@@ -47,12 +49,6 @@ export function tidyName(text: string): string {
     )
     .replace(/^[^\p{L}\d]+|[^\p{L}\d).]+$/gu, '')
     .replace(/(?<=Ltd|Limited|plc)\.$/i, '')
-    // A logo may be read as the name's first letter, and a wide gap as a space.
-    .replace(/^([A-KM-Z])\1(?=[a-z]{3})/, '$1')
-    .replace(/(?<=[a-z]{3}) (?=(?!co)[a-z]{1,2}$)/, '')
-    .replace(/^(?:[a-z]{1,2} )+(?=[A-Z])|(?<!\.)(?: [a-z]{1,2})+$/g, '')
-    .replace(/(?<=l)1|(?<=[a-z])1(?=[a-z])/g, 'l')
-    .replace(/(?<=[A-Z])0(?=[A-Z])/g, 'O')
     .replace(/\s+/g, ' ')
     .slice(0, LONGEST_NAME)
     .trim();

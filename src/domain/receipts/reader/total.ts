@@ -1,11 +1,13 @@
 import type { Currency, Minor } from '@/domain/common/types';
 
-import { candidatesOf, type Candidate } from './candidates';
-import { isDoubted, isMisreading } from './doubts';
+import { candidatesOf, NEVER_THE_TOTAL, type Candidate } from './candidates';
+import { afterSavings, beforeCis, isDoubted, isMisreading, withoutSign } from './doubts';
 import { narrowed } from './evidence';
 import { isTotal, withRole, type Figure } from './figure';
 import type { Role } from './labels';
 import type { Row } from './rows';
+
+const MOST_OFFERED = 3;
 
 type Test = (candidate: Candidate) => boolean;
 
@@ -62,16 +64,13 @@ function onlyPrice(rows: readonly Row[], figures: readonly Figure[]): Minor | nu
   return price && prices.every(({ minor }) => minor === price.minor) ? price.minor : null;
 }
 
-/** What was paid, tax included: the one reading in which the receipt adds up. Where two do, it is left blank. */
-export function totalOf(rows: readonly Row[], figures: readonly Figure[], currency: Currency): Minor | null {
-  const all = contenders(candidatesOf(figures, currency).filter(isPossible), figures);
-  if (all.length === 0) return onlyPrice(rows, figures);
-
+/** The one reading in which the receipt adds up comes first. */
+function likeliestOf(all: Candidate[]): Candidate[] {
   const isProved: Test = (it) =>
     it.named ? it.addsUp : it.paid && it.witnesses > Math.max(it.figures.length, 2);
   const likeliest = narrowed(all, isProved, isNamed, isStated, addsUp);
   // Only where no sum holds do the words alone decide.
-  const [total, rival] = likeliest.some(addsUp)
+  return likeliest.some(addsUp)
     ? narrowed(likeliest, isPaid)
     : narrowed(
         likeliest,
@@ -80,7 +79,47 @@ export function totalOf(rows: readonly Row[], figures: readonly Figure[], curren
         printedAs('card'),
         ({ figures }) => figures.some(({ clarity }) => clarity === 1),
       );
-  if (!total || rival) return null;
-  const others = all.filter((it) => it !== total);
-  return isDoubted(total, others, figures, currency) ? null : total.minor;
+}
+
+export interface Total {
+  /** Null where two readings add up, or the likeliest is in doubt. */
+  minor: Minor | null;
+  /** The likeliest first. Each has the figure that it comes from. */
+  likely: Figure[];
+  /** Whether every figure is suspect, because the currency's sign was read as a digit. */
+  isGarbled: boolean;
+}
+
+/** What was paid, tax included. */
+export function totalOf(rows: readonly Row[], figures: readonly Figure[], currency: Currency): Total {
+  const all = contenders(candidatesOf(figures, currency).filter(isPossible), figures);
+  const [best, ...rivals] = likeliestOf(all);
+  const others = all.filter((it) => it !== best);
+  const unsigned = best ? withoutSign(best, figures, currency) : [];
+  const meant = best
+    ? [...unsigned, ...afterSavings(best, rows, figures), ...beforeCis(best, rows, figures)]
+    : [];
+  const isSure = best && rivals.length + meant.length === 0 && !isDoubted(best, others, figures, currency);
+  const minor = isSure ? best.minor : best ? null : onlyPrice(rows, figures);
+
+  const prices = figures.filter((it) => !it.doubtful && !NEVER_THE_TOTAL.includes(it.role));
+  const offered =
+    minor === null
+      ? [...rivals, ...others, ...prices.sort((a, b) => b.minor - a.minor)]
+      : others.filter((it) => isStated(it) && !(best?.paid && best.isWorkedOut));
+  const values = new Set([...meant, minor ?? best?.minor ?? 0, ...offered.map((it) => it.minor)]);
+  const likely = [...values]
+    .filter(Boolean)
+    .slice(0, MOST_OFFERED)
+    .flatMap((value) => {
+      // One that is worked out, and never printed, is shown by the total that it came from.
+      const [source] = narrowed(
+        [...figures],
+        (it) => it.minor === value,
+        isTotal,
+        (it) => it.role !== 'item',
+      ).slice(-1);
+      return source ? { ...source, minor: value } : [];
+    });
+  return { minor, likely, isGarbled: unsigned.length > 0 };
 }

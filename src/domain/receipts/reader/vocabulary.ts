@@ -3,12 +3,12 @@ import { folded, nearlySame } from './misread';
 /** What each word on a receipt means: English, then the commonest German, French, Spanish and Dutch. */
 const WORDS = {
   total: 'TOTAL TOTALS TOT TTL SUMME GESAMT TOTAAL TOTALE',
-  sub: 'SUB STTL ZWISCHEN SOUS PAGE RUNNING SECTION',
+  sub: 'SUB ZWISCHEN SOUS PAGE RUNNING SECTION',
   due: 'DUE PAYABLE PAY ZAHLEN PAYER PAGAR BETALEN',
   final: 'GRAND FINAL INVOICE INV',
   balance: 'BALANCE BAL',
-  amount: 'AMOUNT AMT AMNT VALUE FEE FARE TOLL TARIFF SALE PURCHASE CHARGE CHARGED BETRAG MONTANT IMPORTE',
-  tax: 'VAT TAX TAXES GST HST PST SST MWST UST STEUER MEHRWERTST TVA IVA BTW',
+  amount: 'AMOUNT AMT VALUE FEE FARE TOLL TARIFF SALE PURCHASE CHARGE CHARGED BETRAG MONTANT IMPORTE',
+  tax: 'VAT TAX TAXES GST HST PST MWST UST STEUER MEHRWERTST TVA IVA BTW',
   including: 'INC INCL INCLUDING INCLUSIVE WITH AFTER INKL TTC',
   included: 'INCLUDED INCLUDES WHICH CONTENT',
   excluding: 'EX EXC EXCL EXCLUDING EXCLUSIVE BEFORE PRE WITHOUT OHNE HT',
@@ -24,7 +24,7 @@ const WORDS = {
   coupon: 'COUPON COUPONS CPN',
   less: 'LESS MINUS DEDUCTION DEDUCTED',
   change: 'CHANGE RUCKGELD ZURUCK RENDU CAMBIO',
-  cashback: 'CASHBACK BACK',
+  cashback: 'CASHBACK',
   saving: 'SAVING SAVINGS SAVED SAVE DISCOUNT DISCOUNTS DISC PROMOTION PROMOTIONS PROMO OFF RABATT',
   extra: 'SERVICE SERV SRV SVC TIP GRATUITY DELIVERY CARRIAGE SHIPPING POSTAGE FREIGHT SURCHARGE',
   rounding: 'ROUNDING ROUNDED ROUND RND ADJUSTMENT ADJ',
@@ -93,7 +93,8 @@ function termsInWord(word: string, offset: number): Term[] {
 export function termsIn(plain: string): { terms: Term[]; otherLetters: number } {
   const terms: Term[] = [];
   let otherLetters = 0;
-  for (const { 0: word, index } of plain.replace(/\bV\.A\.T/g, 'VAT  ').matchAll(WORD)) {
+  const joined = plain.replace(/\bV\.A\.T/g, 'VAT  ').replace(/CASH[ -]BACK/g, 'CASHBACK ');
+  for (const { 0: word, index } of joined.matchAll(WORD)) {
     const found = termsInWord(folded(word), index);
     terms.push(...found);
     // One or two letters on their own are a tax code, a currency or a speck on the photo.
