@@ -19,6 +19,8 @@ export interface BookedEvent {
   /** The last two close the balance, whatever it is. */
   type: 'payment' | 'credit' | 'writeOff' | 'cisKept';
   amountMinor: Minor;
+  /** A credit for these parts, in place of an amount. */
+  parts?: { taxRate: Decimal | null; kind: LineEntry['kind']; netMinor: Minor }[];
 }
 
 export type BookedLine = Omit<LineEntry, 'description' | 'unit'> & { takeOff?: boolean };
@@ -41,7 +43,7 @@ export interface EnteredBooks {
 export function enterEvent(
   services: Services,
   invoiceId: string,
-  { date, type, amountMinor }: BookedEvent,
+  { date, type, amountMinor, parts }: BookedEvent,
 ): Promise<unknown> {
   switch (type) {
     case 'payment':
@@ -50,6 +52,7 @@ export function enterEvent(
       return issueCredit(services, invoiceId, services.newId(), {
         date,
         amountMinor,
+        parts: parts?.map(({ taxRate, kind, netMinor }) => ({ rate: taxRate, kind, amountMinor: netMinor })),
         reason: 'Agreed reduction',
         method: 'bank',
       });

@@ -12,7 +12,7 @@ const { invoiceAtMixedRates, quickInvoice: _quickInvoice, ...afterIssue } = SETT
 const NAMES = [...Object.keys(afterIssue), 'pay', 'credit', 'credit', 'reopen', 'correct', 'wait'];
 
 // The whole app's random actions seldom land on the same invoice twice.
-it('keeps one invoice right through any run of payments, credits and write-offs', async () => {
+it('keeps a client’s invoices right through any run of payments, credits and write-offs', async () => {
   const step = fc.tuple(fc.constantFrom(...NAMES), fc.nat(1e6));
   const succeeded = new Set<string>();
   await fc.assert(
@@ -22,7 +22,8 @@ it('keeps one invoice right through any run of payments, credits and write-offs'
       async (first, run) => {
         const services = await servicesFor({ ...VAT_REGISTERED, cisEnabled: true });
         await addJob(services);
-        await invoiceAtMixedRates!(services, await recordsOf(services), first);
+        for (const n of first % 2 ? [first] : [first, first >> 1])
+          await invoiceAtMixedRates!(services, await recordsOf(services), n);
         let records = await recordsOf(services);
         for (const [name, n] of run) {
           const outcome = await outcomeOf(() => MOVES[name]!(services, records, n));

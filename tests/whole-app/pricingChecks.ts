@@ -51,6 +51,10 @@ export function unevenParts(all: AllRecords, quote: Document) {
       shared = upTo;
     }
   }
+  const credits = all.credits.filter((c) => !c.isVoid && invoices.some(({ id }) => id === c.documentId));
+  for (const { creditId, list, rate, kind, amountMinor } of all.creditParts)
+    if (list === 'unbilled' && credits.some(({ id }) => id === creditId))
+      add(`${1100 - Number(rate ?? -1)} ${kind}`, amountMinor);
   return [...left].filter(([, amount]) => amount !== 0);
 }
 

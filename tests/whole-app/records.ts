@@ -5,7 +5,14 @@ import { documents, lineItems } from '@/data/documents/tables';
 import { jobs } from '@/data/jobs/tables';
 import { trips } from '@/data/mileage/tables';
 import { receipts } from '@/data/receipts/tables';
-import { creditNotes, creditRates, followUps, payments, writeOffs } from '@/data/settling/tables';
+import {
+  creditNotes,
+  creditParts,
+  creditRates,
+  followUps,
+  payments,
+  writeOffs,
+} from '@/data/settling/tables';
 import type { TestServices } from '@testing/services';
 import { connectTo } from '@testing/sqlite';
 
@@ -22,6 +29,7 @@ export async function recordsOf({ db, records }: TestServices) {
     lines: await db.select().from(lineItems),
     payments: await db.select().from(payments),
     credits: await db.select().from(creditNotes),
+    creditParts: await db.select().from(creditParts),
     creditRates: await db.select().from(creditRates),
     writeOffs: await db.select().from(writeOffs),
     followUps: await db.select().from(followUps),

@@ -4,6 +4,7 @@ import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import { balanceOf, daysLate, isIssuedAndNotVoid, isOwing } from '@/domain/documents/status';
 import type { StoredDocument } from '@/domain/documents/types';
+import { loadClientAccount } from '@/features/clients/account';
 import { loadSummary } from '@/features/exports/summary';
 import { loadHome } from '@/features/overview/loaders';
 import type { TestServices } from '@testing/services';
@@ -86,18 +87,35 @@ async function checkBalances({ db }: TestServices, all: AllRecords, invoices: St
   }
 }
 
+/** A transfer's shares have one client, date and method, and each is on an invoice of its own. */
+function checkTransfers(all: AllRecords, invoices: StoredDocument[]) {
+  for (const id of new Set(all.payments.flatMap(({ transferId }) => transferId ?? []))) {
+    const shares = all.payments.filter(({ transferId }) => transferId === id);
+    const paid = invoices.filter((invoice) => shares.some(({ documentId }) => documentId === invoice.id));
+    expect(paid).toHaveLength(shares.length);
+    expect(new Set(paid.map(({ clientId }) => clientId)).size).toBe(1);
+    expect(new Set(shares.map(({ date, method }) => date + method)).size).toBe(1);
+  }
+}
+
 export async function checkSettling(services: TestServices, all: AllRecords) {
   const invoices = all.documents.filter(
     (document) => document.type === 'invoice' && isIssuedAndNotVoid(document),
   );
   for (const invoice of invoices) checkShares(all, invoice);
   await checkBalances(services, all, invoices);
+  checkTransfers(all, invoices);
 
   const { unpaid, overdue } = (await loadHome(services)).tallies;
   const late = invoices.filter((invoice) => daysLate(invoice, services.clock.today()) > 0);
   expect([unpaid.amountMinor + overdue.amountMinor, overdue.amountMinor]).toEqual([
     sumOf(invoices, balanceOf),
     sumOf(late, balanceOf),
+  ]);
+  const accounts = await Promise.all(all.clients.map(({ id }) => loadClientAccount(services, id)));
+  expect([sumOf(accounts, (one) => one.owedMinor), sumOf(accounts, (one) => one.lateMinor)]).toEqual([
+    unpaid.amountMinor + overdue.amountMinor,
+    overdue.amountMinor,
   ]);
 }
 

@@ -1,23 +1,34 @@
 import { daysAfter, daysBetween } from '@/domain/common/days';
+import { sumOf } from '@/domain/common/money';
+import { amountOf } from '@/domain/documents/parts';
 import { balanceOf, isIssuedAndNotVoid, isOwing } from '@/domain/documents/status';
 import { LINE_KINDS } from '@/domain/documents/types';
 import { mostCreditable } from '@/domain/settling/allowed';
+import { creditableParts } from '@/domain/settling/credits';
 import type { Rest } from '@/domain/settling/shortfall';
+import { loadDocument } from '@/features/documents/view';
 import { voidCredit } from '@/features/settling/credits';
 import * as followUps from '@/features/settling/followUps';
 import * as payments from '@/features/settling/payments';
 import { saveQuickInvoice } from '@/features/settling/quickInvoice';
 import { saveShortPayment } from '@/features/settling/shortPayments';
+import { loadTransferChoices } from '@/features/settling/transfers';
 import { undoWriteOff, writeOffBalance } from '@/features/settling/writeOffs';
-import { addInvoice, addPayment, lump } from '@testing/documents';
+import { addAcceptedQuote, addInvoice, addPayment, lump } from '@testing/documents';
+import { bill, leftOn, percent } from '@testing/pricing';
 import type { TestServices } from '@testing/services';
-import { addCredit, quickInvoice } from '@testing/settling';
+import { addClosingCredit, addCredit, addTransfer, moveToZeroRate, quickInvoice } from '@testing/settling';
 
 import { one, type Move } from './picking';
 import type { AllRecords } from './records';
 import { leavingEarlierPeriods } from './settlingChecks';
 
 const owing = (all: AllRecords, n: number) => one(all.documents.filter(isOwing), n >> 3);
+const inForce = (all: AllRecords, n: number) =>
+  one(
+    all.documents.filter((d) => d.type === 'invoice' && isIssuedAndNotVoid(d)),
+    n >> 3,
+  );
 
 /** A day from the invoice's own up to today. */
 const daySince = ({ clock }: TestServices, { issueDate }: { issueDate: string }, n: number) =>
@@ -25,6 +36,22 @@ const daySince = ({ clock }: TestServices, { issueDate }: { issueDate: string },
 
 /** All of it, a few pence, or anything between. */
 const partOf = (most: number, n: number) => one([most, 1 + (n % 5), n % (most + 1), n % (most + 1)], n >> 6);
+
+const anyScope = (n: number) => ({ allShares: n % 2 === 0, withExtraCis: n % 3 === 0 });
+
+const sharesOf = ({ records }: TestServices, id: string) =>
+  records.read((repos) => repos.payments.inTransfer(id));
+
+/** Whether new or edited, its shares come to the payment and no more. */
+async function saveAnyTransfer(s: TestServices, clientId: string, id: string, n: number) {
+  const { invoices } = await loadTransferChoices(s, { clientId, transferId: id });
+  const amount = partOf(
+    sumOf(invoices, ({ mostMinor }) => mostMinor),
+    n,
+  );
+  await addTransfer(s, clientId, amount, { id, date: daysAfter(s.clock.today(), -(n % 40)) });
+  expect(amountOf(await sharesOf(s, id))).toBe(amount);
+}
 
 export const SETTLING_MOVES: Record<string, Move> = {
   invoiceAtMixedRates(s, all, n) {
@@ -77,18 +104,48 @@ export const SETTLING_MOVES: Record<string, Move> = {
     const date = n % 3 ? payment.date : daySince(s, invoice, n);
     return payments.savePayment(s, invoice.id, payment.id, { amountMinor, date, method: 'cash' });
   },
-  unpay: (s, all, n) => payments.deletePayment(s, one(all.payments, n).id),
-  undoPayment: async (s, all, n) =>
-    payments.restorePayment(s, await payments.deletePayment(s, one(all.payments, n).id)),
-  credit(s, all, n) {
-    const invoice = one(
-      all.documents.filter((d) => d.type === 'invoice' && isIssuedAndNotVoid(d)),
+  transfer: (s, all, n) => saveAnyTransfer(s, owing(all, n).clientId, s.newId(), n),
+  editTransfer(s, all, n) {
+    const { id, transferId, documentId } = one(
+      all.payments.filter(({ amountMinor }) => amountMinor > 0),
       n >> 3,
     );
+    const { clientId } = all.documents.find((document) => document.id === documentId)!;
+    return saveAnyTransfer(s, clientId, transferId ?? id, n);
+  },
+  async unpay(s, all, n) {
+    const { id, transferId } = one(all.payments, n >> 2);
+    await payments.deletePayment(s, id, anyScope(n));
+    if (transferId !== null && anyScope(n).allShares) expect(await sharesOf(s, transferId)).toEqual([]);
+  },
+  undoPayment: async (s, all, n) =>
+    payments.restorePayment(s, await payments.deletePayment(s, one(all.payments, n >> 2).id, anyScope(n))),
+  credit(s, all, n) {
+    const invoice = inForce(all, n);
     const date = n % 2 ? s.clock.today() : daySince(s, invoice, n);
     return leavingEarlierPeriods(s, date, () =>
-      addCredit(s, invoice.id, partOf(mostCreditable(invoice), n), { date }),
+      addCredit(s, invoice.id, partOf(mostCreditable(invoice), n), {
+        date,
+        isBilledLater: invoice.sourceQuoteId !== null && n % 3 > 0,
+      }),
     );
+  },
+  async creditPart(s, all, n) {
+    const invoice = inForce(all, n);
+    const part = one(creditableParts(await loadDocument(s, invoice.id)), n);
+    const parts = [{ ...part, amountMinor: partOf(part.amountMinor, n) }];
+    const date = s.clock.today();
+    return leavingEarlierPeriods(s, date, () => addCredit(s, invoice.id, 0, { date, parts }));
+  },
+  async closeQuote(s, _all, n) {
+    const quoteId = await addAcceptedQuote(s, { lines: [lump(1_000_000)] });
+    for (const share of ['50', '47.5']) {
+      const { id, totalMinor } = await bill(s, quoteId, percent(share));
+      await addPayment(s, id, totalMinor - (n % 2) * (n % 90_000));
+    }
+    await moveToZeroRate(s, quoteId);
+    await leavingEarlierPeriods(s, s.clock.today(), () => addClosingCredit(s, quoteId));
+    expect(await leftOn(s, quoteId)).toBe(0);
   },
   voidCredit(s, all, n) {
     const { id, date } = one(all.credits, n);
@@ -103,7 +160,10 @@ export const SETTLING_MOVES: Record<string, Move> = {
     const { documentId, date } = one(all.writeOffs, n);
     return leavingEarlierPeriods(s, date, () => undoWriteOff(s, documentId));
   },
-  keepCis: (s, all, n) => payments.keepBackCis(s, owing(all, n).id, s.newId(), s.clock.today()),
+  keepCis(s, all, n) {
+    const invoice = owing(all, n);
+    return payments.keepBackCis(s, invoice.id, s.newId(), s.clock.today(), partOf(balanceOf(invoice), n));
+  },
   laterDate: (s, all, n) => followUps.agreeLaterDate(s, owing(all, n).id, daysAfter(s.clock.today(), n % 90)),
   remind: (s, all, n) => followUps.sendReminder(s, owing(all, n).id),
   dropFollowUp(s, all, n) {

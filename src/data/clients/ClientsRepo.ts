@@ -1,8 +1,10 @@
-import { and, eq, getTableColumns, or, sql, type SQL } from 'drizzle-orm';
+import { and, desc, eq, getTableColumns, or, sql, type SQL } from 'drizzle-orm';
 
+import { jsonRow, parsedRows } from '@/data/common/jsonRows';
 import { builtOnce, firstOf, holdsWord, upsert, type Database } from '@/data/common/sql';
 import { documents } from '@/data/documents/tables';
 import { jobs } from '@/data/jobs/tables';
+import type { ClientJob } from '@/domain/clients/account';
 import { phoneSearch } from '@/domain/clients/phone';
 import type { ClientLinks } from '@/domain/clients/rules';
 import type { Client } from '@/domain/clients/types';
@@ -44,6 +46,15 @@ export class ClientsRepo {
       .orderBy(clients.searchText)
       .limit(limit)
       .offset(offset);
+  }
+
+  /** Newest first. */
+  jobsOf(clientId: Id): Promise<ClientJob[]> {
+    const { id, name, siteAddress, status } = jobs;
+    const row = jsonRow<ClientJob>({ id, name, siteAddress, status });
+    return parsedRows(
+      this.db.select({ row }).from(jobs).where(eq(jobs.clientId, clientId)).orderBy(desc(jobs.createdAt)),
+    );
   }
 
   async linksOf(id: Id): Promise<ClientLinks> {

@@ -10,13 +10,14 @@ const invoiced = (amount: SQL): SQL => total(sql`iif(${inForce('priced', 'invoic
 /** `agreedPriceOf` for one job, as the JSON text of an `AgreedPrice`. Wrap it in `json()` to nest it. */
 export function agreedPriceJson(jobId: SQLWrapper): SQL {
   const share = sql`priced.agreed_minor`;
+  const billed = invoiced(sql`${share} - priced.unbilled_minor`);
   return sql`(
     select json_object(
       'agreedMinor', ${accepted(share)},
       'labourMinor', ${accepted(sql`priced.agreed_labour_minor`)},
       'materialMinor', ${accepted(sql`priced.agreed_material_minor`)},
-      'billedMinor', ${invoiced(share)},
+      'billedMinor', ${billed},
       'extrasMinor', ${invoiced(sql`priced.subtotal_minor - ${share}`)},
-      'leftToBillMinor', ${accepted(share)} - ${invoiced(share)})
+      'leftToBillMinor', ${accepted(share)} - ${billed})
     from documents priced where priced.job_id = ${jobId})`;
 }

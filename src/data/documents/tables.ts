@@ -38,6 +38,8 @@ export const documents = sqliteTable('documents', {
   creditedMinor: integer().notNull(),
   writtenOffMinor: integer().notNull(),
   cisKeptMinor: integer().notNull(),
+  unbilledMinor: integer().notNull().default(0),
+  holdsClosingCredit: flag().notNull().default(false),
   settledOn: text(),
   agreedDueDate: text(),
   sourceQuoteId: text(),

@@ -73,6 +73,8 @@ export class SalesRowsRepo {
       clientId: documents.clientId,
       method: payments.method,
       cisKeptMinor: payments.cisKeptMinor,
+      transferMinor: sql`iif(${payments.transferId} is null, null, (select sum(share.amount_minor)
+        from ${payments} share where share.transfer_id = ${payments.transferId} having count(*) > 1))`,
       creditNumber: orEmpty(sql`(select number from ${creditNotes} where id = ${payments.creditId})`),
     });
   }

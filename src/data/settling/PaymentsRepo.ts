@@ -1,10 +1,15 @@
-import { eq } from 'drizzle-orm';
+import { eq, or, type SQL } from 'drizzle-orm';
 
 import { builtOnce, firstOf, upsert, type Database } from '@/data/common/sql';
 import type { Id } from '@/domain/common/types';
 import type { Payment } from '@/domain/settling/types';
 
 import { payments } from './tables';
+
+/** A single payment that is shared out later gives the transfer its own id. */
+export function isShareOf(transferId: Id): SQL | undefined {
+  return or(eq(payments.transferId, transferId), eq(payments.id, transferId));
+}
 
 export class PaymentsRepo {
   private readonly ofDocument = builtOnce((documentId) =>
@@ -24,6 +29,10 @@ export class PaymentsRepo {
   /** Oldest first. */
   of(documentId: Id): Promise<Payment[]> {
     return this.ofDocument(documentId);
+  }
+
+  inTransfer(transferId: Id): Promise<Payment[]> {
+    return this.db.select().from(payments).where(isShareOf(transferId));
   }
 
   save(payment: Payment): Promise<void> {

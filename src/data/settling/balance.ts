@@ -24,7 +24,7 @@ export function balanceOn(day: Day, invoice = 'documents'): SQL<Minor> {
 /** What one invoice's credits and write-off take off its net, VAT or CIS. */
 export function takenOff(figure: 'net' | 'tax' | 'cis', invoice = 'documents'): SQL<Minor> {
   return sql<Minor>`${sql.raw(`(
-    iif(${invoice}.credited_minor = 0, 0,
+    iif(${invoice}.credited_minor = 0 and not ${invoice}.holds_closing_credit, 0,
       (select sum(${figure}_minor) from credit_notes where document_id = ${invoice}.id and not is_void))
     + iif(${invoice}.written_off_minor = 0, 0,
       (select ${figure}_share_minor from write_offs where document_id = ${invoice}.id)))`)}`;

@@ -1,5 +1,6 @@
 import type { Database } from '@/data/common/sql';
 
+import { ClientInvoicesRepo } from './ClientInvoicesRepo';
 import { CreditsRepo } from './CreditsRepo';
 import { FollowUpsRepo } from './FollowUpsRepo';
 import { PaymentsRepo } from './PaymentsRepo';
@@ -8,6 +9,7 @@ import { DocumentStateRepo } from './DocumentStateRepo';
 import { WriteOffsRepo } from './WriteOffsRepo';
 
 export interface SettlingRepos {
+  clientInvoices: ClientInvoicesRepo;
   credits: CreditsRepo;
   followUps: FollowUpsRepo;
   payments: PaymentsRepo;
@@ -18,6 +20,7 @@ export interface SettlingRepos {
 
 export function settlingRepos(db: Database): SettlingRepos {
   return {
+    clientInvoices: new ClientInvoicesRepo(db),
     credits: new CreditsRepo(db),
     followUps: new FollowUpsRepo(db),
     payments: new PaymentsRepo(db),

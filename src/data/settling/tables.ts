@@ -1,7 +1,8 @@
 import { integer, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 
 import { flag } from '@/data/common/columns';
-import type { FollowUp, PaymentMethod } from '@/domain/settling/types';
+import type { LineKind } from '@/domain/documents/types';
+import type { CreditNote, FollowUp, PaymentMethod } from '@/domain/settling/types';
 
 const event = {
   id: text().primaryKey(),
@@ -38,7 +39,7 @@ export const creditNotes = sqliteTable('credit_notes', {
   cisMinor: integer().notNull(),
   isVoid: flag().notNull(),
   reason: text().notNull(),
-  isBilledLater: flag().notNull().default(false),
+  covers: text({ mode: 'json' }).$type<CreditNote['covers']>(),
 });
 
 export const creditRates = sqliteTable('credit_rates', {
@@ -47,6 +48,15 @@ export const creditRates = sqliteTable('credit_rates', {
   rate: text(),
   netMinor: integer().notNull(),
   taxMinor: integer().notNull(),
+});
+
+export const creditParts = sqliteTable('credit_parts', {
+  creditId: text().notNull(),
+  list: text().$type<'parts' | 'unbilled'>().notNull(),
+  sort: integer().notNull(),
+  rate: text(),
+  kind: text().$type<LineKind>().notNull(),
+  amountMinor: integer().notNull(),
 });
 
 export const writeOffs = sqliteTable('write_offs', { ...event, amountMinor: integer().notNull(), ...share });

@@ -19,22 +19,25 @@ export const sharer: Sharer = {
     return 'offered';
   },
 
-  async shareText(text, subject) {
+  shareText(text, subject) {
     const message = element('p', { className: 'message' }, text);
-    showSheet({
-      heading: subject,
-      content: message,
-      action: 'Copy',
-      onAction(button) {
-        navigator.clipboard.writeText(text).then(
-          () => (button.textContent = 'Copied'),
-          () => {
-            getSelection()?.selectAllChildren(message);
-            button.textContent = 'Text selected';
-          },
-        );
-      },
-    });
-    return 'offered';
+    return new Promise((resolve) =>
+      showSheet({
+        heading: subject,
+        content: message,
+        action: 'Copy',
+        onClose: () => resolve('cancelled'),
+        onAction(button) {
+          resolve('offered');
+          navigator.clipboard.writeText(text).then(
+            () => (button.textContent = 'Copied'),
+            () => {
+              getSelection()?.selectAllChildren(message);
+              button.textContent = 'Text selected';
+            },
+          );
+        },
+      }),
+    );
   },
 };

@@ -15,7 +15,7 @@ export interface AgreedPrice {
   /** The labour and the materials in it. The rest is other work. */
   labourMinor: Minor;
   materialMinor: Minor;
-  /** What issued, unvoided invoices have billed of it. Credits do not lower this. */
+  /** What issued, unvoided invoices have billed of it. Only a credit that is to be billed later lowers this. */
   billedMinor: Minor;
   /** What those invoices have billed outside it. */
   extrasMinor: Minor;
@@ -42,20 +42,22 @@ export function agreedShareOf(
 
 /** Give it all of a job's documents, or one quote with its changes and invoices. */
 export function agreedPriceOf(
-  documents: readonly (AgreedShare & Pick<Document, 'type' | 'status' | 'subtotalMinor'>)[],
+  documents: readonly (AgreedShare &
+    Pick<Document, 'type' | 'status' | 'subtotalMinor'> &
+    Partial<Pick<Document, 'unbilledMinor'>>)[],
 ): AgreedPrice {
   const quotes = documents.filter(({ status }) => status === 'accepted');
   const invoices = documents.filter(
     (document) => document.type === 'invoice' && isIssuedAndNotVoid(document),
   );
   const agreedMinor = sumOf(quotes, (quote) => quote.agreedMinor);
-  const billedMinor = sumOf(invoices, (invoice) => invoice.agreedMinor);
+  const billedMinor = sumOf(invoices, (invoice) => invoice.agreedMinor - (invoice.unbilledMinor ?? 0));
   return {
     agreedMinor,
     labourMinor: sumOf(quotes, (quote) => quote.agreedLabourMinor),
     materialMinor: sumOf(quotes, (quote) => quote.agreedMaterialMinor),
     billedMinor,
-    extrasMinor: sumOf(invoices, (invoice) => invoice.subtotalMinor) - billedMinor,
+    extrasMinor: sumOf(invoices, (invoice) => invoice.subtotalMinor - invoice.agreedMinor),
     leftToBillMinor: agreedMinor - billedMinor,
   };
 }

@@ -1,10 +1,11 @@
 // One accepted quote with its changes and invoices: what is agreed, billed and left, by rate and kind.
 import { sumOf } from '@/domain/common/money';
 import type { Currency, Minor } from '@/domain/common/types';
+import type { RatedCreditNote } from '@/domain/settling/types';
 
 import { agreedParts, agreedPriceOf, type AgreedPrice } from './agreed';
 import { profileFor, wasIssuedOutside } from './draftTax';
-import { mergeParts, subtractParts, type Part } from './parts';
+import { amountOf, mergeParts, subtractParts, type Part } from './parts';
 import { isIssuedAndNotVoid } from './status';
 import type { AccountRow, Document, DocumentView, LineItem } from './types';
 
@@ -16,6 +17,8 @@ export interface Agreement {
   invoices: Document[];
   /** The lines of all of these. */
   lines: readonly LineItem[];
+  /** Those in force on the quote's invoices. */
+  credits: readonly RatedCreditNote[];
   /** The place in the schedule of the invoice in view. */
   ownStageNo: number | null;
 }
@@ -54,6 +57,7 @@ export function agreementOf(view: DocumentView): Agreement {
     changes: changes.filter((change) => change.status === 'accepted' && isOther(change)),
     invoices: nonVoidInvoices.filter((invoice) => isOther(invoice) && holdsShare(invoice)),
     lines: agreedLines,
+    credits: view.quoteCredits,
     ownStageNo: document.stageNo,
   });
 }
@@ -91,7 +95,8 @@ export function partsLeft(agreement: Agreement): Part[] {
     agreedParts(linesOf(agreement, one), one.taxRate, one.discountMinor),
   );
   const billed = invoices.flatMap((invoice) => billedParts(quote, invoice, linesOf(agreement, invoice)));
-  return subtractParts(mergeParts(agreed), billed).filter((part) => part.amountMinor !== 0);
+  const unbilled = agreement.credits.flatMap((credit) => credit.unbilled);
+  return subtractParts(mergeParts([...agreed, ...unbilled]), billed).filter((part) => part.amountMinor !== 0);
 }
 
 /** What a change is about, in the words of its first heading or line. */
@@ -99,6 +104,18 @@ function subjectOf(lines: readonly LineItem[]): string {
   const [first, ...others] = lines.filter(({ role }) => role !== 'option');
   const words = first?.description.split('\n')[0] ?? '';
   return first?.role !== 'heading' && others.length > 0 ? `${words}, and more` : words;
+}
+
+function creditRows({ credits }: Agreement, invoice: Document): AccountRow[] {
+  const description = invoice.number ?? '';
+  return credits
+    .filter(({ documentId }) => documentId === invoice.id)
+    .flatMap(({ number, netMinor, unbilled, covers }): AccountRow[] => {
+      if (unbilled.length > 0)
+        return [{ entry: 'creditToBill', number, description, amountMinor: amountOf(unbilled) }];
+      // A note that closed the quote is shown once, on the invoice that holds it.
+      return covers ? [] : [{ entry: 'credit', number, description, amountMinor: netMinor }];
+    });
 }
 
 /** The quote, its options and each change, and for an invoice what was billed before it. */
@@ -126,7 +143,10 @@ export function accountOf(agreement: Agreement, type: Document['type']): Account
     ),
     ...(type === 'invoice' ? invoices : [])
       .filter((invoice) => invoice.agreedMinor !== 0)
-      .map((invoice) => row('invoice', invoice, stageName(invoice), invoice.agreedMinor)),
+      .flatMap((invoice) => [
+        row('invoice', invoice, stageName(invoice), invoice.agreedMinor),
+        ...creditRows(agreement, invoice),
+      ]),
   ];
 }
 

@@ -1,16 +1,7 @@
 // Why a draft's figures cannot go out as they are, or null. The notice on the draft and the write both ask.
-import { sumOf } from '@/domain/common/money';
 import type { Minor, MoneyFormatter } from '@/domain/common/types';
 
-import {
-  agreementOf,
-  agreementTotals,
-  billedParts,
-  linesOf,
-  partsLeft,
-  withoutDrafts,
-  type Agreement,
-} from './agreement';
+import { agreementOf, agreementTotals, billedParts, linesOf, partsLeft, withoutDrafts } from './agreement';
 import { amountOf, groupLines, mergeByRate, subtractParts, type Part } from './parts';
 import { isDiscounted, isInTotal } from './roles';
 import type { Document, DocumentView, LineItem } from './types';
@@ -38,32 +29,12 @@ function overbilled(parts: readonly Part[], left: readonly Part[]): Minor {
   return amountOf(parts.filter(isOver));
 }
 
-function mostOverbilled(agreement: Agreement): Document | undefined {
-  const left = partsLeft(agreement);
-  const over = (invoice: Document): Minor =>
-    overbilled(billedParts(agreement.quote, invoice, linesOf(agreement, invoice)), left);
-  return [...agreement.invoices].sort((a, b) => over(b) - over(a))[0];
-}
-
 /** A change that moves billed work to a lower rate, or into CIS, can leave the last stage owing the client. */
-function whyBelowNothing(view: DocumentView, money: MoneyFormatter): string {
-  const { document, lines } = view;
+function whyBelowNothing({ document, lines }: DocumentView): string {
   if (document.type === 'quote') return 'This quote comes to less than nothing.';
-  const evensUp = lines.every(({ role }) => role === 'stage');
-  const agreement = withoutDrafts(agreementOf(view));
-  const largest = evensUp && mostOverbilled(agreement);
-  if (!largest)
-    return 'This invoice comes to less than nothing. To give money back, credit an earlier invoice.';
-
-  const over = -document.totalMinor;
-  const asked = `After the changes, the client has been asked for ${money(over)} more than the whole job comes to.`;
-  const credited = sumOf(agreement.invoices, (invoice) => invoice.creditedMinor);
-  const finish = 'delete this draft and mark the job complete';
-  if (credited > 0) return `${asked} ${money(credited)} has been credited. Once they are square, ${finish}.`;
-  // A correction cannot come to less than has been paid on it.
-  return largest.paidMinor > largest.totalMinor - over
-    ? `${asked} Give a credit note for that much on ${largest.number}, then ${finish}.`
-    : `${asked} To put that right, correct ${largest.number} and use the agreed split.`;
+  return lines.every(({ role }) => role === 'stage')
+    ? 'This stage comes to less than nothing. Settle it with a credit note.'
+    : 'This invoice comes to less than nothing. To give money back, credit an earlier invoice.';
 }
 
 /** Only a change may total less than 0, and only a change or a stage may leave a rate below 0. */
@@ -72,7 +43,7 @@ export function whyNotFigures(view: DocumentView, money: MoneyFormatter): string
   if (!lines.some(isInTotal)) return 'Add a line that is in the total first.';
   const discount = whyNotDiscount(document, lines, money);
   if (discount !== null || document.parentQuoteId !== null) return discount;
-  if (document.subtotalMinor < 0 || document.totalMinor < 0) return whyBelowNothing(view, money);
+  if (document.subtotalMinor < 0 || document.totalMinor < 0) return whyBelowNothing(view);
   const stage = lines.filter(({ role }) => role === 'stage');
   const staged = mergeByRate(groupLines(stage, document.taxRate));
   const least = (rate: Part['rate']): Minor =>
@@ -80,7 +51,7 @@ export function whyNotFigures(view: DocumentView, money: MoneyFormatter): string
   const below = rates.find(({ rate, netMinor }) => netMinor < least(rate));
   if (below === undefined) return null;
   const rate = below.rate === null ? 'untaxed' : `at ${below.rate}%`;
-  return `More is taken off ${rate} than is charged ${rate}. Check the rate on the lines that take off.`;
+  return `More is taken off ${rate} than is charged ${rate}. Check the rate on each reduction.`;
 }
 
 /** An invoice may bill no more than is left, and the one that bills the last of it must even up every part. */

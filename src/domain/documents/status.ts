@@ -1,8 +1,9 @@
 import { daysBetween } from '@/domain/common/days';
 import type { Day, Minor } from '@/domain/common/types';
-import { lastDayBalanceFell, NO_EVENTS, settledAmounts } from '@/domain/settling/events';
+import { lastDayBalanceFell, NO_EVENTS, nonVoidCredits, settledAmounts } from '@/domain/settling/events';
 import type { InvoiceEvents, SettledAmounts, Settlement } from '@/domain/settling/types';
 
+import { amountOf } from './parts';
 import type { Document, DocumentStatus } from './types';
 
 /** An invoice with one of these has a balance that counts towards what is owed. */
@@ -11,7 +12,13 @@ export const OWING_STATUSES: readonly DocumentStatus[] = ['sent', 'partPaid', 'o
 /** The part of an issued document that can still change. */
 export type DocumentState = Settlement & Pick<Document, 'status'>;
 
-export const UNSETTLED: Settlement = { ...settledAmounts(NO_EVENTS), settledOn: null, agreedDueDate: null };
+export const UNSETTLED: Settlement = {
+  ...settledAmounts(NO_EVENTS),
+  unbilledMinor: 0,
+  holdsClosingCredit: false,
+  settledOn: null,
+  agreedDueDate: null,
+};
 
 /** A state with nothing paid or taken off. */
 export function unsettled(status: DocumentStatus): DocumentState {
@@ -66,9 +73,18 @@ export function invoiceStateAfter(
   events: InvoiceEvents,
   today: Day,
 ): DocumentState {
-  const amounts = settledAmounts(events);
-  const agreedDueDate = events.followUps.find(({ kind }) => kind === 'laterDate')?.agreedDueDate ?? null;
-  if (balanceOf({ ...amounts, totalMinor }) <= 0) {
+  const credits = nonVoidCredits(events);
+  const amounts = {
+    ...settledAmounts(events),
+    unbilledMinor: amountOf(credits.flatMap(({ unbilled }) => unbilled)),
+    holdsClosingCredit: credits.some(({ covers }) => covers !== null),
+  };
+  const balance = balanceOf({ ...amounts, totalMinor });
+  // A later date lapses while more is owed than it was agreed for.
+  const agreedDueDate =
+    events.followUps.find(({ balanceMinor }) => balanceMinor !== null && balance <= balanceMinor)
+      ?.agreedDueDate ?? null;
+  if (balance <= 0) {
     const settledOn = lastDayBalanceFell(events) ?? issueDate;
     return { ...amounts, agreedDueDate, settledOn, status: closedAs(amounts, totalMinor) };
   }

@@ -45,11 +45,13 @@ export interface Sale extends Position, ForJob, Share {
   treatment: VatTreatment;
 }
 
-/** A payment, money paid back or CIS kept back. */
+/** A payment, money paid back, CIS kept back, or the difference that a credit for one part leaves. */
 export interface IncomeRow extends Sale {
   clientId: Id;
   method: PaymentMethod;
   cisKeptMinor: Minor;
+  /** The whole of a payment that is shared over several invoices. Null for any other. */
+  transferMinor: Minor | null;
   /** The credit note that money paid back belongs to, or empty. */
   creditNumber: string;
 }

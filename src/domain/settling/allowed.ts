@@ -1,10 +1,12 @@
 // Each rule gives the reason why a thing cannot be done, or null. The button and the write both ask it.
+import { minorDigits } from '@/domain/common/currency';
 import { daysBetween } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import type { Day, Id, Minor, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf, daysLate, isOwing, whyNotInForce } from '@/domain/documents/status';
-import type { Document } from '@/domain/documents/types';
+import type { Document, DocumentView } from '@/domain/documents/types';
 
+import { nonVoidCredits } from './events';
 import type { InvoiceEvents, Payment } from './types';
 
 export type Account = InvoiceEvents & { document: Document };
@@ -35,6 +37,25 @@ export function whyNotAmount(amount: Minor, most: Minor, money: MoneyFormatter):
   return amount > most ? `That is more than is owed. The most you can record is ${money(most)}.` : null;
 }
 
+type Priced = Pick<DocumentView, 'document' | 'business'>;
+
+/** The smallest amount in the invoice's own currency. Amounts are stored in today's, which may have more decimals. */
+export function smallestCoin({ document, business }: Priced): Minor {
+  const issuedIn = document.frozen?.currency ?? business.currency;
+  return 10 ** Math.max(0, minorDigits(business.currency) - minorDigits(issuedIn));
+}
+
+/** A stored balance that is finer than that can still be cleared. */
+export function whyNotInCoins(
+  amount: Minor,
+  invoice: Priced,
+  balance = balanceOf(invoice.document),
+): string | null {
+  const currency = invoice.document.frozen?.currency;
+  if (currency === undefined || amount % smallestCoin(invoice) === 0 || amount === balance) return null;
+  return `This invoice is in ${currency}, which has ${minorDigits(currency) || 'no'} decimal places.`;
+}
+
 /** A day before the invoice is fine: deposits often arrive first. */
 export function whyNotPaidOn(date: Day, { issueDate }: Document, today: Day): string | null {
   if (daysBetween(date, issueDate) > TWO_YEARS)
@@ -46,6 +67,14 @@ export function whyNotPaidOn(date: Day, { issueDate }: Document, today: Day): st
 export function whyNotTakenOffOn(date: Day, { issueDate }: Document, today: Day): string | null {
   if (date < issueDate) return 'That is before the date of the invoice.';
   return date > today ? 'That day has not come yet.' : null;
+}
+
+export function whyNotWrittenOffOn(date: Day, account: Account, today: Day): string | null {
+  const isEarly = [...account.payments, ...nonVoidCredits(account)].some((event) => event.date > date);
+  return (
+    whyNotTakenOffOn(date, account.document, today) ??
+    (isEarly ? "That is before this invoice's last payment or credit note." : null)
+  );
 }
 
 /** The most by which, at the end of any day, more had been paid back than received. */
@@ -64,14 +93,18 @@ export function mostCreditable(invoice: Document): Minor {
 }
 
 export function whyNotCredit(invoice: Document): string | null {
-  const nothingLeft = `There is nothing left to take off ${invoice.number}.`;
+  const nothingLeft = `There is nothing left to credit on ${invoice.number}.`;
   return whyNotSettle(invoice) ?? (mostCreditable(invoice) > 0 ? null : nothingLeft);
 }
 
 export function whyNotCreditAmount(amount: Minor, invoice: Document, money: MoneyFormatter): string | null {
   if (amount <= 0) return 'Enter more than 0.';
   const most = mostCreditable(invoice);
-  return amount > most ? `That is more than the invoice. The most you can take off is ${money(most)}.` : null;
+  if (amount <= most) return null;
+  const limit = `The most you can credit is ${money(most)}.`;
+  if (amount > most + invoice.cisKeptMinor)
+    return `That is more than ${invoice.creditedMinor > 0 ? 'is left of ' : ''}the invoice. ${limit}`;
+  return `${limit} The other ${money(invoice.cisKeptMinor)} is extra CIS. Delete that first to credit it too.`;
 }
 
 export function paidBackFor(creditAmount: Minor, invoice: Document): Minor {
@@ -91,6 +124,7 @@ export function whyNotRemind({ document }: Pick<Account, 'document'>, today: Day
 /** Void and Correct would leave these with no invoice to belong to. */
 export function whyEventsStand({ number, ...invoice }: Document): string | null {
   if (invoice.writtenOffMinor > 0) return `${number} is written off. Undo the write-off first.`;
-  if (invoice.creditedMinor > 0) return `${number} has a credit note. Void the credit note first.`;
+  if (invoice.creditedMinor > 0 || invoice.holdsClosingCredit)
+    return `${number} has a credit note. Void the credit note first.`;
   return invoice.cisKeptMinor > 0 ? `${number} has extra CIS kept back. Delete that first.` : null;
 }

@@ -12,7 +12,13 @@ import type {
   SettledAmounts,
 } from './types';
 
-export const NO_EVENTS: InvoiceEvents = { payments: [], credits: [], writeOff: null, followUps: [] };
+export const NO_EVENTS: InvoiceEvents = {
+  payments: [],
+  credits: [],
+  writeOff: null,
+  followUps: [],
+  quoteCredits: [],
+};
 
 export function hasEvents({ payments, credits, writeOff, followUps }: InvoiceEvents): boolean {
   return writeOff !== null || payments.length + credits.length + followUps.length > 0;
@@ -28,6 +34,7 @@ export function paymentKind({
   cisKeptMinor,
 }: Pick<Payment, 'amountMinor' | 'cisKeptMinor'>): PaymentKind {
   if (cisKeptMinor > 0) return 'cisKept';
+  if (amountMinor === 0) return 'difference';
   return amountMinor < 0 ? 'paidBack' : 'received';
 }
 
@@ -59,7 +66,7 @@ export function paidBackWith(credit: Pick<InvoiceEvent, 'id'>, payments: readonl
 export function lastDayBalanceFell(events: InvoiceEvents): Day | null {
   const { payments, writeOff } = events;
   const lowering = [
-    ...payments.filter((payment) => paymentKind(payment) !== 'paidBack'),
+    ...payments.filter(({ creditId }) => creditId === null),
     ...nonVoidCredits(events).filter((credit) => credit.amountMinor > paidBackWith(credit, payments)),
     ...(writeOff ? [writeOff] : []),
   ];

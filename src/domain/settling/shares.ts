@@ -1,15 +1,18 @@
 // An event takes its share when it is saved, and no other event's share moves. So nothing changes an earlier period.
 import { shareOf, sumOf } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
+import { mergeByRate, type Part } from '@/domain/documents/parts';
 import type { RateTotal, Totals } from '@/domain/documents/types';
 
 import { nonVoidCredits } from './events';
-import type { InvoiceEvents, Payment, RatedCreditNote, Share } from './types';
+import type { InvoiceEvents, Payment, Share } from './types';
 
 type Figure = Exclude<keyof Share, 'netMinor'>;
 
 /** An amount that has come off the balance, and what it took of each of the invoice's figures. */
-export type Taken = Record<Figure | 'amountMinor', Minor>;
+export type Taken = Record<Figure | 'amountMinor', Minor> & { parts?: readonly Part[] };
+
+const isForPart = ({ parts = [] }: Taken): boolean => parts.length > 0;
 
 /** Net takes the rounding. */
 function shareFrom(amount: Minor, partOf: (figure: Figure) => Minor): Share {
@@ -19,7 +22,8 @@ function shareFrom(amount: Minor, partOf: (figure: Figure) => Minor): Share {
   return { netMinor: amount - taxMinor + cisMinor, taxMinor, reverseChargeMinor, cisMinor };
 }
 
-const addedUp = (taken: readonly Taken[], figure: keyof Taken): Minor => sumOf(taken, (one) => one[figure]);
+const addedUp = (taken: readonly Taken[], figure: Figure | 'amountMinor'): Minor =>
+  sumOf(taken, (one) => one[figure]);
 
 const upTo = (part: Minor, most: Minor): Minor =>
   Math.min(Math.max(part, Math.min(0, most)), Math.max(0, most));
@@ -37,13 +41,15 @@ export function takenBy(events: InvoiceEvents): Taken[] {
   ];
 }
 
-/** What brings a figure's running total to its proportion of the invoice. */
+/** What brings a figure's running total to its proportion of what credits for one part leave of the invoice. */
 function roundedPart(invoice: Totals, taken: readonly Taken[], amount: Minor, figure: Figure): Minor {
-  const settled = addedUp(taken, 'amountMinor') + amount;
+  const [apart, shared] = [taken.filter(isForPart), taken.filter((one) => !isForPart(one))];
+  const total = invoice.totalMinor - addedUp(apart, 'amountMinor');
+  const whole = invoice[figure] - addedUp(apart, figure);
+  const settled = addedUp(shared, 'amountMinor') + amount;
   // Most payments clear the whole invoice, and exact division is slow.
-  const isExact = settled === invoice.totalMinor || invoice[figure] === 0;
-  const runningTotal = isExact ? invoice[figure] : shareOf(invoice[figure], settled, invoice.totalMinor);
-  return runningTotal - addedUp(taken, figure);
+  const runningTotal = settled === total || whole === 0 ? whole : shareOf(whole, settled, total);
+  return runningTotal - addedUp(shared, figure);
 }
 
 /** Rounds the running total and not each amount, so that a settled invoice's shares add up exactly. */
@@ -61,38 +67,57 @@ export function cisKeptShare(invoice: Totals, taken: readonly Taken[], amount: M
 
 /** With money paid back, that takes up the rounding, and the last credit takes all that is left to credit. */
 export function creditShare(invoice: Totals, events: InvoiceEvents, amount: Minor): Share {
-  const taken = takenBy(events);
+  const [taken, credits] = [takenBy(events), nonVoidCredits(events)];
+  const uncredited = invoice.totalMinor - addedUp(credits, 'amountMinor');
+  const left = (figure: Figure): Minor => invoice[figure] - addedUp(credits, figure);
+  // Payments may then be far from their proportion, and a credit note must not print the difference.
+  if (events.credits.some(isForPart))
+    return shareFrom(amount, (figure) => shareOf(left(figure), amount, uncredited));
   if (addedUp(taken, 'amountMinor') + amount <= invoice.totalMinor) return nextShare(invoice, taken, amount);
-  const credits = nonVoidCredits(events);
-  const isLast = addedUp(credits, 'amountMinor') + amount === invoice.totalMinor;
-  return shareFrom(amount, (figure) => {
-    const left = invoice[figure] - addedUp(credits, figure);
-    return isLast ? left : upTo(roundedPart(invoice, taken, amount, figure), left);
-  });
+  return shareFrom(amount, (figure) =>
+    amount === uncredited ? left(figure) : upTo(roundedPart(invoice, taken, amount, figure), left(figure)),
+  );
+}
+
+const toCoins = (amount: Minor, coin: Minor): Minor => shareOf(amount, 1, coin) * coin;
+
+export function inCoins(share: Share, coin: Minor): Share {
+  return shareFrom(share.netMinor + share.taxMinor - share.cisMinor, (figure) =>
+    toCoins(share[figure], coin),
+  );
+}
+
+type Column = 'netMinor' | 'taxMinor';
+
+/** What is left at each rate, highest first, without the rates that have nothing left. */
+export function subtractRates(from: readonly RateTotal[], taken: readonly RateTotal[]): RateTotal[] {
+  const used = mergeByRate([...from, ...taken].map(({ rate }) => ({ rate, kind: 'other', amountMinor: 0 })));
+  return used
+    .map(({ rate }) => {
+      const sumIn = (rates: readonly RateTotal[], column: Column): Minor =>
+        sumOf(rates, (one) => (one.rate === rate ? one[column] : 0));
+      const left = (column: Column): Minor => sumIn(from, column) - sumIn(taken, column);
+      return { rate, netMinor: left('netMinor'), taxMinor: left('taxMinor') };
+    })
+    .filter(({ netMinor, taxMinor }) => netMinor !== 0 || taxMinor !== 0);
 }
 
 /** Shares a credit over what earlier credits left at each of the invoice's rates. */
-export function creditRates(
-  rates: readonly RateTotal[],
-  earlier: readonly RatedCreditNote[],
-  share: Share,
-): RateTotal[] {
-  type Column = 'netMinor' | 'taxMinor';
+export function creditRates(left: readonly RateTotal[], share: Share, coin: Minor = 1): RateTotal[] {
   const credited = { netMinor: share.netMinor, taxMinor: share.taxMinor + share.reverseChargeMinor };
-  const leftIn = (figure: Column, count = rates.length): Minor =>
-    sumOf(rates.slice(0, count), (rate) => rate[figure]) -
-    sumOf(earlier, (credit) => sumOf(credit.rates.slice(0, count), (rate) => rate[figure]));
+  const leftIn = (figure: Column, count = left.length): Minor =>
+    sumOf(left.slice(0, count), (rate) => rate[figure]);
 
   function runningTotal(figure: Column, count: number): Minor {
-    if (count === rates.length) return credited[figure];
+    if (count === left.length) return credited[figure];
     // A stage that evens up rates can have a net or a VAT that cancels out. The other then gives the proportion.
     const other = figure === 'netMinor' ? 'taxMinor' : 'netMinor';
     const by = leftIn(figure) === 0 ? other : figure;
-    return shareOf(credited[by], leftIn(figure, count), leftIn(by));
+    return toCoins(shareOf(credited[by], leftIn(figure, count), leftIn(by)), coin);
   }
   const partOf = (figure: Column, at: number): Minor =>
     runningTotal(figure, at + 1) - runningTotal(figure, at);
-  return rates.map(({ rate }, at) => ({
+  return left.map(({ rate }, at) => ({
     rate,
     netMinor: partOf('netMinor', at),
     taxMinor: partOf('taxMinor', at),
@@ -113,7 +138,7 @@ export function withShares<Paid extends { amountMinor: Minor }>(
 /** One invoice's shares in whole `step`s, with the same totals wherever those are whole steps already. */
 export function inWholeSteps<Event extends Taken & Share>(events: readonly Event[], step: Minor): Event[] {
   const runningTotal = (count: number, figure: Figure): Minor =>
-    shareOf(addedUp(events.slice(0, count), figure), 1, step) * step;
+    toCoins(addedUp(events.slice(0, count), figure), step);
   return events.map((event, at) => ({
     ...event,
     ...shareFrom(event.amountMinor, (figure) => runningTotal(at + 1, figure) - runningTotal(at, figure)),

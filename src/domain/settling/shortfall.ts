@@ -1,6 +1,8 @@
 import { followsUkRules } from '@/domain/common/currency';
 import { daysAfter, monthOf } from '@/domain/common/days';
-import type { Day, Month } from '@/domain/common/types';
+import { percentOf } from '@/domain/common/money';
+import type { Consent } from '@/domain/common/consent';
+import type { Day, Minor, MoneyFormatter, Month } from '@/domain/common/types';
 import type { Document, DocumentView } from '@/domain/documents/types';
 
 /** What can be done about a balance, other than leaving it owed. */
@@ -11,7 +13,9 @@ export type Remedy = (typeof REMEDIES)[number];
 export type Rest =
   | { remedy: 'credit'; reason: string }
   | { remedy: 'later'; agreedDueDate: Day }
-  | { remedy: 'writeOff' | 'cis' };
+  | { remedy: 'writeOff' }
+  /** With no amount, all of the rest is CIS. */
+  | { remedy: 'cis'; amountMinor?: Minor };
 
 const USUAL_DELAY_DAYS = 30;
 
@@ -47,7 +51,15 @@ export function closedMonthOf(day: Day, today: Day): Month | null {
   return monthOf(day) < monthOf(today) ? monthOf(day) : null;
 }
 
-/** A credit lowers every part of the price alike, which is wrong for a single item where they are taxed apart. */
-export function isTaxedUnevenly({ document, rates }: Pick<DocumentView, 'document' | 'rates'>): boolean {
-  return rates.length > 1 || document.cisRate !== null;
+const HIGHEST_CIS_RATE = 30;
+
+/** The question to ask where no CIS rate could give as much as the invoice would then have. */
+export function unlikelyCis(invoice: Document, extra: Minor, money: MoneyFormatter): Consent | null {
+  const all = invoice.cisMinor + invoice.cisKeptMinor + extra;
+  if (all <= percentOf(invoice.subtotalMinor, HIGHEST_CIS_RATE)) return null;
+  return {
+    title: 'Is all of that CIS?',
+    message: `That makes ${money(all)} of CIS on ${money(invoice.subtotalMinor)} of work. The highest rate is ${HIGHEST_CIS_RATE}%.`,
+    yes: 'It is CIS',
+  };
 }

@@ -2,6 +2,8 @@ import { requireRecord } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import { api, pagedEndpoint, queryEndpoint } from '@/store/api';
 
+import { loadClientAccount } from './account';
+
 export const clientsApi = api.injectEndpoints({
   endpoints: (build) => ({
     client: build.query(
@@ -9,6 +11,7 @@ export const clientsApi = api.injectEndpoints({
         records.read(async ({ clients }) => requireRecord(await clients.find(id), 'client')),
       ),
     ),
+    clientAccount: build.query(queryEndpoint(loadClientAccount)),
     clients: build.infiniteQuery(
       pagedEndpoint(({ records }, search: string, page) =>
         records.read(({ clients }) => clients.list(search, page)),
@@ -17,4 +20,4 @@ export const clientsApi = api.injectEndpoints({
   }),
 });
 
-export const { useClientQuery, useClientsInfiniteQuery } = clientsApi;
+export const { useClientAccountQuery, useClientQuery, useClientsInfiniteQuery } = clientsApi;

@@ -193,10 +193,10 @@ describe('sending', () => {
     await sendReminder(services, id);
     expect(services.sharer.sharedTexts[0]?.split('\n\n')).toEqual([
       'Hello Example Client,',
-      'A friendly reminder that invoice INV-0001 for Kitchen extension was due on 20 Jan 2027. Thank you for the £200.00 paid so far. That leaves £400.00 to pay.',
+      'A friendly reminder that invoice INV-0001 (Kitchen extension) was due on 20 Jan 2027. Thank you for the £200.00 paid so far. That leaves £400.00 to pay.',
       'Please pay to:\nAccount 87654321\nReference: INV-0001',
       'If you have already paid, thank you, and please ignore this.',
-      'Many thanks,\nSam Mason',
+      'Many thanks,\nSam Mason\nExample Building\n1 Yard Lane\nLeeds LS1 1AA',
     ]);
   });
 });

@@ -133,11 +133,15 @@ it.each(['JPY', 'BHD', 'EUR'])('prints the same after the business changes to %s
   expect((await printed(services, id)).html).toBe(before.html);
 });
 
-it('keeps the digits of a payment that is finer than the currency it was issued in', async () => {
+it('keeps the digits of a stored payment that is finer than the currency it was issued in', async () => {
   const services = await servicesFor({ currency: 'JPY' });
   const id = await addInvoice(services, { lines: [lump(1600)] });
   await changeCurrency(services, 'GBP');
-  await addPayment(services, id, 50);
+  await addPayment(services, id, 100);
+  // An earlier version took such a payment.
+  await services.connection.exec(
+    'UPDATE payments SET amount_minor = 50; UPDATE documents SET paid_minor = 50',
+  );
   expectAll((await printed(services, id)).text, 'Total ¥1,600 Paid 6 Jan 2027 −¥0.50 Balance due ¥1,599.50');
 });
 

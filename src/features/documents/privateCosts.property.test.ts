@@ -57,7 +57,7 @@ async function outputsOf(job: AnyJob, entered: (line: LineDetails) => LineDetail
     await printed(services, await addAcceptedChange(services, quoteId, [entered(change)]));
   const invoice = await bill(services, quoteId);
   await addPayment(services, invoice.id, 100);
-  await sendCredit(services, invoice.id, await addCredit(services, invoice.id, 100));
+  await sendCredit(services, await addCredit(services, invoice.id, 100));
   services.clock.day = '2027-03-01';
   await sendReminder(services, invoice.id);
   for (const id of [quoteId, invoice.id, await duplicateDocument(services, invoice.id)])

@@ -42,6 +42,7 @@ test('an invoice paid in halves across 6 April gives each year its share', async
     'Credit note': '',
     'Issued in': 'GBP',
     'VAT treatment': 'Reverse charge',
+    'Whole payment': '',
   };
   expect(await exportedRows(services, 'income', TAX_2025)).toEqual([{ Date: '2026-03-30', ...half }]);
   expect(await exportedRows(services, 'income', TAX_2026)).toEqual([{ Date: '2026-04-10', ...half }]);

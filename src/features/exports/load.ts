@@ -88,7 +88,7 @@ export async function loadBooks(
     invoices: await sales(0.1, (rows, slice) => rows.invoices(slice)),
     credits: await sales(0.2, (rows, slice) => rows.credits(slice)),
     writeOffs: await sales(0.3, async (rows, slice) =>
-      (await rows.writeOffs(slice)).map((row) => ({ ...row, rates: creditRates(row.rates, [], row) })),
+      (await rows.writeOffs(slice)).map((row) => ({ ...row, rates: creditRates(row.rates, row) })),
     ),
     owed: await sales(0.4, (rows, slice) => rows.owed(slice)),
     expenses: await loadExpenses(services, days, stage(progress, 0.5, 0.75)),

@@ -8,9 +8,14 @@ import type { InvoiceEvents, Payment, WriteOff } from '@/domain/settling/types';
 
 export async function eventsOf(repos: Repos, document: Document): Promise<InvoiceEvents> {
   const { id, type, status, paidMinor, creditedMinor, cisKeptMinor, writtenOffMinor } = document;
+  const quoteId = document.sourceQuoteId ?? document.parentQuoteId;
+  if (status === (quoteId === null ? 'accepted' : 'draft'))
+    return { ...NO_EVENTS, quoteCredits: await repos.credits.onQuote(quoteId ?? id) };
   if (type !== 'invoice' || status === 'draft') return NO_EVENTS;
+  const hasPayments = paidMinor + creditedMinor + cisKeptMinor > 0 || document.holdsClosingCredit;
   return {
-    payments: paidMinor + creditedMinor + cisKeptMinor > 0 ? await repos.payments.of(id) : [],
+    ...NO_EVENTS,
+    payments: hasPayments ? await repos.payments.of(id) : [],
     credits: await repos.credits.of(id),
     writeOff: writtenOffMinor > 0 ? await repos.writeOffs.of(id) : null,
     followUps: await repos.followUps.of(id),
@@ -41,7 +46,12 @@ export async function stateOnIssue(
   if (document.type === 'quote') return unsettled('sent');
 
   const moved = { documentId: document.id };
-  const payments = withShares(document, before.payments).map((payment) => ({ ...payment, ...moved }));
+  // A share leaves its transfer if the invoice goes to another client.
+  const payments = withShares(document, before.payments).map((payment) => ({
+    ...payment,
+    ...moved,
+    transferId: original?.clientId === document.clientId ? payment.transferId : null,
+  }));
   const followUps = before.followUps
     .filter(({ agreedDueDate }) => agreedDueDate !== null && agreedDueDate > document.dueDate)
     .map((laterDate) => ({ ...laterDate, ...moved }));

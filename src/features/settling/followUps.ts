@@ -1,8 +1,8 @@
 import type { Repos } from '@/data/repos';
 import { refuseIf, requireRecord } from '@/domain/common/refusal';
 import type { Day, Id } from '@/domain/common/types';
-import { isIssuedAndNotVoid } from '@/domain/documents/status';
-import type { DocumentView } from '@/domain/documents/types';
+import { balanceOf, isIssuedAndNotVoid } from '@/domain/documents/status';
+import type { Document, DocumentView } from '@/domain/documents/types';
 import { whyNotLaterDate, whyNothingOwed, whyNotRemind } from '@/domain/settling/allowed';
 import type { FollowUp } from '@/domain/settling/types';
 import { loadDocument, moneyFor, viewOf } from '@/features/documents/view';
@@ -11,9 +11,17 @@ import type { Services } from '@/store/services';
 
 import { updateInvoiceState } from './documentState';
 
-function followUp({ clock, newId }: Services, documentId: Id, agreedDueDate: Day | null): FollowUp {
-  const kind = agreedDueDate === null ? 'reminder' : 'laterDate';
-  return { id: newId(), documentId, kind, agreedDueDate, date: clock.today(), createdAt: clock.now() };
+function followUp({ clock, newId }: Services, invoice: Document, agreedDueDate: Day | null): FollowUp {
+  const event = {
+    id: newId(),
+    documentId: invoice.id,
+    agreedDueDate,
+    date: clock.today(),
+    createdAt: clock.now(),
+  };
+  return agreedDueDate === null
+    ? { ...event, kind: 'reminder', balanceMinor: null }
+    : { ...event, kind: 'laterDate', balanceMinor: balanceOf(invoice) };
 }
 
 /** An invoice has one later date at most. */
@@ -38,7 +46,7 @@ export function storeLaterDate(
   const today = services.clock.today();
   refuseIf(whyNothingOwed(view.document));
   refuseIf(whyNotLaterDate(day, view.document, today), 'agreedDueDate');
-  return replaceLaterDate(repos, view, followUp(services, view.document.id, day), today);
+  return replaceLaterDate(repos, view, followUp(services, view.document, day), today);
 }
 
 /** The balance stays owed, and is not late until that day. */
@@ -76,10 +84,10 @@ export async function sendReminder(services: Services, documentId: Id): Promise<
   const today = services.clock.today();
   const view = await loadDocument(services, documentId);
   refuseIf(whyNotRemind(view, today));
-  const { subject, text } = reminderFor(view, moneyFor(view));
+  const { subject, text } = reminderFor(view, moneyFor(view), today);
   const outcome = await services.sharer.shareText(text, subject);
   refuseIf(outcome === 'unavailable' ? 'Sharing is not available on this phone.' : null);
   const isNoted = view.followUps.some(({ kind, date }) => kind === 'reminder' && date === today);
   if (outcome === 'cancelled' || isNoted) return;
-  await services.records.write(({ followUps }) => followUps.save(followUp(services, documentId, null)));
+  await services.records.write(({ followUps }) => followUps.save(followUp(services, view.document, null)));
 }

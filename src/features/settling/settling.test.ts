@@ -1,5 +1,6 @@
 import { balanceOf, daysLate } from '@/domain/documents/status';
 import { changeCurrency } from '@/features/business/changeCurrency';
+import { agreeingTo } from '@/features/common/consent';
 import { correctDocument } from '@/features/documents/copies';
 import { issueDocument, voidDocument } from '@/features/documents/issuing';
 import { addLines } from '@/features/documents/lines';
@@ -9,13 +10,13 @@ import { loadDocument } from '@/features/documents/view';
 import { listDocuments, loadHome } from '@/features/overview/loaders';
 import { addInvoice, addPayment, documentOf, lump } from '@testing/documents';
 import { textOf } from '@testing/printed';
-import { servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
+import { addJob, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 import { addCredit } from '@testing/settling';
 
 import { sendCredit } from './creditFiles';
 import { issueCredit, voidCredit } from './credits';
 import { agreeLaterDate, removeFollowUp, restoreFollowUp, sendReminder } from './followUps';
-import { deletePayment, keepBackCis, savePayment } from './payments';
+import { deletePayment, keepBackCis, restorePayment, savePayment } from './payments';
 import { saveShortPayment } from './shortPayments';
 import { undoWriteOff, writeOffBalance } from './writeOffs';
 
@@ -79,7 +80,7 @@ describe('a credit note', () => {
     const services = await servicesFor(VAT_REGISTERED);
     const id = await addInvoice(services, { lines: [lump(1_000_000, { taxRate: '5' }), lump(200_000)] });
     await addPayment(services, id, 1_200_000);
-    await sendCredit(services, id, await addCredit(services, id, 129_000, { reason: '<b>Late</b> & wet' }));
+    await sendCredit(services, await addCredit(services, id, 129_000, { reason: '<b>Late</b> & wet' }));
     expect(services.sharer.sharedFiles).toEqual(['documents/Credit note CN-0001 Example Client.pdf']);
     expect(services.printer.printed[0]!.html).not.toContain('<b>');
     expect(lastPrinted(services)).toMatch(
@@ -89,7 +90,7 @@ describe('a credit note', () => {
 
   it('lowers CIS and reverse charge VAT in proportion', async () => {
     const { services, id } = await invoicedToContractor();
-    await sendCredit(services, id, await addCredit(services, id, 26_000));
+    await sendCredit(services, await addCredit(services, id, 26_000));
     expect(lastPrinted(services)).toMatch(
       /Off the price £300.00.*−£40.00 Total credit £260.00.*−£60.00 to HMRC/,
     );
@@ -97,7 +98,7 @@ describe('a credit note', () => {
 
   it.each([
     [0, TODAY, 'amount', 'Enter more than 0.'],
-    [120_001, TODAY, 'amount', 'The most you can take off is £1,200.00.'],
+    [120_001, TODAY, 'amount', 'The most you can credit is £1,200.00.'],
     [100, '2026-08-31', 'date', 'before the date of the invoice'],
     [100, '2027-01-07', 'date', 'has not come yet'],
     [120_000, '2026-10-01', 'date', 'before the money came in'],
@@ -143,7 +144,7 @@ describe('a credit note', () => {
     await sendReminder(services, id);
     await sendReminder(services, id);
     expect(services.sharer.sharedTexts[0]).toContain(
-      'Credit note CN-0001 took off £40.00. Thank you for the £600.00 paid so far. That leaves £560.00 to pay.',
+      'Credit note CN-0001 lowered it by £40.00. Thank you for the £600.00 paid so far. That leaves £560.00 to pay.',
     );
     expect((await view()).followUps).toMatchObject([{ kind: 'reminder', date: TODAY }]);
     await addInvoice(services);
@@ -166,7 +167,8 @@ describe('a write-off', () => {
     const { tallies } = await loadHome(services);
     expect([tallies.overdue.amountMinor, tallies.paid.amountMinor]).toEqual([0, 60_000]);
     await previewDocument(services, id);
-    expect(lastPrinted(services)).toContain('Balance due £1,800.00');
+    expect(lastPrinted(services)).toContain('Not paid £1,800.00');
+    expect(lastPrinted(services)).not.toMatch(/Please pay|Balance due|Sort code/);
 
     for (const blocked of [
       () => addPayment(services, id, 1),
@@ -178,6 +180,18 @@ describe('a write-off', () => {
       await expect(blocked()).rejects.toThrow('Undo the write-off first.');
     await undoWriteOff(services, id);
     expect(balanceOf(await documentOf(services, id))).toBe(180_000);
+  });
+
+  it('is never dated before the last payment or credit, by either route', async () => {
+    const { services, id } = await invoiced();
+    const paymentId = await addPayment(services, id, 60_000, { date: '2026-10-02' });
+    await expect(writeOffBalance(services, id, '2026-10-01')).rejects.toMatchObject({ field: 'date' });
+    await addCredit(services, id, 100, { date: '2026-10-09' });
+    await expect(writeOffBalance(services, id, '2026-10-08')).rejects.toMatchObject({ field: 'date' });
+    await writeOffBalance(services, id, '2026-10-09');
+    await expect(savePayment(services, id, paymentId, paid(60_000, '2026-10-10'))).rejects.toMatchObject({
+      field: 'date',
+    });
   });
 
   it('stops a correction that was started before it', async () => {
@@ -201,6 +215,57 @@ describe('CIS kept back', () => {
     ]);
     await expect(correctDocument(services, id)).rejects.toThrow('extra CIS');
     await expect(addCredit(services, id, 240_001)).rejects.toThrow('£2,400.00');
+  });
+
+  it('takes £200 of a £350 shortfall, and leaves the £150 retention owed', async () => {
+    const { services, id, view } = await invoicedToContractor();
+    const save = () =>
+      saveShortPayment(
+        agreeingTo(services, []),
+        id,
+        'payment',
+        paid(225_000),
+        { remedy: 'cis', amountMinor: 20_000 },
+        'cis',
+      );
+    await save();
+    await save();
+    expect((await view()).document).toMatchObject({ status: 'partPaid', cisKeptMinor: 20_000 });
+    expect((await loadHome(services)).tallies.unpaid.amountMinor).toBe(15_000);
+    await expect(keepBackCis(services, id, 'more', TODAY, 15_001)).rejects.toMatchObject({ field: 'cis' });
+  });
+
+  it('asks before £5 paid on £500 closes with £495 of CIS', async () => {
+    const services = await servicesFor({ cisEnabled: true });
+    const id = await addInvoice(services, { lines: [lump(50_000, { kind: 'material' })] });
+    const unasked = agreeingTo(services, []);
+    await expect(
+      saveShortPayment(unasked, id, 'payment', paid(500), { remedy: 'cis' }),
+    ).rejects.toMatchObject({
+      consent: { message: expect.stringContaining('£495.00 of CIS on £500.00') },
+    });
+    await expect(keepBackCis(unasked, id, 'cis', TODAY, 15_001)).rejects.toThrow('The highest rate is 30%');
+    await keepBackCis(unasked, id, 'cis', TODAY, 15_000);
+    expect(await documentOf(services, id)).toMatchObject({ paidMinor: 0, cisKeptMinor: 15_000 });
+  });
+
+  it('can go with its payment, and comes back with Undo', async () => {
+    const { services, id, view } = await invoicedToContractor();
+    await saveShortPayment(services, id, 'payment', paid(240_000), { remedy: 'cis' });
+    const before = await view();
+    const removed = await deletePayment(services, 'payment', { withExtraCis: true });
+    expect(balanceOf(await documentOf(services, id))).toBe(260_000);
+    await restorePayment(services, removed);
+    expect(await view()).toEqual(before);
+  });
+
+  it('is named as the reason why £1,000 cannot go back when £900 was paid', async () => {
+    const services = await servicesFor({ cisEnabled: true });
+    const id = await addInvoice(services, { lines: [lump(125_000)] });
+    await saveShortPayment(services, id, 'payment', paid(90_000), { remedy: 'cis' });
+    await expect(addCredit(services, id, 100_000)).rejects.toThrow(
+      /^The most you can credit is £900.00. The other £100.00 is extra CIS/,
+    );
   });
 
   it('is never kept by a homeowner, and then the payment is not saved either', async () => {
@@ -234,6 +299,26 @@ describe('a later date', () => {
     expect((await view()).document.dueDate).toBe('2026-09-15');
   });
 
+  it('stops covering the invoice once the payment before it is deleted', async () => {
+    const { services, id } = await invoiced();
+    await saveShortPayment(services, id, 'payment', paid(105_000), {
+      remedy: 'later',
+      agreedDueDate: '2027-03-01',
+    });
+    const removed = await deletePayment(services, 'payment');
+    expect(await documentOf(services, id)).toMatchObject({ status: 'overdue', agreedDueDate: null });
+    await restorePayment(services, removed);
+    expect(await documentOf(services, id)).toMatchObject({ status: 'partPaid', agreedDueDate: '2027-03-01' });
+  });
+
+  it('moves to a correction that asks for no more', async () => {
+    const { services, id } = await invoiced();
+    await agreeLaterDate(services, id, '2027-03-01');
+    const correction = await correctDocument(services, id);
+    await issueDocument(services, correction);
+    expect((await documentOf(services, correction)).agreedDueDate).toBe('2027-03-01');
+  });
+
   it('must be later and still to come, and can be deleted and put back', async () => {
     const { services, id, view } = await invoiced();
     for (const day of ['2026-09-15', '2027-01-05', '2072-01-06'])
@@ -248,6 +333,41 @@ describe('a later date', () => {
   });
 });
 
+it('reminds in a friendly way first and firmly after, over the builder’s own name and address', async () => {
+  const services = await servicesFor({ ownerName: 'Sam Example' });
+  const id = await addInvoice(services, {
+    jobId: await addJob(services, { name: 'Repoint chimney' }),
+    dueDate: '2026-12-01',
+  });
+  for (const day of [TODAY, TODAY, '2027-01-13']) {
+    services.clock.day = day;
+    await sendReminder(services, id);
+  }
+  const [first, sameDay, later] = services.sharer.sharedTexts;
+  expect(first).toContain(
+    'A friendly reminder that invoice INV-0001 (Repoint chimney) was due on 1 Dec 2026.',
+  );
+  expect(sameDay).toBe(first);
+  expect(later).toMatch(/I reminded you on 6 Jan 2027 about .* Please pay it by 20 Jan 2027\./);
+  for (const text of [first, later])
+    expect(text).toMatch(/Sam Example\nExample Building\n1 Yard Lane\nLeeds LS1 1AA$/);
+});
+
+it('keeps a yen invoice in whole yen after a change to pounds', async () => {
+  const services = await servicesFor({ ...VAT_REGISTERED, currency: 'JPY' });
+  const id = await addInvoice(services, { lines: [lump(10_000, { taxRate: '10' })] });
+  await changeCurrency(services, 'GBP');
+  for (const add of [addPayment, addCredit])
+    await expect(add(services, id, 10_050)).rejects.toMatchObject({
+      field: 'amount',
+      message: 'This invoice is in JPY, which has no decimal places.',
+    });
+  await addPayment(services, id, 10_000);
+  await sendCredit(services, await addCredit(services, id, 100_000));
+  expect(lastPrinted(services)).toMatch(/¥909 10% \S*¥91 /);
+  expect(lastPrinted(services)).not.toMatch(/\d\.\d/);
+});
+
 it('notes no reminder that the phone says was cancelled', async () => {
   const services = await servicesFor();
   const id = await addInvoice(services, { dueDate: '2026-12-01' });
@@ -258,7 +378,7 @@ it('notes no reminder that the phone says was cancelled', async () => {
   expect((await loadDocument(services, id)).followUps).toMatchObject([{ kind: 'reminder' }]);
 });
 
-it('moves payments to a correction with their shares of it, and keeps the later date', async () => {
+it('moves payments to a correction with their shares of it, and the later date lapses as more is owed', async () => {
   const { services, id } = await invoiced();
   await saveShortPayment(services, id, 'payment', paid(60_000), {
     remedy: 'later',
@@ -268,7 +388,8 @@ it('moves payments to a correction with their shares of it, and keeps the later 
   await addLines(services, correction, [lump(120_000, { taxable: false })]);
   await issueDocument(services, correction);
   expect(await loadDocument(services, correction)).toMatchObject({
-    document: { totalMinor: 240_000, agreedDueDate: '2027-03-01' },
+    document: { totalMinor: 240_000, agreedDueDate: null },
+    followUps: [{ agreedDueDate: '2027-03-01' }],
     payments: [{ netMinor: 55_000, taxMinor: 5000 }],
   });
 });

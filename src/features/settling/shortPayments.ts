@@ -9,7 +9,8 @@ import type { Services } from '@/store/services';
 
 import { storeCredit } from './credits';
 import { storeLaterDate } from './followUps';
-import { storeCisKept, storePayment } from './payments';
+import { storeCisKept, storeOwnPayment } from './payments';
+import { settleInvoice } from './settleInvoice';
 import { storeWriteOff } from './writeOffs';
 
 /** A credit or write-off is dated today, so that a payment entered late cannot take it into a closed period. */
@@ -35,7 +36,7 @@ function settleRest(
     case 'later':
       return storeLaterDate(services, repos, view, rest.agreedDueDate);
     case 'cis':
-      return storeCisKept(services, repos, view, { id, date: payment.date });
+      return storeCisKept(services, repos, view, { id, date: payment.date, amountMinor: rest.amountMinor });
   }
 }
 
@@ -46,13 +47,13 @@ export function saveShortPayment(
   id: Id,
   payment: PaymentDetails,
   rest: Rest | null,
+  restId: Id = services.newId(),
 ): Promise<Id | null> {
-  return services.records.write(async (repos) => {
-    await storePayment(services, repos, await viewOf(repos, documentId), id, payment);
+  return settleInvoice(services, documentId, async (repos, before) => {
+    await storeOwnPayment(services, repos, before, id, payment);
     if (rest === null) return null;
     const view = await viewOf(repos, documentId);
     if (!isOwing(view.document)) return null;
-    const restId = services.newId();
     await settleRest(services, repos, view, { ...payment, id: restId }, rest);
     return rest.remedy === 'credit' ? restId : null;
   });

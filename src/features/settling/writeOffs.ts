@@ -3,12 +3,12 @@ import { refuseIf } from '@/domain/common/refusal';
 import type { Day, Id } from '@/domain/common/types';
 import { balanceOf } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
-import { whyNothingOwed, whyNotTakenOffOn } from '@/domain/settling/allowed';
+import { whyNothingOwed, whyNotWrittenOffOn } from '@/domain/settling/allowed';
 import { nextShare, takenBy } from '@/domain/settling/shares';
-import { viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
 import { updateInvoiceState } from './documentState';
+import { settleInvoice } from './settleInvoice';
 
 export async function storeWriteOff(
   { clock, newId }: Services,
@@ -18,7 +18,7 @@ export async function storeWriteOff(
 ): Promise<void> {
   const { document } = view;
   if (view.writeOff === null) refuseIf(whyNothingOwed(document));
-  refuseIf(whyNotTakenOffOn(date, document, clock.today()), 'date');
+  refuseIf(whyNotWrittenOffOn(date, view, clock.today()), 'date');
 
   const amountMinor = balanceOf(document);
   const closing = view.writeOff ?? {
@@ -32,16 +32,13 @@ export async function storeWriteOff(
 
 /** Closes the whole balance. Asked for again, it changes only the date. */
 export function writeOffBalance(services: Services, documentId: Id, date: Day): Promise<void> {
-  return services.records.write(async (repos) =>
-    storeWriteOff(services, repos, await viewOf(repos, documentId), date),
-  );
+  return settleInvoice(services, documentId, (repos, view) => storeWriteOff(services, repos, view, date));
 }
 
-export function undoWriteOff({ records, clock }: Services, documentId: Id): Promise<void> {
-  return records.write(async (repos) => {
-    const view = await viewOf(repos, documentId);
+export function undoWriteOff(services: Services, documentId: Id): Promise<void> {
+  return settleInvoice(services, documentId, async (repos, view) => {
     if (view.writeOff === null) return;
     await repos.writeOffs.removeFrom(documentId);
-    await updateInvoiceState(repos, view, { writeOff: null }, clock.today());
+    await updateInvoiceState(repos, view, { writeOff: null }, services.clock.today());
   });
 }

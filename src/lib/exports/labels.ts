@@ -44,6 +44,7 @@ export const PAYMENT_KIND_LABELS: Record<PaymentKind, string> = {
   received: 'Payment',
   paidBack: 'Paid back',
   cisKept: 'Extra CIS',
+  difference: 'Credit adjustment',
 };
 
 export const TREATMENT_LABELS: Record<VatTreatment, string> = {

@@ -46,13 +46,14 @@ export function incomeCsv(
     INVOICE,
     INVOICE_DATE,
     ...JOB_AND_CLIENT,
-    plainColumn('Paid by', (row) =>
-      paymentKind(row) === 'cisKept' ? '' : PAYMENT_METHOD_LABELS[row.method],
-    ),
+    plainColumn('Paid by', (row) => (row.amountMinor === 0 ? '' : PAYMENT_METHOD_LABELS[row.method])),
     ...moneyColumns(incomeAmounts(currency), rows, currency),
     plainColumn('Type', (row) => PAYMENT_KIND_LABELS[paymentKind(row)]),
     typedColumn('Credit note', (row) => row.creditNumber),
     ...asIssued(currency),
+    plainColumn('Whole payment', (row) =>
+      row.transferMinor === null ? '' : toMajor(row.transferMinor, currency),
+    ),
   ];
   return csvOf(columns, rows, progress);
 }

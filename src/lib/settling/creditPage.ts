@@ -1,7 +1,6 @@
 import { taxLabel, taxWord } from '@/domain/common/currency';
-import type { MoneyFormatter } from '@/domain/common/types';
+import type { Minor, MoneyFormatter } from '@/domain/common/types';
 import type { PrintableDocument } from '@/domain/documents/types';
-import { paidBackWith } from '@/domain/settling/events';
 import type { RatedCreditNote } from '@/domain/settling/types';
 import { formatDay } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
@@ -13,6 +12,8 @@ import { DOCUMENT_STYLE } from '@/lib/documents/pdf/style';
 import { sumRow } from '@/lib/documents/pdf/totals';
 
 import { creditSums } from './sums';
+
+export type PrintableCredit = RatedCreditNote & { paidBackMinor: Minor };
 
 export function creditTitle({ parties }: PrintableDocument, credit: RatedCreditNote): string {
   return `Credit note ${credit.number} ${parties.client.name}`;
@@ -49,20 +50,20 @@ function ratesTable(
   </table>`;
 }
 
-function outcome(
-  { document, payments }: PrintableDocument,
-  credit: RatedCreditNote,
-  money: MoneyFormatter,
-): Html {
+function outcome({ document }: PrintableDocument, credit: PrintableCredit, money: MoneyFormatter): Html {
   if (credit.isVoid)
     return html`<h2>Cancelled</h2>
       <p>This credit note no longer stands.</p>`;
-  const paidBack = paidBackWith(credit, payments);
+  const paidBack = credit.paidBackMinor;
+  const invoices = (credit.covers ?? [document])
+    .map(({ number, issueDate }) => `invoice ${number}, dated ${formatDay(issueDate)}`)
+    .join('; ');
   const offBalance = credit.amountMinor - paidBack;
   return html`<h2>What this means</h2>
     <p class="when">
-      ${`This lowers the price of invoice ${document.number}, dated ${formatDay(document.issueDate)}.`}
+      ${credit.covers ? `This settles the agreed price, after ${invoices}.` : `This lowers the price of ${invoices}.`}
     </p>
+    ${credit.rates.some(({ netMinor }) => netMinor < 0) && html`<p>A minus amount is charged, and set against the credit.</p>`}
     ${offBalance > 0 && html`<p>${money(offBalance)} comes off what you owe.</p>`}
     ${paidBack > 0 && html`<p>${money(paidBack)} is paid back to you.</p>`}`;
 }
@@ -77,7 +78,7 @@ function reverseChargeNotice({ reverseChargeMinor }: RatedCreditNote, money: Mon
 /** A credit note as the HTML that is printed to its PDF. It has the parties and currency of its invoice. */
 export function creditPage(
   invoice: PrintableDocument,
-  credit: RatedCreditNote,
+  credit: PrintableCredit,
   { storedIn, logo }: PageOptions,
 ): string {
   const { document, parties } = invoice;

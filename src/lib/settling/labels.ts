@@ -1,5 +1,6 @@
-import type { MoneyFormatter } from '@/domain/common/types';
-import { isOwing } from '@/domain/documents/status';
+import { taxWord } from '@/domain/common/currency';
+import type { Currency, MoneyFormatter } from '@/domain/common/types';
+import type { Part } from '@/domain/documents/parts';
 import type { Document } from '@/domain/documents/types';
 import type { Remedy } from '@/domain/settling/shortfall';
 import type { SettledAmounts } from '@/domain/settling/types';
@@ -12,8 +13,14 @@ export const REMEDY_LABELS: Record<Remedy, string> = {
   cis: 'They kept back more CIS',
 };
 
-export function creditLabel(invoice: Document): string {
-  return isOwing(invoice) ? REMEDY_LABELS.credit : 'Pay money back';
+export const PAY_BACK = 'Pay money back';
+
+const PART_NAMES = { labour: 'Labour', material: 'Materials', other: 'Other items' };
+
+export function partLabel({ rate, kind }: Part, invoice: Document, currency: Currency): string {
+  const name = invoice.cisRate === null ? 'Items' : PART_NAMES[kind];
+  if (!invoice.vatRegistered) return name;
+  return `${name} ${rate === null ? 'with no' : `at ${rate}%`} ${taxWord(currency)}`;
 }
 
 export const REMEDIES_EXPLAINED: Record<Remedy, string> = {
@@ -29,7 +36,7 @@ export function settledNote(amounts: SettledAmounts, owing: boolean, money: Mone
   const fellShort = owing || writtenOffMinor + cisKeptMinor > 0;
   const note = dotted(
     fellShort && paidMinor > 0 && `${money(paidMinor)} paid${owing ? ' so far' : ''}`,
-    creditedMinor > 0 && `${money(creditedMinor)} taken off`,
+    creditedMinor > 0 && `${money(creditedMinor)} credited`,
     cisKeptMinor > 0 && `${money(cisKeptMinor)} more CIS`,
     writtenOffMinor > 0 && paidMinor + creditedMinor > 0 && `${money(writtenOffMinor)} written off`,
   );

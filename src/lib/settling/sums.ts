@@ -11,6 +11,7 @@ const PAYMENT_WORDS: Record<PaymentKind, string> = {
   received: 'Paid',
   paidBack: 'Paid back',
   cisKept: 'Further CIS deducted',
+  difference: 'Adjusted',
 };
 
 /** What the client is shown after an invoice's total. A write-off is the builder's own business. */
@@ -25,12 +26,15 @@ export function settlementRows(events: Pick<InvoiceEvents, 'payments' | 'credits
     label: `${PAYMENT_WORDS[paymentKind(payment)]} ${formatDay(payment.date)}`,
     amount: -payment.amountMinor - payment.cisKeptMinor,
   }));
-  return inOrder([...credits, ...payments]).map(({ label, amount }) => ({ label, amount }));
+  return inOrder([...credits, ...payments])
+    .filter(({ amount }) => amount !== 0)
+    .map(({ label, amount }) => ({ label, amount }));
 }
 
 /** The last row of an invoice's PDF. Writing a balance off does not let the client off it. */
 export function amountDue(invoice: Document): Sum {
   const amount = balanceOf(invoice) + invoice.writtenOffMinor;
+  if (invoice.status === 'writtenOff') return { label: 'Not paid', amount };
   return { label: amount === invoice.totalMinor ? 'Total due' : 'Balance due', amount };
 }
 
@@ -39,6 +43,8 @@ export function paymentWording(invoice: Document): { heading: string; when: stri
   const { status, settledOn, agreedDueDate } = invoice;
   if (status === 'credited')
     return { heading: 'Payment', when: 'Credited in full. There is nothing to pay.' };
+  if (status === 'writtenOff')
+    return { heading: 'Payment', when: 'This is a copy for your records. No payment is being asked for.' };
   if (status === 'paid' && settledOn !== null)
     return { heading: 'Payment', when: `Paid in full on ${formatDay(settledOn)}. Thank you.` };
   const day = formatDay(payableBy(invoice));
@@ -55,7 +61,12 @@ export function creditSums(invoice: Document, credit: Share, currency: Currency)
   if (invoice.reverseCharge) rows.push({ label: `${tax} (not added)`, amount: credit.reverseChargeMinor });
   else if (invoice.vatRegistered) rows.push({ label: tax, amount: credit.taxMinor });
   if (invoice.cisRate !== null) rows.push({ label: 'CIS deduction', amount: 0 - credit.cisMinor });
-  return rows.length === 0 ? [] : [{ label: 'Off the price', amount: credit.netMinor }, ...rows];
+  return rows.length === 0
+    ? []
+    : [
+        { label: credit.netMinor < 0 ? 'Work not yet billed' : 'Off the price', amount: credit.netMinor },
+        ...rows,
+      ];
 }
 
 /** The builder's own short account, between an invoice's total and its balance. */

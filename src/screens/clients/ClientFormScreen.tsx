@@ -14,7 +14,6 @@ import { useSchemaForm } from '@/features/common/useSchemaForm';
 import type { RouteProps } from '@/navigation/types';
 
 import { ClientTaxFields } from './ClientTaxFields';
-import { ContactButtons } from './ContactButtons';
 
 export function ClientFormScreen({ route: { params } }: RouteProps<'ClientForm'>): ReactElement {
   if (params && 'clientId' in params) return <EditClient id={params.clientId} />;
@@ -66,7 +65,6 @@ function ClientForm({
 
   return (
     <FormScreen title={title} form={form} onSave={finish} saveLabel="Save client">
-      <ContactButtons phone={details.phone} address={details.address} />
       <TextField
         control={control}
         name="name"

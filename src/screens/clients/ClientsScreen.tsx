@@ -26,7 +26,13 @@ export function ClientsScreen({ navigation }: RouteProps<'Clients'>): ReactEleme
       { label: 'Edit', icon: Pencil, onPress: edit },
       { label: 'Delete', icon: Trash, danger: true, onPress: () => remove(client) },
     ];
-    return <Row {...clientRow(client)} onPress={edit} actions={actions} />;
+    return (
+      <Row
+        {...clientRow(client)}
+        onPress={() => navigation.navigate('Client', { clientId: client.id })}
+        actions={actions}
+      />
+    );
   }
 
   return (

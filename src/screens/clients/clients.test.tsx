@@ -34,7 +34,7 @@ it('adds a client from inside New Job, and a double tap saves one job', async ()
 it('edits and deletes a client, unless they have a job', async () => {
   const services = await servicesFor();
   await addJob(services, { clientId: await addClient(services, { name: 'Busy' }) });
-  await addClient(services, { name: 'Idle' });
+  await addClient(services, { name: 'Idle', phone: '07700 900123' });
   await launch(services);
   await tap('Settings');
   await tap(/^Clients/);
@@ -44,9 +44,15 @@ it('edits and deletes a client, unless they have a job', async () => {
   await see(/This client has a job/);
   await tap('OK');
 
-  await tap('Idle');
+  await tap(/^Idle/);
+  await see('They owe you nothing');
+  await see('Call');
+  await tap('Edit client');
   await type('Client name', 'Gone');
+  await seeNo('Call');
   await tap('Save client');
+  await seeNo('Save client');
+  await tap('Back');
   await tap('Options for Gone');
   await tap('Delete');
   await see('Delete Gone?');

@@ -53,7 +53,7 @@ export function JobHeader({ job }: { job: JobWithClient }): ReactElement {
       words={
         <Tappable
           accessibilityHint="Opens the client’s page"
-          onPress={() => navigation.navigate('ClientForm', { clientId: job.clientId })}
+          onPress={() => navigation.navigate('Client', { clientId: job.clientId })}
           style={styles.target}
         >
           <Inline gap="xs">

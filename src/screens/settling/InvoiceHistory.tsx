@@ -2,15 +2,13 @@ import type { ReactElement } from 'react';
 
 import { Group, Section } from '@/components/Card';
 import { Row } from '@/components/list/Row';
-import { balanceOf, daysLate, isOwing } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { hasEvents } from '@/domain/settling/events';
-import { useToday } from '@/features/common/hooks';
-import { moneyFor } from '@/features/documents/view';
 import { Shortcuts } from '@/screens/common/Shortcuts';
 
+import { ClosingCreditNotice } from './ClosingCreditNotice';
 import { useHistoryRows } from './useHistoryRows';
-import { useRemedies } from './useRemedies';
+import { usePlacedRemedies } from './useRemedies';
 
 interface Props {
   view: DocumentView;
@@ -18,13 +16,16 @@ interface Props {
 
 /** What has happened to an invoice, and what can be done where it is short. Nothing, for most documents. */
 export function InvoiceHistory({ view }: Props): ReactElement {
-  const { document } = view;
-  const isLate = daysLate(document, useToday()) > 0;
-  const isShort = isOwing(document) && document.paidMinor > 0 && (document.agreedDueDate === null || isLate);
+  const remedies = usePlacedRemedies(view).onPage;
   return (
     <>
+      {view.document.type === 'quote' && <ClosingCreditNotice view={view} />}
       {hasEvents(view) && <History view={view} />}
-      {isShort && <Remedies view={view} />}
+      {remedies.length > 0 && (
+        <Section title="What about the rest?">
+          <Shortcuts items={remedies} />
+        </Section>
+      )}
     </>
   );
 }
@@ -37,14 +38,6 @@ function History({ view }: Props): ReactElement {
           <Row key={id} grouped {...row} />
         ))}
       </Group>
-    </Section>
-  );
-}
-
-function Remedies({ view }: Props): ReactElement {
-  return (
-    <Section title={`The other ${moneyFor(view)(balanceOf(view.document))}`}>
-      <Shortcuts items={useRemedies(view)} />
     </Section>
   );
 }

@@ -7,28 +7,34 @@ import { DayField } from '@/components/form/DayField';
 import { FormScreen } from '@/components/form/FormScreen';
 import { AmountField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
-import { toMajor } from '@/domain/common/money';
+import { Notice } from '@/components/Notice';
+import { sumOf, toMajor } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
+import { balanceOf } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { mostPayable } from '@/domain/settling/allowed';
+import { creditableParts } from '@/domain/settling/credits';
 import { usualMethod } from '@/domain/settling/events';
 import { remediesFor, suggestedLaterDate } from '@/domain/settling/shortfall';
+import { useClientAccountQuery } from '@/features/clients/queries';
 import { useAction, useRecordId, useToday } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { moneyFor } from '@/features/documents/view';
 import { sendCredit } from '@/features/settling/creditFiles';
 import { amountSoFar, paymentSchema, type PaymentForm, type ShortPayment } from '@/features/settling/forms';
 import { saveShortPayment } from '@/features/settling/shortPayments';
+import { counted } from '@/lib/common/format';
 import { REMEDIES_EXPLAINED, REMEDY_LABELS } from '@/lib/settling/labels';
+import { EndedMonthLine, useEndedMonthLine } from '@/screens/common/EndedMonthLine';
+import { useGuardedAction } from '@/screens/common/useConsent';
 import { withDocument, type DocumentProps } from '@/screens/documents/withDocument';
 
-import { amountIn, METHODS } from './fields';
-import { UnevenCreditNotice } from './UnevenCreditNotice';
+import { amountIn, CREDIT_SCOPES, METHODS } from './fields';
 
 const REST_WORDS = {
   owed: 'to go',
   later: 'to go',
-  credit: 'taken off',
+  credit: 'credited',
   writeOff: 'written off',
   cis: 'is CIS',
 };
@@ -38,9 +44,9 @@ export const PaymentFormScreen = withDocument<'PaymentForm'>('Payment', PaymentF
 function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>): ReactElement {
   const { document, payments, business } = view;
   const id = useRecordId(route.params.paymentId);
+  const restId = useRecordId();
   const today = useToday();
   const { toast } = useFeedback();
-  const save = useAction(saveShortPayment);
   const send = useAction(sendCredit);
   const money = moneyFor(view);
   const most = mostPayable(view, id);
@@ -50,24 +56,50 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
     date: saved?.date ?? today,
     method: saved?.method ?? usualMethod(view),
     remedy: 'owed',
+    scope: 'whole',
+    cis: '',
     reason: 'Agreed reduction',
     agreedDueDate: suggestedLaterDate(document, today),
   });
   const { control } = form;
-  const isCorrecting = useRef(false);
+  const [typedAmount, date] = useWatch({ control, name: ['amount', 'date'] });
+  const amountMinor = amountSoFar(typedAmount, business.currency);
+  const monthLine = useEndedMonthLine(date, saved?.date);
+  const save = useGuardedAction(saveShortPayment, [monthLine]);
+  const isHandedOver = useRef(false);
   const isWrittenOff = view.writeOff !== null;
 
   async function finish({ payment, rest }: ShortPayment): Promise<void> {
-    const creditId = await save(document.id, id, payment, rest);
+    const done = await save(document.id, id, payment, rest, restId);
+    if (done === null) return;
+    const creditId = done.result;
     const left = most - payment.amountMinor;
+    const { remedy, scope, reason } = form.getValues();
+    if (left > 0 && remedy === 'credit' && scope === 'part') {
+      toast('Payment saved');
+      return navigation.replace('CreditForm', { documentId: document.id, scope, reason });
+    }
+    const afterCis = rest?.remedy === 'cis' ? left - (rest.amountMinor ?? left) : 0;
     if (creditId !== null)
       toast({
-        message: `${money(left)} taken off`,
-        action: { label: 'Send credit note', onPress: () => send(document.id, creditId) },
+        message: `${money(left)} credited`,
+        action: { label: 'Send credit note', onPress: () => send(creditId) },
       });
+    else if (afterCis > 0) toast(`Payment and CIS saved. ${money(afterCis)} to go.`);
     else if (left > 0) toast(`Payment saved. ${money(left)} ${REST_WORDS[rest?.remedy ?? 'owed']}.`);
     else toast(isWrittenOff ? 'Payment saved' : `${document.number} is paid in full`);
     navigation.goBack();
+  }
+
+  function shareOverInvoices(): void {
+    isHandedOver.current = true;
+    const typed = { amountMinor, date, method: form.getValues('method') };
+    navigation.replace('TransferForm', {
+      clientId: document.clientId,
+      firstId: document.id,
+      typed,
+      transferId: saved?.id,
+    });
   }
 
   return (
@@ -76,7 +108,8 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
       form={form}
       onSave={finish}
       saveLabel="Save payment"
-      gone={() => isCorrecting.current}
+      gone={() => isHandedOver.current}
+      summary={<EndedMonthLine line={monthLine} />}
     >
       <AmountField
         {...amountIn(view)}
@@ -85,17 +118,23 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
         label="Amount"
         hint={isWrittenOff ? undefined : `${money(most)} clears ${document.number}.`}
       />
+      {amountMinor > most && <OtherInvoices view={view} onShare={shareOverInvoices} />}
       <ChoiceField control={control} name="method" label="Paid by" options={METHODS} />
       <DayField control={control} name="date" label="Date paid" />
-      {!isWrittenOff && (
-        <RestFields
-          view={view}
-          control={control}
-          most={most}
-          onCorrect={() => (isCorrecting.current = true)}
-        />
-      )}
+      {!isWrittenOff && <RestFields view={view} control={control} most={most} />}
     </FormScreen>
+  );
+}
+
+/** For a payment above the balance, where the client owes on other invoices too. */
+function OtherInvoices({ view, onShare }: { view: DocumentView; onShare: () => void }): ReactElement | null {
+  const { id, clientId } = view.document;
+  const others = useClientAccountQuery(clientId).data?.unpaid.filter((invoice) => invoice.id !== id) ?? [];
+  if (others.length === 0) return null;
+  return (
+    <Notice action={{ label: 'Share it between them', onPress: onShare }}>
+      {`They also owe ${moneyFor(view)(sumOf(others, balanceOf))} on ${counted(others.length, 'other invoice')}.`}
+    </Notice>
   );
 }
 
@@ -103,12 +142,11 @@ interface RestProps {
   view: DocumentView;
   control: Control<PaymentForm, unknown, ShortPayment>;
   most: Minor;
-  onCorrect: () => void;
 }
 
 /** Drawn only while the payment falls short. */
-function RestFields({ view, control, most, onCorrect }: RestProps): ReactElement | null {
-  const [typed, remedy] = useWatch({ control, name: ['amount', 'remedy'] });
+function RestFields({ view, control, most }: RestProps): ReactElement | null {
+  const [typed, remedy, scope] = useWatch({ control, name: ['amount', 'remedy', 'scope'] });
   const today = useToday();
   const paid = amountSoFar(typed, view.business.currency);
   if (paid <= 0 || paid >= most) return null;
@@ -125,7 +163,25 @@ function RestFields({ view, control, most, onCorrect }: RestProps): ReactElement
         hint={remedy === 'owed' ? undefined : REMEDIES_EXPLAINED[remedy] + dated}
       />
       {remedy === 'credit' && <TextField control={control} name="reason" label="Reason" selectTextOnFocus />}
-      {remedy === 'credit' && <UnevenCreditNotice view={view} onLeave={onCorrect} />}
+      {remedy === 'credit' && creditableParts(view).length > 1 && (
+        <ChoiceField
+          control={control}
+          name="scope"
+          label="Credit for"
+          options={CREDIT_SCOPES}
+          hint={scope === 'part' ? 'Save the payment, and then say which part.' : undefined}
+        />
+      )}
+      {remedy === 'cis' && (
+        <AmountField
+          {...amountIn(view)}
+          control={control}
+          name="cis"
+          label="Extra CIS"
+          placeholder={toMajor(most - paid, view.business.currency)}
+          hint="If it is only part, the rest stays owed."
+        />
+      )}
       {remedy === 'later' && <DayField control={control} name="agreedDueDate" label="They'll pay by" />}
     </>
   );

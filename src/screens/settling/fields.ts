@@ -6,6 +6,7 @@ import type { DocumentView } from '@/domain/documents/types';
 import { PAYMENT_METHOD_LABELS } from '@/lib/common/labels';
 
 export const METHODS = optionsFrom(PAYMENT_METHOD_LABELS);
+export const CREDIT_SCOPES = optionsFrom({ whole: 'The whole invoice', part: 'One part of it' });
 
 /** An amount is read in today's currency, and shown under the symbol that the invoice was issued in. */
 export function amountIn(view: DocumentView): { currency: Currency; prefix: string } {

@@ -1,9 +1,10 @@
-import { waitFor } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 
 import { loadDocument } from '@/features/documents/view';
-import { addInvoice, addPayment } from '@testing/documents';
+import { REMEDY_LABELS } from '@/lib/settling/labels';
+import { addInvoice, addPayment, lump } from '@testing/documents';
 import { chooseAction, openDocument } from '@testing/documentScreens';
-import { doubleTap, launch, see, seeNo, tap, type } from '@testing/phone';
+import { doubleTap, launch, pickDay, see, seeNo, tap, type } from '@testing/phone';
 import { addClient, addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
 /** £500 of labour, with VAT added and CIS taken off, from September and part paid. */
@@ -53,17 +54,81 @@ it('forgets what was chosen for the rest once a payment is no longer short', asy
 it('names the month that a correction rewrites, and then goes ahead', async () => {
   await openLateInvoice();
   await chooseAction('Correct invoice');
-  await see('This would rewrite September 2026');
+  await see('Change September 2026?');
   await tap('Correct anyway');
   await see(/voids INV-0001 and takes its place/);
 });
 
-it('leaves a half-typed credit for a correction without asking', async () => {
-  await openLateInvoice();
+it('keeps a short payment on the way to a credit for one part, and explains it calmly', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  const id = await addInvoice(services, {
+    lines: [lump(10_000), lump(10_000, { taxRate: '5' })],
+    issueDate: '2026-12-01',
+  });
+  await launch(services);
+  await tap(/^INV-0001, /);
+  await tap('Record payment');
+  await type('Amount', '120');
   await tap('Take it off the bill');
-  await type('Reason', 'Wrong sink');
-  await tap('Correct invoice');
-  await see(/voids INV-0001 and takes its place/);
+  await seeNo('Correct invoice');
+  await tap('One part of it');
+  await tap('Save payment');
+  await type('Items at 5% VAT', '101');
+  await tap('Save credit note');
+  await see('The most left to credit of this is £100.00.');
+  await type('Items at 5% VAT', '100');
+  await see('Total credit: £105.00');
+  await seeNo(/in proportion|rewrites/);
+  await tap('Save credit note');
+  await see('CN-0001 saved');
+  expect(await loadDocument(services, id)).toMatchObject({
+    document: { status: 'paid', paidMinor: 12_000 },
+    credits: [{ taxMinor: 500 }],
+  });
+});
+
+it('offers a part-paid invoice each remedy once, and paying money back', async () => {
+  await openLateInvoice();
+  await see("They won't pay");
+  await tap('More actions');
+  await see('Pay money back');
+  for (const label of Object.values(REMEDY_LABELS))
+    expect(screen.getAllByText(label, { includeHiddenElements: true })).toHaveLength(1);
+  await tap('Pay money back');
+  await see('The first £300.00 clears what they still owe. You pay back the rest.');
+  await see('You pay back: £200.00');
+});
+
+it('asks about extra CIS when its payment is deleted, and says when only that stands', async () => {
+  const { saved } = await openLateInvoice();
+  await tap('They kept back more CIS');
+  await type('Extra CIS', '50');
+  await tap('Count it as CIS');
+  await tap('Options for £200.00 paid 6 Jan 2027');
+  await tap('Delete');
+  await tap('Delete both');
+  await see('Payment deleted');
+  expect((await saved()).payments).toEqual([]);
+  await tap('Undo');
+  await see('Still owed: £250.00');
+  await chooseAction('Pay money back');
+  await type('Reason', 'Job cancelled');
+  await tap('Save credit note');
+  await see('of extra CIS still stands');
+});
+
+it('names an ended month above Save when a payment adds to it, and asks before one is deleted', async () => {
+  await openLateInvoice();
+  await tap('Record payment');
+  await pickDay('Date paid', '2026-09-20');
+  await see('This adds to your figures for September 2026, which has ended.');
+  await tap('Save payment');
+  await tap('Options for £300.00 paid 20 Sep 2026');
+  await tap('Delete');
+  await see('Change September 2026?');
+  await tap('Go ahead');
+  await tap('Undo');
+  await see('Options for £300.00 paid 20 Sep 2026');
 });
 
 it('keeps a quick invoice that cannot be shared, once, and says so on it', async () => {

@@ -1,9 +1,9 @@
 import { useFeedback, type Question } from '@/components/feedback/context';
+import { bookEntriesOf, monthsMoved } from '@/domain/documents/endedMonths';
 import type { DocumentView } from '@/domain/documents/types';
 import { whyEventsStand } from '@/domain/settling/allowed';
-import { closedMonthOf } from '@/domain/settling/shortfall';
 import { useToday } from '@/features/common/hooks';
-import { formatMonth } from '@/lib/common/format';
+import { movedMonthsConsent } from '@/lib/documents/endedMonths';
 
 import { useRemedies } from './useRemedies';
 
@@ -18,7 +18,7 @@ interface Alternatives {
 export function useAlternatives(view: DocumentView): Alternatives {
   const { document } = view;
   const { ask, showMenu } = useFeedback();
-  const month = closedMonthOf(document.issueDate, useToday());
+  const moved = monthsMoved(bookEntriesOf(document, view.payments), [], useToday());
   const [credit, writeOff] = useRemedies(view, ['credit', 'writeOff']);
 
   async function offer(question: Omit<Question, 'yes'>): Promise<boolean | null> {
@@ -38,10 +38,11 @@ export function useAlternatives(view: DocumentView): Alternatives {
 
     async mayRewrite(verb) {
       const isUnderWay = verb === 'Correct' && view.correction !== null;
-      if (month === null || credit === undefined || isUnderWay) return true;
+      if (moved === null || credit === undefined || isUnderWay) return true;
+      const { title, message } = movedMonthsConsent(moved);
       const answer = await offer({
-        title: `This would rewrite ${formatMonth(month)}`,
-        message: `${document.number} counts in that month, whose figures may have been filed. A credit note${writeOff ? ' or a write-off' : ''} counts from today, and leaves them alone.`,
+        title,
+        message: `${message} A credit note${writeOff ? ' or a write-off' : ''} counts from today, and leaves them alone.`,
         no: `${verb} anyway`,
       });
       return answer === false;

@@ -18,6 +18,7 @@ import type { CreditNote, FollowUp, InvoiceEvent, Payment, WriteOff } from '@/do
 import { useAction } from '@/features/common/hooks';
 import { moneyFor } from '@/features/documents/view';
 import { previewCredit, sendCredit } from '@/features/settling/creditFiles';
+import { useTransferTotalsQuery } from '@/features/settling/queries';
 import { dotted, formatDay } from '@/lib/common/format';
 import { PAYMENT_METHOD_LABELS } from '@/lib/common/labels';
 import type { Navigation } from '@/navigation/types';
@@ -38,12 +39,18 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
   const preview = useAction(previewCredit);
   const send = useAction(sendCredit);
   const money = moneyFor(view);
+  const transferIds = view.payments.flatMap(({ transferId }) => transferId ?? []);
+  const transferTotals = useTransferTotalsQuery(transferIds, { skip: transferIds.length === 0 }).data;
 
   function paymentRow(payment: Payment): RowProps {
-    const { id, method, amountMinor, cisKeptMinor } = payment;
+    const { id, method, amountMinor, cisKeptMinor, transferId } = payment;
     const day = formatDay(payment.date);
-    const remove = deleting(() => undo.payment(id));
-    const edit = (): void => navigation.navigate('PaymentForm', { documentId, paymentId: id });
+    const whole = (transferId !== null && transferTotals?.[transferId]) || amountMinor;
+    const remove = deleting(() => undo.payment(payment));
+    const edit = (): void =>
+      transferId === null
+        ? navigation.navigate('PaymentForm', { documentId, paymentId: id })
+        : navigation.navigate('TransferForm', { clientId: view.document.clientId, transferId });
     switch (paymentKind(payment)) {
       case 'paidBack':
         return {
@@ -60,11 +67,11 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
           amount: money(cisKeptMinor),
           actions: [remove],
         };
-      case 'received':
+      default:
         return {
           icon: Banknote,
           title: PAYMENT_METHOD_LABELS[method],
-          detail: day,
+          detail: dotted(day, whole > amountMinor && `Part of ${money(whole)}`),
           amount: money(amountMinor),
           menuTitle: `${money(amountMinor)} paid ${day}`,
           onPress: edit,
@@ -75,7 +82,7 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
 
   function creditRow(credit: CreditNote): RowProps {
     const { id, number, date, reason, amountMinor, isVoid } = credit;
-    const show = (): Promise<void> => preview(documentId, id);
+    const show = (): Promise<void> => preview(id);
     return {
       icon: REMEDY_ICONS.credit,
       title: 'Credit note',
@@ -86,7 +93,7 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
       onPress: show,
       actions: [
         { label: 'Preview PDF', icon: Eye, onPress: show },
-        { label: 'Send', icon: Send, onPress: () => send(documentId, id) },
+        { label: 'Send', icon: Send, onPress: () => send(id) },
         ...(isVoid ? [] : [{ label: 'Void', icon: Ban, danger: true, onPress: () => undo.credit(credit) }]),
       ],
     };
@@ -103,7 +110,7 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
     };
   }
 
-  function followUpRow({ id, date, agreedDueDate }: FollowUp): RowProps {
+  function followUpRow({ id, date, agreedDueDate, balanceMinor }: FollowUp): RowProps {
     const remove = deleting(() => undo.followUp(id));
     const day = formatDay(date);
     if (agreedDueDate === null)
@@ -119,6 +126,10 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
       icon: REMEDY_ICONS.later,
       title: `To pay by ${formatDay(agreedDueDate)}`,
       detail: `Agreed ${day}`,
+      note:
+        view.document.agreedDueDate === null && balanceMinor !== null
+          ? { text: `No longer applies: it was for ${money(balanceMinor)}` }
+          : undefined,
       actions: isOwing(view.document) ? [edit, remove] : [remove],
     };
   }
@@ -130,7 +141,10 @@ export function useHistoryRows(view: DocumentView): HistoryRow[] {
   // A credit and its money paid back are stored at one moment, and the credit comes first.
   return inOrder([
     ...rows(view.credits, creditRow),
-    ...rows(view.payments, paymentRow),
+    ...rows(
+      view.payments.filter((payment) => paymentKind(payment) !== 'difference'),
+      paymentRow,
+    ),
     ...rows(view.writeOff ? [view.writeOff] : [], writeOffRow),
     ...rows(view.followUps, followUpRow),
   ]);

@@ -10,7 +10,7 @@ import { useAction, useToday } from '@/features/common/hooks';
 import { sendReminder } from '@/features/settling/followUps';
 import type { Navigation } from '@/navigation/types';
 
-import { useRemedies } from './useRemedies';
+import { usePlacedRemedies } from './useRemedies';
 
 interface InvoiceSteps {
   main?: MenuItem;
@@ -24,7 +24,7 @@ export function useInvoiceSteps(view: DocumentView): InvoiceSteps {
   const navigation = useNavigation<Navigation>();
   const today = useToday();
   const remind = useAction(sendReminder);
-  const menu = useRemedies(view);
+  const menu = usePlacedRemedies(view).inMenu;
   if (!isOwing(view.document)) return { menu };
   const reminder = { label: 'Send reminder', icon: BellRing, onPress: () => remind(documentId) };
   return {

@@ -1,21 +1,19 @@
 import { useFeedback } from '@/components/feedback/context';
-import { refuseIf } from '@/domain/common/refusal';
-import type { Day, Id } from '@/domain/common/types';
+import type { Id } from '@/domain/common/types';
 import type { DocumentView } from '@/domain/documents/types';
-import { whyNotSettle } from '@/domain/settling/allowed';
-import { paidBackWith, paymentKind } from '@/domain/settling/events';
-import { closedMonthOf } from '@/domain/settling/shortfall';
-import type { CreditNote } from '@/domain/settling/types';
-import { useAction, useToday } from '@/features/common/hooks';
+import { paidBackWith } from '@/domain/settling/events';
+import type { CreditNote, Payment } from '@/domain/settling/types';
+import { useAction } from '@/features/common/hooks';
 import { moneyFor } from '@/features/documents/view';
 import { voidCredit } from '@/features/settling/credits';
 import { removeFollowUp, restoreFollowUp } from '@/features/settling/followUps';
-import { deletePayment, restorePayment } from '@/features/settling/payments';
 import { undoWriteOff } from '@/features/settling/writeOffs';
-import { formatMonth } from '@/lib/common/format';
+import { useConfirmedAction } from '@/screens/common/useConsent';
+
+import { useDeletePayment } from './useDeletePayment';
 
 interface Undoing {
-  payment: (id: Id) => Promise<void>;
+  payment: (payment: Payment) => Promise<void>;
   credit: (credit: CreditNote) => Promise<unknown>;
   writeOff: () => Promise<unknown>;
   followUp: (id: Id) => Promise<void>;
@@ -23,52 +21,32 @@ interface Undoing {
 
 /** Takes each kind of event back off an invoice. What cannot be put back with Undo is asked about first. */
 export function useUndoing(view: DocumentView): Undoing {
-  const { document, payments, writeOff } = view;
-  const { ask, toast } = useFeedback();
-  const today = useToday();
-  const remove = useAction(deletePayment);
-  const restore = useAction(restorePayment);
-  const makeVoid = useAction(voidCredit);
-  const reopen = useAction(undoWriteOff);
+  const { document, payments } = view;
+  const { toast } = useFeedback();
+  const payment = useDeletePayment(view);
+  const makeVoid = useConfirmedAction(voidCredit);
+  const reopen = useConfirmedAction(undoWriteOff);
   const forget = useAction(removeFollowUp);
   const remember = useAction(restoreFollowUp);
   const money = moneyFor(view);
 
-  function rewriting(day: Day): string {
-    const month = closedMonthOf(day, today);
-    return month === null ? '' : ` It rewrites your figures for ${formatMonth(month)}.`;
-  }
-
   return {
-    async payment(id) {
-      const removed = await remove(id);
-      const isCis = paymentKind(removed) === 'cisKept';
-      toast({
-        message: `${isCis ? 'Extra CIS' : 'Payment'} deleted`,
-        action: { label: 'Undo', onPress: () => restore(removed) },
-      });
-    },
+    payment,
 
     credit(credit) {
-      refuseIf(whyNotSettle(document));
       const paidBack = paidBackWith(credit, payments);
       const refund = paidBack > 0 ? `, and the ${money(paidBack)} paid back is deleted` : '';
-      return ask({
-        title: `Void ${credit.number}?`,
-        message: `It keeps its number and stops counting${refund}.${rewriting(credit.date)} This cannot be undone.`,
-        yes: 'Void',
-        danger: true,
-        onYes: () => makeVoid(credit.id),
-      });
+      const effect = credit.covers
+        ? ' on every invoice of the quote, and any money paid back is deleted'
+        : refund;
+      const message = `It keeps its number and stops counting${effect}. This cannot be undone.`;
+      return makeVoid({ title: `Void ${credit.number}?`, message, yes: 'Void', danger: true }, credit.id);
     },
 
-    writeOff: () =>
-      ask({
-        title: 'Undo the write-off?',
-        message: `${money(document.writtenOffMinor)} will be owed again.${rewriting(writeOff?.date ?? today)}`,
-        yes: 'Undo write-off',
-        onYes: () => reopen(document.id),
-      }),
+    writeOff() {
+      const message = `${money(document.writtenOffMinor)} will be owed again.`;
+      return reopen({ title: 'Undo the write-off?', message, yes: 'Undo write-off' }, document.id);
+    },
 
     async followUp(id) {
       const removed = await forget(document.id, id);

@@ -43,9 +43,10 @@ function cisByContractor(rows: readonly IncomeRow[], currency: Currency): Html |
 function describe(row: IncomeRow, currency: Currency): [string, string] {
   const kind = paymentKind(row);
   const unusual = kind !== 'received' && `${PAYMENT_KIND_LABELS[kind]} ${row.creditNumber}`.trim();
+  const whole = row.transferMinor !== null && `Part of ${formatMoney(row.transferMinor, currency)}`;
   return [
     row.clientName,
-    dotted(unusual, row.issuedIn !== currency && `Issued in ${row.issuedIn}`, row.jobName),
+    dotted(unusual, whole, row.issuedIn !== currency && `Issued in ${row.issuedIn}`, row.jobName),
   ];
 }
 

@@ -1,0 +1,42 @@
+import { owingOn, type ClientAccount } from '@/domain/clients/account';
+import { Refusal, requireRecord } from '@/domain/common/refusal';
+import type { Id, StoredPath } from '@/domain/common/types';
+import { shareFile } from '@/features/common/sharedFiles';
+import { previewFile, printPage } from '@/features/documents/printing';
+import { statementPage, statementTitle, type Statement } from '@/lib/settling/statementPage';
+import type { Services } from '@/store/services';
+
+export function loadClientAccount({ records, clock }: Services, id: Id): Promise<ClientAccount> {
+  return records.read(async ({ clients, clientInvoices }) => {
+    const client = requireRecord(await clients.find(id), 'client');
+    const unpaid = await clientInvoices.unpaid(id);
+    return { client, unpaid, jobs: await clients.jobsOf(id), ...owingOn(unpaid, clock.today()) };
+  });
+}
+
+export function loadStatement({ records, clock }: Services, id: Id): Promise<Statement> {
+  return records.read(async ({ business, clients, clientInvoices }) => ({
+    business: await business.get(),
+    client: requireRecord(await clients.find(id), 'client'),
+    rows: await clientInvoices.statement(id),
+    today: clock.today(),
+  }));
+}
+
+async function printStatement(services: Services, clientId: Id): Promise<StoredPath> {
+  const statement = await loadStatement(services, clientId);
+  if (statement.rows.length === 0) throw new Refusal(`${statement.client.name} owes you nothing.`);
+  const { business, client } = statement;
+  const parties = { business, client, job: { name: '', siteAddress: '' }, currency: business.currency };
+  return printPage(services, parties, statementTitle(statement), ({ logo }) =>
+    statementPage(statement, logo),
+  );
+}
+
+export async function previewStatement(services: Services, clientId: Id): Promise<void> {
+  await previewFile(services, await printStatement(services, clientId));
+}
+
+export async function sendStatement(services: Services, clientId: Id): Promise<void> {
+  await shareFile(services, await printStatement(services, clientId));
+}
