@@ -96,7 +96,15 @@ for (const phone of PHONES) {
 
   test(`a large amount stays whole and on one line ${on}`, async ({ app }) => {
     await openLargeJob(app, phone);
-    const steps = [/^INV-0001, /, 'Record payment', 'Back', 'Back', 'Jobs', /^Barn conversion/, /^Margin: /];
+    const steps = [
+      /^INV-0001, /,
+      'Record payment',
+      'Back',
+      'Back',
+      'Jobs',
+      /^Barn conversion/,
+      'How the margin is worked out',
+    ];
     for (const step of steps) {
       expect(await misfits(app.page), `before ${step}`).toEqual([]);
       await app.tap(step);

@@ -3,9 +3,11 @@ import { delimiter, join } from 'node:path';
 
 import type { BrowserContextOptions, LaunchOptions } from '@playwright/test';
 
+// The headless shell comes first, as it draws no window of its own for each test.
+const NAMES = ['chromium-headless-shell', 'chromium', 'chromium-browser', 'google-chrome'];
 const onPath = String(process.env.PATH)
   .split(delimiter)
-  .flatMap((folder) => ['chromium', 'chromium-browser', 'google-chrome'].map((name) => join(folder, name)))
+  .flatMap((folder) => NAMES.map((name) => join(folder, name)))
   .find((file) => existsSync(file));
 
 /** The browser named by CHROMIUM, or one on the PATH, or else Playwright's own. */
