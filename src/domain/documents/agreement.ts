@@ -106,6 +106,13 @@ function subjectOf(lines: readonly LineItem[]): string {
   return first?.role !== 'heading' && others.length > 0 ? `${words}, and more` : words;
 }
 
+/** What a change is about, or the name of an invoice's stage. */
+export function subjectIn(agreement: Pick<Agreement, 'lines'>, document: Document): string {
+  const lines = linesOf(agreement, document);
+  if (document.type === 'quote') return subjectOf(lines);
+  return lines.find(({ role }) => role === 'stage')?.description ?? '';
+}
+
 function creditRows({ credits }: Agreement, invoice: Document): AccountRow[] {
   const description = invoice.number ?? '';
   return credits
@@ -133,18 +140,14 @@ export function accountOf(agreement: Agreement, type: Document['type']): Account
     amountMinor,
   });
   const options = linesOf(agreement, quote).filter(({ role }) => role === 'takenOption');
-  const stageName = (invoice: Document): string =>
-    linesOf(agreement, invoice).find(({ role }) => role === 'stage')?.description ?? '';
   return [
     row('quote', quote, '', quote.subtotalMinor),
     ...options.map((line) => row('option', quote, subjectOf([line]), line.amountMinor)),
-    ...changes.map((change) =>
-      row('change', change, subjectOf(linesOf(agreement, change)), change.agreedMinor),
-    ),
+    ...changes.map((change) => row('change', change, subjectIn(agreement, change), change.agreedMinor)),
     ...(type === 'invoice' ? invoices : [])
       .filter((invoice) => invoice.agreedMinor !== 0)
       .flatMap((invoice) => [
-        row('invoice', invoice, stageName(invoice), invoice.agreedMinor),
+        row('invoice', invoice, subjectIn(agreement, invoice), invoice.agreedMinor),
         ...creditRows(agreement, invoice),
       ]),
   ];

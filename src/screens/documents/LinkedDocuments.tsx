@@ -3,21 +3,29 @@ import type { ReactElement } from 'react';
 import { Group, Section } from '@/components/Card';
 import { Row } from '@/components/list/Row';
 import { taxWord } from '@/domain/common/currency';
+import { subjectIn } from '@/domain/documents/agreement';
 import { partiesOf } from '@/domain/documents/drafts';
 import type { Document, DocumentView } from '@/domain/documents/types';
 import { isAgreedQuote } from '@/domain/documents/winning';
 import { useMoney } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
+import { dotted } from '@/lib/common/format';
 
 import { LeftToBill } from './AgreementCards';
 import { agreedShareRow, documentRow } from './documentRow';
 import { useOpenDocument } from './useDocumentActions';
+
+type RowOf = typeof agreedShareRow;
 
 /** A quote's changes and invoices and what is left to bill, and a document's correction. */
 export function LinkedDocuments({ view }: { view: DocumentView }): ReactElement {
   const { document, correction, changes, nonVoidInvoices } = view;
   const beforeTax = document.vatRegistered ? `, before ${taxWord(partiesOf(view).currency)}` : '';
   const waiting = document.status === 'void' ? 'Reissue, not sent yet' : 'Correction, not sent yet';
+  const rowOf: RowOf = (linked, shown) => {
+    const row = agreedShareRow(linked, shown);
+    return { ...row, detail: dotted(subjectIn({ lines: view.agreedLines }, linked), row.detail) };
+  };
   return (
     <>
       {correction && (
@@ -29,8 +37,8 @@ export function LinkedDocuments({ view }: { view: DocumentView }): ReactElement 
       {isAgreedQuote(document) && (
         <>
           <LeftToBill view={view} />
-          <DocumentLinks title={`Changes${beforeTax}`} documents={changes} rowOf={agreedShareRow} />
-          <DocumentLinks rowOf={agreedShareRow} title={`Invoices${beforeTax}`} documents={nonVoidInvoices} />
+          <DocumentLinks title={`Changes${beforeTax}`} documents={changes} rowOf={rowOf} />
+          <DocumentLinks rowOf={rowOf} title={`Invoices${beforeTax}`} documents={nonVoidInvoices} />
         </>
       )}
     </>
@@ -44,7 +52,7 @@ export function DocumentLinks({
 }: {
   title: string;
   documents: Document[];
-  rowOf?: typeof agreedShareRow;
+  rowOf?: RowOf;
 }): ReactElement | null {
   const shown = { money: useMoney(), today: useToday() };
   const open = useOpenDocument();
