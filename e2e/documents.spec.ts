@@ -1,13 +1,16 @@
+import type { Business } from '@/domain/business/types';
+import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+
 import type { App } from './support/App';
-import { addLine, choose, issue, pdfFrom, recordPayment, setDates } from './support/documentSteps';
+import { addLine, choose, issue, openJob, pdfFrom, recordPayment, setDates } from './support/documentSteps';
 import { expect, test } from './support/fixture';
-import { createJob, setUpBusiness } from './support/steps';
 
 const TEN_AT_FIFTY = [{ qty: '10', price: '50' }];
 
-async function startJob(app: App, business: Parameters<typeof setUpBusiness>[1] = { vat: true }) {
-  await setUpBusiness(app, business);
-  await createJob(app);
+async function startJob(app: App, business: Partial<Business> = VAT_REGISTERED, today?: string) {
+  const services = await servicesFor(business, { today });
+  await addJob(services);
+  await openJob(app, services);
 }
 
 test('check 2: quote totals are correct, and check 3: the quote converts to an invoice', async ({ app }) => {
@@ -16,7 +19,6 @@ test('check 2: quote totals are correct, and check 3: the quote converts to an i
   await app.see('Add line');
   await app.inspect('draft-empty');
   await addLine(app, TEN_AT_FIFTY[0]!);
-  await app.inspect('draft');
   await app.tap('Mark sent');
   await app.see('Total: £600.00');
   await app.see('Sent');
@@ -35,7 +37,7 @@ test('check 2: quote totals are correct, and check 3: the quote converts to an i
 });
 
 test('check 4: CIS is deducted', async ({ app }) => {
-  await startJob(app, { cis: true });
+  await startJob(app, { cisEnabled: true });
   await app.tap('Add invoice');
   await app.see('Does Example Client deduct CIS?');
   await app.inspect('cis-question');
@@ -54,7 +56,6 @@ test('check 5: a part payment updates the balance', async ({ app }) => {
   await app.type('Amount', '700');
   await app.tap('Save payment');
   await app.see(/The most you can record is £600\.00/);
-  await app.inspect('payment-refused');
   await app.type('Amount', '200');
   await app.control('Save payment').dblclick();
   await app.see('Part paid');
@@ -72,7 +73,6 @@ test('check 6: an invoice becomes overdue, and is chased', async ({ app }) => {
   await app.tap('Overdue: 1, £600.00');
   await app.tap(/^INV-0001, .*Overdue$/);
   await app.see('1 day late');
-  await app.inspect('invoice-overdue');
   await app.tap('Send reminder');
   const reminder = app.page.getByRole('dialog');
   for (const words of ['INV-0001', '£600.00', 'Account 12345678'])
@@ -116,7 +116,6 @@ test('a £40,000 job is billed as a deposit, two stages and the rest', async ({ 
     await app.type('Percentage of the quote', '33,333');
   });
   await app.see('Left to bill: £6,321.13');
-  await app.inspect('quote-stages');
   const rest = await bill('rest', () => app.see('The rest'));
   await app.see('Left to bill: £0.00');
   await app.seeNo('Convert to invoice');
@@ -131,7 +130,7 @@ test('a £40,000 job is billed as a deposit, two stages and the rest', async ({ 
 });
 
 test('a CIS invoice under the reverse charge', async ({ app }) => {
-  await startJob(app, { vat: true, cis: true });
+  await startJob(app, { ...VAT_REGISTERED, cisEnabled: true });
   await app.tap('Add invoice');
   await app.tap('Yes');
   await addLine(app, { price: '2000' });
@@ -160,7 +159,6 @@ test('a correction carries its payment, and voids the original', async ({ app })
   await issue(app, 'invoice', TEN_AT_FIFTY);
   await recordPayment(app, '200');
   await app.tap('More actions');
-  await app.inspect('invoice-menu');
   await app.tap('Correct invoice');
   await app.see('Draft invoice');
   await app.inspect('correction');
@@ -215,7 +213,6 @@ test('a draft is priced from earlier lines, and survives the app being killed', 
 
   await app.open();
   await app.tap(/^Draft quote, /);
-  await app.inspect('draft-unfinished');
   await app.tap('Carry on');
   await app.see('Line total: £777.00');
   await app.tap('Save line');
@@ -232,7 +229,6 @@ test('a draft is priced from earlier lines, and survives the app being killed', 
   await app.inspect('wording');
   await app.tap('Done');
   await app.see('Notes and terms, Room to be cleared first.');
-  await app.inspect('draft-details');
   expect(await pdfFrom(app, 'Preview PDF', 'draft')).toMatch(/Skip hire.*Skim walls.*Room to be cleared/);
 
   await choose(app, 'Duplicate');
@@ -246,7 +242,7 @@ for (const timezoneId of ['Europe/London', 'America/New_York', 'Pacific/Auckland
     test.use({ timezoneId });
 
     test('a draft dated 6 April, opened and saved three times, keeps its dates', async ({ app }) => {
-      await startJob(app, { today: '2026-04-10' });
+      await startJob(app, {}, '2026-04-10');
       expect(await app.page.evaluate(() => Intl.DateTimeFormat().resolvedOptions().timeZone)).toBe(
         timezoneId,
       );

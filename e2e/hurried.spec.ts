@@ -1,7 +1,10 @@
+import { addDraft } from '@testing/documents';
+import { addJob, servicesFor } from '@testing/services';
+
 import type { App } from './support/App';
-import { addLine } from './support/documentSteps';
+import { openJob } from './support/documentSteps';
 import { expect, test } from './support/fixture';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
 
 /** Taps Back once the save has started, and before it can have finished. */
 async function saveAndLeave(app: App, save: string) {
@@ -16,8 +19,9 @@ async function saveAndLeave(app: App, save: string) {
 }
 
 test('Back during a save closes only the form', async ({ app }) => {
-  await setUpBusiness(app);
-  await createJob(app);
+  const services = await servicesFor();
+  await addJob(services);
+  await openJob(app, services);
   await app.tap('Add labour');
   await app.type('Hours', '8');
   await app.type('Cost per hour', '25');
@@ -40,10 +44,10 @@ test('Back during a save closes only the form', async ({ app }) => {
 
 test('a large line total stays whole on a narrow phone', async ({ app }) => {
   await app.page.setViewportSize({ width: 320, height: 568 });
-  await setUpBusiness(app);
-  await createJob(app);
-  await app.tap('Add quote');
-  await addLine(app, { price: '1' });
+  const services = await servicesFor();
+  await addDraft(services, 'quote');
+  await openWith(app, services);
+  await app.tap(/^Draft quote, /);
   await app.tap('Add line');
   const heightFor = async (price: string) => {
     await app.type('Unit price', price);

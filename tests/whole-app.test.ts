@@ -20,6 +20,7 @@ import { checkScreensAgree, checkStoredFigures } from './whole-app/checks';
 import { MOVES } from './whole-app/moves';
 import { outcomeOf } from './whole-app/picking';
 import { bindingWholeNumbers, recordsOf } from './whole-app/records';
+import { checkBilledOnce, checkEndedMonths, listenTo } from './whole-app/reviewChecks';
 
 async function checkBackup(services: TestServices) {
   await sweepPhotos(services);
@@ -43,16 +44,22 @@ it('keeps every area in agreement through any run of actions, and restores to th
       await addJob(services);
       await addClient(services);
       await addTrip(services, { distance: '9000', date: '2026-12-01' });
+      const told = listenTo(services);
 
       for (const [name, n] of run) {
         const before = await allRows(services);
-        const outcome = await outcomeOf(async () => MOVES[name]!(services, await recordsOf(services), n));
+        const earlier = await recordsOf(services);
+        const outcome = await outcomeOf(async () => MOVES[name]!(services, earlier, n));
         if (outcome === 'nothingToDo') continue;
         if (outcome === 'done') succeeded.add(name);
         await markOverdue(services);
         if (name.startsWith('undo'))
           expect(withoutOrder(await allRows(services))).toEqual(withoutOrder(before));
         const records = await recordsOf(services);
+        const taken = { before: earlier, after: records, told: told(), today: services.clock.today() };
+        checkBilledOnce(taken);
+        // A change of currency keeps every face value, in another minor unit.
+        if (name !== 'currency') checkEndedMonths(taken);
         await checkStoredFigures(services, records);
         await checkScreensAgree(services, records);
       }

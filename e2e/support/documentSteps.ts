@@ -1,6 +1,9 @@
 import { expect } from '@playwright/test';
 
+import type { TestServices } from '@testing/services';
+
 import type { App } from './App';
+import { openWith } from './restoring';
 
 export interface Line {
   description?: string;
@@ -9,6 +12,13 @@ export interface Line {
   kind?: 'Labour' | 'Material' | 'Other';
   /** Anything else to tap on the line's form. */
   also?: string[];
+}
+
+/** Opens the app with these records, on the job that `addJob` makes. */
+export async function openJob(app: App, services: TestServices) {
+  await openWith(app, services);
+  await app.tap('Jobs');
+  await app.tap(/^Kitchen extension, /);
 }
 
 /** On a draft. It ends on the draft. */

@@ -2,10 +2,8 @@ import { and, eq, inArray, isNull, not, or } from 'drizzle-orm';
 
 import { builtOnce, firstOf, type Database } from '@/data/common/sql';
 import type { Id } from '@/domain/common/types';
-import type { JobDocument } from '@/domain/documents/overlap';
 import type { AgreedShare, DocumentType, StoredDocument } from '@/domain/documents/types';
 
-import { inForce } from './inForce';
 import { documents } from './tables';
 
 const isDraft = eq(documents.status, 'draft');
@@ -50,22 +48,6 @@ export class DocsRepo {
       .from(documents)
       .where(
         and(eq(documents.jobId, jobId), eq(documents.status, 'accepted'), isNull(documents.parentQuoteId)),
-      )
-      .orderBy(documents.createdAt);
-  }
-
-  /** Oldest first. */
-  inForceOn(jobId: Id): Promise<JobDocument[]> {
-    const { id, type, number, status, subtotalMinor, sourceQuoteId, parentQuoteId } = documents;
-    const { agreedMinor, agreedLabourMinor, agreedMaterialMinor } = documents;
-    return this.db
-      .select({
-        ...{ id, type, number, status, subtotalMinor, sourceQuoteId, parentQuoteId },
-        ...{ agreedMinor, agreedLabourMinor, agreedMaterialMinor },
-      })
-      .from(documents)
-      .where(
-        and(eq(documents.jobId, jobId), or(inForce('documents', 'quote'), inForce('documents', 'invoice'))),
       )
       .orderBy(documents.createdAt);
   }

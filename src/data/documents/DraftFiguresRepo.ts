@@ -37,6 +37,7 @@ export class DraftFiguresRepo {
           discountPercent,
           discountMinor,
           choices,
+          issueDate: documents.issueDate,
         },
         client: { id: clients.id, deductsCis: clients.deductsCis, reverseCharge: clients.reverseCharge },
         frozen: originals.frozen,

@@ -7,6 +7,11 @@ export function searchable(...texts: string[]): string {
     .toLowerCase();
 }
 
+/** Two names or descriptions are the same if these are. */
+export function comparable(text: string): string {
+  return searchable(text).trim().replace(/\s+/g, ' ');
+}
+
 // Each word is one SQL condition, so a pasted page must not become thousands of them.
 const MOST_SEARCH_WORDS = 12;
 

@@ -39,12 +39,15 @@ export function keptAnswers(
   };
 }
 
-/** The same wording and prices, still tied to the same quote and job costs. */
+/** The same wording and prices, still tied to the same quote, stage and job costs. */
 function linkedCopy({ document, lines }: DocumentView): Copy {
   const { notes, terms, discountPercent, discountMinor, hidesPrices, schedule } = document;
-  const links = { sourceQuoteId: document.sourceQuoteId, parentQuoteId: document.parentQuoteId };
+  const { isEstimate, sourceQuoteId, parentQuoteId, stageNo, isOtherWork } = document;
+  const links = { sourceQuoteId, parentQuoteId, stageNo, isOtherWork };
+  // Where it was off, a new quote starts as the last one did.
+  const offer = { isEstimate, ...(document.hasRightToCancel && { hasRightToCancel: true }) };
   return {
-    document: { notes, terms, discountPercent, discountMinor, hidesPrices, schedule, ...links },
+    document: { notes, terms, discountPercent, discountMinor, hidesPrices, schedule, ...offer, ...links },
     lines: lines.map((line) => (line.role === 'takenOption' ? { ...line, role: 'option' } : line)),
   };
 }
@@ -85,7 +88,7 @@ export function duplicateOf(source: DocumentView, jobId: Document['jobId']): Cop
   const linked = atTodaysRates(source, linkedCopy(source));
   if (jobId !== document.jobId) {
     const copy = unlinked(linked);
-    return { ...copy, document: { ...copy.document, choices: keptRate(source) } };
+    return { ...copy, document: { ...copy.document, isOtherWork: false, choices: keptRate(source) } };
   }
   const hasQuote = document.sourceQuoteId !== null || document.parentQuoteId !== null;
   const kept = hasQuote ? keptAnswers(source) : { choices: keptRate(source) };
@@ -94,9 +97,9 @@ export function duplicateOf(source: DocumentView, jobId: Document['jobId']): Cop
 }
 
 function replacementOf(source: DocumentView, kept: Partial<StoredDocument>, choices: DraftChoices): Copy {
-  const { id, stageNo } = source.document;
+  const { id, hasRightToCancel } = source.document;
   const [copy, answers] = [linkedCopy(source), keptAnswers(source)];
-  const links = { correctsId: id, stageNo, choices: { ...answers.choices, ...choices } };
+  const links = { correctsId: id, hasRightToCancel, choices: { ...answers.choices, ...choices } };
   return { ...copy, document: { ...copy.document, ...answers, ...kept, ...links } };
 }
 
@@ -109,7 +112,7 @@ export function correctionOf(source: DocumentView): Copy {
   return replacementOf(
     source,
     { issueDate, workDate, dueDate },
-    { ...tax, dated: true, keepsOriginalTax: true },
+    { ...tax, dated: true, workDateFollows: false, keepsOriginalTax: true },
   );
 }
 

@@ -25,9 +25,23 @@ export function movedTo(dates: DocumentDates, issueDate: Day): DocumentDates {
   return { issueDate, workDate: dates.workDate && moved(dates.workDate), dueDate: moved(dates.dueDate) };
 }
 
-/** Picking one date says nothing about the other. */
-export function datesPicked(draft: StoredDocument, { issueDate, dueDate }: Term): DraftChoices {
+/** Until it is changed, a draft invoice's work date is its latest job cost's. */
+export function workDateFollows({ type, status, workDate, choices }: StoredDocument): boolean {
+  return type === 'invoice' && status === 'draft' && (choices?.workDateFollows ?? workDate === null);
+}
+
+export function withWorkDate(draft: StoredDocument, latestCostDate: Day | null): StoredDocument {
+  if (draft.workDate === latestCostDate) return draft;
+  return { ...draft, workDate: latestCostDate, choices: { ...draft.choices, workDateFollows: true } };
+}
+
+/** Picking one date says nothing about the others. */
+export function datesPicked(
+  draft: StoredDocument,
+  { issueDate, workDate, dueDate }: DocumentDates,
+): DraftChoices {
   return {
+    ...((workDate ?? issueDate) !== (draft.workDate ?? issueDate) && { workDateFollows: false }),
     ...(issueDate !== draft.issueDate && { dated: true }),
     ...(dueDate !== reissuedOn(draft, issueDate).dueDate && { dueDatePicked: true }),
   };

@@ -1,3 +1,4 @@
+import { isBeforeRegistration } from '@/domain/business/registration';
 import { profileOf } from '@/domain/business/rules';
 import type { Business, BusinessProfile } from '@/domain/business/types';
 import type { Client, ClientTax } from '@/domain/clients/types';
@@ -20,7 +21,10 @@ import type {
 
 /** All that a draft's tax and totals depend on. A `DocumentView` is one. */
 export interface DraftBasis {
-  document: Pick<StoredDocument, 'id' | 'type' | 'clientId' | 'sourceQuoteId' | 'parentQuoteId' | 'choices'> &
+  document: Pick<
+    StoredDocument,
+    'id' | 'type' | 'clientId' | 'sourceQuoteId' | 'parentQuoteId' | 'issueDate' | 'choices'
+  > &
     Discount;
   lines: readonly PricedLine[];
   business: Business;
@@ -43,10 +47,15 @@ function keepsOldCurrency({ document, business, original }: DraftBasis): boolean
   return original !== null && wasIssuedOutside(business.currency, original) && !document.choices?.reissued;
 }
 
-/** The business as a draft is taxed: as it is today, or for a correction as it was on the original. */
+function settingsFor({ document, business }: DraftBasis): BusinessProfile {
+  const profile = profileOf(business);
+  return isBeforeRegistration(business, document.issueDate) ? { ...profile, vatRegistered: false } : profile;
+}
+
+/** The business as a draft is taxed: by today's settings, or for a correction as it was on the original. */
 export function profileFor(draft: DraftBasis): BusinessProfile {
-  const { document, business, original } = draft;
-  const today = profileOf(business);
+  const { document, original } = draft;
+  const today = settingsFor(draft);
   const isOldCurrency = keepsOldCurrency(draft);
   const then = isOldCurrency || document.choices?.keepsOriginalTax ? original?.frozen?.business : undefined;
   if (then === undefined) return today;
@@ -57,7 +66,7 @@ export function profileFor(draft: DraftBasis): BusinessProfile {
 }
 
 export function taxHasChangedSinceOriginal(draft: DraftBasis): boolean {
-  const [then, today] = [profileFor(draft), draft.business];
+  const [then, today] = [profileFor(draft), settingsFor(draft)];
   return (
     !keepsOldCurrency(draft) &&
     (then.vatRegistered !== today.vatRegistered ||

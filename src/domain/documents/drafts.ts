@@ -19,6 +19,9 @@ export const PLAIN_PRICING = {
   discountPercent: null,
   pricesIncludeTax: false,
   hidesPrices: false,
+  isEstimate: false,
+  hasRightToCancel: false,
+  isOtherWork: false,
   schedule: null,
   stageNo: null,
   agreedMinor: 0,
@@ -70,7 +73,18 @@ export function upToDate(view: DocumentView): DocumentView {
   const { document } = view;
   if (document.status !== 'draft') return view;
   const { figures, rates } = priceDraft(view);
-  return { ...view, rates, document: { ...document, ...figures } };
+  // A change would otherwise print the prices that its quote hid.
+  const hidesPrices =
+    document.hidesPrices || (document.parentQuoteId !== null && view.quote?.hidesPrices === true);
+  return { ...view, rates, document: { ...document, ...figures, hidesPrices } };
+}
+
+/** A draft as the builder leaves it. The review compares its later totals with this one. */
+export function asEdited(view: DocumentView): StoredDocument {
+  const { document } = upToDate(view);
+  const { totalMinor, vatRegistered, taxRate, cisRate, reverseCharge } = document;
+  const editedTax = { vatRegistered, taxRate, cisRate, reverseCharge, currency: view.business.currency };
+  return { ...document, editedTotalMinor: totalMinor, editedTax };
 }
 
 /** An issued document's own copy, or for a draft the details as they stand. */
@@ -89,7 +103,7 @@ export function partiesOf(view: DocumentView): Parties {
 /** Nothing would be lost by deleting it. */
 export function isUntouched({ document, lines, business }: DocumentView): boolean {
   const { notes, terms } = savedWording(document.type, business);
-  const { dated, dueDatePicked, taxRate, unfinishedLine } = document.choices ?? {};
+  const { dated, dueDatePicked, taxRate, unfinishedLine, unfinishedSchedule } = document.choices ?? {};
   // A change starts with its quote's rate and reference.
   const hasOwnDetails =
     document.parentQuoteId === null && (taxRate !== undefined || document.reference !== '');
@@ -99,6 +113,6 @@ export function isUntouched({ document, lines, business }: DocumentView): boolea
     document.notes === notes &&
     document.terms === terms &&
     document.schedule === null &&
-    !(dated || dueDatePicked || hasOwnDetails || unfinishedLine)
+    !(dated || dueDatePicked || hasOwnDetails || unfinishedLine || unfinishedSchedule)
   );
 }

@@ -1,11 +1,12 @@
 import { percentOf } from '@/domain/common/money';
-import { searchable } from '@/domain/common/search';
+import { comparable } from '@/domain/common/search';
 import type { Minor, MoneyFormatter } from '@/domain/common/types';
 
 import { agreementTotals, linesOf, partsLeft, unclaimed, type Agreement } from './agreement';
 import { amountOf, mergeByRate, shareOver, type Part } from './parts';
 import { isHeading } from './roles';
-import type { LineEntry, LineItem, ScheduledStage, StageShare } from './types';
+import type { DocumentView, LineEntry, LineItem, ScheduledStage, StageShare } from './types';
+import { quoteNoun } from './winning';
 
 /** How much of the agreed price to invoice. `rest` is the whole quote until some of it has been. */
 export type Stage = StageShare | { kind: 'amount'; amountMinor: Minor; name?: string };
@@ -38,12 +39,19 @@ export function nextScheduled(agreement: Agreement): NextStage | null {
   return upcomingStages(agreement)[0] ?? null;
 }
 
+/** The scheduled stage that a percentage or an amount stands for until it is renamed. */
+export function stoodInFor(agreement: Agreement, stage: Stage): NextStage | null {
+  const next = nextScheduled(agreement);
+  if (stage.kind === 'scheduled') return next;
+  const isAllTheRest = stageAmount(agreement, stage) === unclaimed(agreement);
+  return next?.isLast || stage.name || isAllTheRest ? null : next;
+}
+
 /** A stage that goes by a scheduled one's name takes its place, so a rounded deposit is not asked for again. */
 export function placeInSchedule(agreement: Agreement, stage: Stage): number | null {
-  if (stage.kind === 'scheduled') return nextScheduled(agreement)?.stageNo ?? null;
-  const isDeposit = !stage.name && usualName(agreement, stage).startsWith('Deposit');
-  const called = searchable(isDeposit ? 'Deposit' : (stage.name ?? ''));
-  return upcomingStages(agreement).find(({ name }) => searchable(name) === called)?.stageNo ?? null;
+  const called = comparable(stage.name ?? '');
+  const namesake = upcomingStages(agreement).find(({ name }) => comparable(name) === called);
+  return (stoodInFor(agreement, stage) ?? namesake)?.stageNo ?? null;
 }
 
 export function scheduledAmount(
@@ -111,11 +119,11 @@ export function isWholeQuote(agreement: Agreement, stage: Stage): boolean {
 
 /** What a stage is called when the builder gives it no name. */
 export function usualName(agreement: Agreement, stage: Stage): string {
-  const scheduled = stage.kind === 'scheduled' ? nextScheduled(agreement) : null;
+  const scheduled = stoodInFor(agreement, stage);
   if (scheduled !== null) return scheduled.name;
   const { quote, invoices } = agreement;
   const isFirst = invoices.length === 0;
-  const source = `quote ${quote.number}`;
+  const source = `${quoteNoun(quote)} ${quote.number}`;
   // While another draft holds a share, the client would read "final" above an amount left to invoice.
   if (stageAmount(agreement, stage) === agreementTotals(agreement).leftToBillMinor)
     return `${isFirst ? 'Payment in full' : 'Final payment'} for ${source}`;
@@ -127,9 +135,25 @@ export function usualName(agreement: Agreement, stage: Stage): string {
 
 /** A usual name describes one amount, so it must not outlive a change to that. */
 export function isUsualName(name: string): boolean {
-  return /^(Deposit|Stage payment|Final payment|Payment in full)(, [\d.]+% of| for) (quote|the agreed price)/.test(
+  return /^(Deposit|Stage payment|Final payment|Payment in full)(, [\d.]+% of| for) (quote|estimate|the agreed price)/.test(
     name,
   );
+}
+
+/** The stage that a draft bills. One that was typed as an amount, or copied, does not follow the agreed price. */
+export function stageOn({ document, lines }: DocumentView): Stage {
+  const called = lines.find(({ role }) => role === 'stage')?.description ?? '';
+  const name = isUsualName(called) ? undefined : called;
+  return document.choices?.stage ?? { kind: 'amount', amountMinor: document.agreedMinor, name };
+}
+
+/** What was typed for a plain invoice that turns out to bill a quote. */
+export function typedStage({
+  document,
+  lines,
+}: DocumentView): { amountMinor: Minor; name?: string } | undefined {
+  const name = lines.length === 1 ? lines[0]?.description : undefined;
+  return document.subtotalMinor > 0 ? { amountMinor: document.subtotalMinor, name } : undefined;
 }
 
 /** One line for each rate and kind, all with the stage's name. They show and print as one. */

@@ -1,5 +1,6 @@
 import type { Business } from '@/domain/business/types';
 import type { Client, ClientTax } from '@/domain/clients/types';
+import type { Consent } from '@/domain/common/consent';
 import type { Day, Id, Instant, Minor } from '@/domain/common/types';
 import { NO_COST_LINKS } from '@/domain/costing/billing';
 import { blankDraft, upToDate } from '@/domain/documents/drafts';
@@ -10,8 +11,10 @@ import type { PaymentMethod } from './types';
 
 /** An invoice for a small job that is not in the records yet. */
 export interface QuickInvoice extends ClientTax {
-  /** Null for a new client, or for the one saved client who has this name. */
+  /** Null for a new client. */
   clientId: Id | null;
+  /** The builder has said that this is not the saved client of the same name. */
+  isNamesake?: boolean;
   clientName: string;
   work: string;
   priceMinor: Minor;
@@ -43,10 +46,30 @@ function jobNameFor(work: string): string {
 
 /** A saved client keeps their CIS answer, as when a draft's own switch is changed. */
 function clientFor(invoice: QuickInvoice, { saved, now, newId }: Setting): Client {
-  const { clientName: name, phone, siteAddress: address, deductsCis } = invoice;
+  const { clientName: name, phone, deductsCis } = invoice;
   if (saved === null)
-    return { id: newId(), name, phone, address, email: '', deductsCis, reverseCharge: false, createdAt: now };
+    return {
+      id: newId(),
+      name,
+      phone,
+      address: '',
+      email: '',
+      deductsCis,
+      reverseCharge: false,
+      createdAt: now,
+    };
   return { ...saved, phone: phone || saved.phone, deductsCis: saved.deductsCis ?? deductsCis };
+}
+
+/** A saved client's details never change unasked. */
+export function phoneChange(saved: Client | null, { phone }: Pick<Client, 'phone'>): Consent | null {
+  if (saved === null || phone === saved.phone) return null;
+  const old = saved.phone === '' ? '' : `, in place of ${saved.phone}`;
+  return {
+    title: 'Change their phone number?',
+    message: `${saved.name} will be saved with ${phone}${old}.`,
+    yes: 'Change it',
+  };
 }
 
 function linesFor({ work, priceMinor, materialsMinor }: QuickInvoice, { id, newId }: Setting): LineItem[] {
@@ -79,6 +102,7 @@ export function quickDraft(invoice: QuickInvoice, setting: Setting): DocumentVie
   };
   const blank = blankDraft('invoice', { business, job, client }, { id, today: invoice.date, now });
   const choices = {
+    isQuick: true,
     deductsCis: invoice.deductsCis ?? undefined,
     reverseCharge: invoice.reverseCharge,
     pricesIncludeTax: invoice.includesTax,

@@ -1,8 +1,8 @@
 import { followsUkRules } from '@/domain/common/currency';
-import { daysAfter, monthOf } from '@/domain/common/days';
+import { daysAfter } from '@/domain/common/days';
 import { percentOf } from '@/domain/common/money';
 import type { Consent } from '@/domain/common/consent';
-import type { Day, Minor, MoneyFormatter, Month } from '@/domain/common/types';
+import type { Day, Minor, MoneyFormatter } from '@/domain/common/types';
 import type { Document, DocumentView } from '@/domain/documents/types';
 
 /** What can be done about a balance, other than leaving it owed. */
@@ -44,11 +44,6 @@ export function remediesFor(view: Billed, today: Day, isPartPaid: boolean): Reme
 export function suggestedLaterDate({ dueDate, agreedDueDate }: Document, today: Day): Day {
   if (agreedDueDate !== null && agreedDueDate >= today) return agreedDueDate;
   return daysAfter(dueDate > today ? dueDate : today, USUAL_DELAY_DAYS);
-}
-
-/** The month, if it is over, whose figures would change were something of that day undone. */
-export function closedMonthOf(day: Day, today: Day): Month | null {
-  return monthOf(day) < monthOf(today) ? monthOf(day) : null;
 }
 
 const HIGHEST_CIS_RATE = 30;

@@ -1,5 +1,4 @@
 import type { Repos } from '@/data/repos';
-import { refuseIf } from '@/domain/common/refusal';
 import { costIdsOf, whyLinesAreBilled, whyStageIsBilled } from '@/domain/costing/billing';
 import { agreementOf, agreementTotals, linesOf, withoutDrafts } from '@/domain/documents/agreement';
 import { isAgreed } from '@/domain/documents/roles';
@@ -21,8 +20,4 @@ export async function whyBilledTwice({ billing }: Repos, view: DocumentView): Pr
   const leftMinor = agreementTotals(agreement).leftToBillMinor;
   const placements = await billing.placementsOf(costIdsOf(quoted));
   return whyStageIsBilled(document, { lines: quoted, changeLines, leftMinor }, placements, moneyFor(view));
-}
-
-export async function refuseIfBilledTwice(repos: Repos, view: DocumentView): Promise<void> {
-  refuseIf(await whyBilledTwice(repos, view));
 }

@@ -1,5 +1,5 @@
 import { agreementOf } from '@/domain/documents/agreement';
-import { upcomingStages, type Stage } from '@/domain/documents/stages';
+import { stageOn, upcomingStages, type Stage } from '@/domain/documents/stages';
 import type { Services } from '@/store/services';
 import { figuresFor } from '@testing/costing';
 import { addAcceptedQuote, addDraft, documentOf, lump } from '@testing/documents';
@@ -21,7 +21,7 @@ import { discardIfUntouched } from './drafts';
 import { answerQuote, issueDocument, voidDocument } from './issuing';
 import { addLines, saveLine } from './lines';
 import { setDiscount, setHidesPrices, setReference, setSchedule } from './pricing';
-import { quotesToBill, setStage, stageOn } from './staging';
+import { quotesToBill, setStage } from './staging';
 import { loadDocument } from './view';
 
 const NEXT = { kind: 'scheduled' } as const;
@@ -247,7 +247,7 @@ it('knows when a job’s next invoice might bill its quote', async () => {
   const id = await addAcceptedQuote(services, { lines: [lump(1_000_000)] });
   const { jobId } = await bill(services, id, percent('50'));
   expect(await quotesToBill(services, jobId)).toEqual([
-    { id, number: 'Q-0001', leftToBillMinor: 500_000, draftId: null },
+    { id, jobId, number: 'Q-0001', isEstimate: false, leftToBillMinor: 500_000, draftId: null },
   ]);
   const draftId = await convertQuote(services, id);
   expect(await quotesToBill(services, jobId)).toMatchObject([{ draftId }]);

@@ -1,7 +1,6 @@
 import { changeCurrency } from '@/features/business/changeCurrency';
 import { saveClient } from '@/features/clients/actions';
 import { loadCostsToPull, pullCosts } from '@/features/costing/pull';
-import { draftWarnings } from '@/lib/documents/draftWarnings';
 import { addMaterial } from '@testing/costing';
 import {
   addAcceptedQuote,
@@ -13,13 +12,14 @@ import {
   lump,
 } from '@testing/documents';
 import { bill, leftOn, percent } from '@testing/pricing';
+import { findingsOn } from '@testing/review';
 import { printed } from '@testing/printed';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
 import { billAsNewWork, convertQuote, correctDocument, duplicateDocument, reissueInvoice } from './copies';
 import { createDraft, setClientTax } from './drafts';
 import { issueDocument, voidDocument } from './issuing';
-import { loadDocument, moneyFor } from './view';
+import { loadDocument } from './view';
 
 const CONTRACTING = { ...VAT_REGISTERED, cisEnabled: true };
 
@@ -100,10 +100,7 @@ describe('a quote’s invoice', () => {
   it('says so when today’s VAT registration or CIS rate moves its total', async () => {
     const services = await servicesFor({ cisEnabled: true });
     const invoiceId = await convertQuote(services, await addAcceptedQuote(services));
-    const notice = async () => {
-      const view = await loadDocument(services, invoiceId);
-      return draftWarnings(view, moneyFor(view), services.clock.today())[0] ?? null;
-    };
+    const notice = async () => (await findingsOn(services, invoiceId)).join(' ') || null;
     expect(await notice()).toBeNull();
     await changeProfile(services, { ...VAT_REGISTERED, cisRate: 30 });
     expect(await notice()).toBe(

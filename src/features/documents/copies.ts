@@ -12,7 +12,7 @@ import {
   unlinked,
   type Copy,
 } from '@/domain/documents/copying';
-import { upToDate } from '@/domain/documents/drafts';
+import { asEdited } from '@/domain/documents/drafts';
 import { whyNotStage, type Stage } from '@/domain/documents/stages';
 import type { Document, DocumentView, LineDetails } from '@/domain/documents/types';
 import type { Services } from '@/store/services';
@@ -35,7 +35,7 @@ async function addCopy(
   const blank = await startDraft(services, repos, { id, jobId, type });
   const lines = linesFor(services, blank, copy.lines);
   const original = copy.document.correctsId ? source.document : null;
-  const { document } = upToDate({
+  const document = asEdited({
     ...blank,
     original,
     lines,
@@ -80,7 +80,11 @@ export function startChange(services: Services, quoteId: Id): Promise<Id> {
   return services.records.write(async (repos) => {
     const quote = await viewOf(repos, quoteId);
     refuseIf(whyNotChange(quote));
-    const document = { ...keptAnswers(quote), parentQuoteId: quoteId };
+    const document = {
+      ...keptAnswers(quote),
+      parentQuoteId: quoteId,
+      hidesPrices: quote.document.hidesPrices,
+    };
     return addCopy(services, repos, quote, { document, lines: [] });
   });
 }
@@ -130,7 +134,9 @@ export function billAsNewWork({ records }: Services, id: Id): Promise<void> {
     const view = await draftOf(repos, id);
     refuseIf(view.document.type === 'invoice' ? null : 'Only an invoice bills work.');
     const { document, lines } = unlinked(view);
-    const cut = { ...view, lines, document: { ...view.document, ...document } };
+    // That answers for its own quote, and not for one that has replaced it.
+    const isOtherWork = view.document.isOtherWork || view.quote?.status === 'accepted';
+    const cut = { ...view, lines, document: { ...view.document, ...document, isOtherWork } };
     await storeDraft(repos, cut, { copyOf: undefined, stage: undefined });
     await repos.lines.replace(id, lines);
   });

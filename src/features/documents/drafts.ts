@@ -1,5 +1,5 @@
 import type { Repos } from '@/data/repos';
-import { refuseIf } from '@/domain/common/refusal';
+import { refuseIf, requireRecord } from '@/domain/common/refusal';
 import type { Decimal, Id } from '@/domain/common/types';
 import { whyNotDates } from '@/domain/documents/allowed';
 import { blankDraft, isUntouched } from '@/domain/documents/drafts';
@@ -10,7 +10,7 @@ import { storeTaxChoices } from '@/features/costing/follow';
 import { withLiveLinks } from '@/features/costing/links';
 import type { Services } from '@/store/services';
 
-import { draftOf, storeDraft } from './draftStore';
+import { draftOf } from './draftStore';
 import { settingOf, viewOf } from './view';
 
 export async function startDraft(
@@ -18,7 +18,13 @@ export async function startDraft(
   repos: Repos,
   { id, jobId, type }: Pick<Document, 'id' | 'jobId' | 'type'>,
 ): Promise<DocumentView> {
-  return blankDraft(type, await settingOf(repos, jobId), { id, today: clock.today(), now: clock.now() });
+  const blank = blankDraft(type, await settingOf(repos, jobId), {
+    id,
+    today: clock.today(),
+    now: clock.now(),
+  });
+  const hasRightToCancel = type === 'quote' && (await repos.preferences.get('rightToCancel')) === 'true';
+  return { ...blank, document: { ...blank.document, hasRightToCancel } };
 }
 
 export function createDraft(services: Services, jobId: Id, type: DocumentType): Promise<Id> {
@@ -44,7 +50,8 @@ export function setDates({ records }: Services, id: Id, dates: DocumentDates): P
     const view = await draftOf(repos, id);
     refuseIf(whyNotDates(dates), 'dueDate');
     const document = { ...view.document, ...dates };
-    await storeDraft(repos, { ...view, document }, datesPicked(view.document, dates));
+    // The date decides whether it charges VAT.
+    await storeTaxChoices(repos, { ...view, document }, datesPicked(view.document, dates));
   });
 }
 
@@ -52,7 +59,7 @@ export function dateToday({ records, clock }: Services, id: Id): Promise<void> {
   return records.write(async (repos) => {
     const view = await draftOf(repos, id);
     const document = { ...view.document, ...datedToday(view.document, clock.today()) };
-    await storeDraft(repos, { ...view, document });
+    await storeTaxChoices(repos, { ...view, document }, {});
   });
 }
 
@@ -96,7 +103,8 @@ type DeletedDraft = Pick<DocumentView, 'document' | 'lines'>;
 
 export function deleteDraft({ records }: Services, id: Id): Promise<DeletedDraft> {
   return records.write(async (repos) => {
-    const { document, lines } = await draftOf(repos, id);
+    const { lines } = await draftOf(repos, id);
+    const document = requireRecord(await repos.docs.find(id), 'document');
     await repos.docs.removeDraft(id);
     return { document, lines };
   });

@@ -3,17 +3,18 @@ import { refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import { agreedShareOf } from '@/domain/documents/agreed';
 import { accountFor } from '@/domain/documents/agreement';
-import { whyNotAnswer, whyNotIssue, whyNotVoid } from '@/domain/documents/allowed';
+import { whyNotAnswer, whyNotVoid } from '@/domain/documents/allowed';
 import { partiesOf } from '@/domain/documents/drafts';
 import { whyNotAgree } from '@/domain/documents/issuable';
 import { unsettled } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { advancedTo } from '@/domain/jobs/status';
 import { takeNumber } from '@/features/business/numbering';
-import { refuseIfBilledTwice } from '@/features/costing/billing';
 import { stateOnIssue } from '@/features/settling/documentState';
 import type { Services } from '@/store/services';
 
+import { guardEndedMonths } from './endedMonths';
+import { passReview } from './review';
 import { restageDrafts } from './staging';
 import { moneyFor, viewOf } from './view';
 
@@ -26,13 +27,12 @@ async function rememberReverseCharge(repos: Repos, { document, client }: Documen
     await repos.clients.save({ ...client, reverseCharge: true });
 }
 
-/** `issueDocument`, inside a write that is already open. */
+/** `issueDocument`, inside a write that is already open. Every way of issuing ends here, so none skips the review. */
 export async function issueDraft(services: Services, repos: Repos, id: Id): Promise<string> {
   const view = await viewOf(repos, id);
   const { document } = view;
   if (document.number !== null) return document.number;
-  refuseIf(whyNotIssue(view, moneyFor(view)));
-  await refuseIfBilledTwice(repos, view);
+  const review = await passReview(services, repos, view);
 
   await rememberReverseCharge(repos, view);
   const state = await stateOnIssue(repos, view, services.clock.today());
@@ -42,7 +42,10 @@ export async function issueDraft(services: Services, repos: Repos, id: Id): Prom
     ...state,
     number,
     frozen: partiesOf(view),
+    isOtherWork: document.isOtherWork || review.some(({ kind }) => kind === 'outsideQuote'),
     choices: null,
+    editedTotalMinor: null,
+    editedTax: null,
   });
   await repos.breakdowns.addRates(id, view.rates);
   await repos.breakdowns.addAccount(id, accountFor(view));
@@ -89,7 +92,7 @@ export function voidDocument(services: Services, id: Id): Promise<void> {
     const view = await viewOf(repos, id);
     if (view.document.status === 'void') return;
     refuseIf(whyNotVoid(view));
-    await repos.documentState.set(id, unsettled('void'));
+    await guardEndedMonths(services, repos, [id], () => repos.documentState.set(id, unsettled('void')));
     if (view.document.status === 'accepted') await restageDrafts(services, repos, view);
   });
 }

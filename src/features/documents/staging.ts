@@ -1,6 +1,6 @@
 import type { Repos } from '@/data/repos';
 import { refuseIf } from '@/domain/common/refusal';
-import type { Id, Minor } from '@/domain/common/types';
+import type { Id } from '@/domain/common/types';
 import {
   agreementOf,
   agreementTotals,
@@ -8,12 +8,12 @@ import {
   unclaimed,
   type Agreement,
 } from '@/domain/documents/agreement';
-import type { JobDocument } from '@/domain/documents/overlap';
+import type { OpenQuote } from '@/domain/documents/review/types';
 import {
-  isUsualName,
   isWholeQuote,
   placeInSchedule,
   stageLines,
+  stageOn,
   wholeQuoteLines,
   whyNotStage,
   type Stage,
@@ -22,7 +22,7 @@ import { NO_COST_LINKS } from '@/domain/costing/billing';
 import type { Discount, Document, DocumentView, DraftChoices, LineDetails } from '@/domain/documents/types';
 import type { Services } from '@/store/services';
 
-import { draftOf, storeDraft } from './draftStore';
+import { draftOf, storeDraft, storeFollowing } from './draftStore';
 import { linesFor } from './lines';
 import { moneyFor, viewOf } from './view';
 
@@ -45,11 +45,18 @@ export function billingForStage(agreement: Agreement, stage: Stage): Billing {
   };
 }
 
-/** The stage that a draft bills. One that was typed as an amount, or copied, does not follow the agreed price. */
-export function stageOn({ document, lines }: DocumentView): Stage {
-  const called = lines.find(({ role }) => role === 'stage')?.description ?? '';
-  const name = isUsualName(called) ? undefined : called;
-  return document.choices?.stage ?? { kind: 'amount', amountMinor: document.agreedMinor, name };
+/** An unnamed stage that is outside the schedule stays outside it, whatever has been billed or voided since. */
+function scheduledFor(view: DocumentView, agreement: Agreement, stage: Stage): Agreement {
+  const staysOutside = view.document.stageNo === null && !stage.name && stage.kind === stageOn(view).kind;
+  return staysOutside && stage.kind !== 'scheduled' && !stageOn(view).name
+    ? { ...agreement, quote: { ...agreement.quote, schedule: null } }
+    : agreement;
+}
+
+/** A scheduled stage whose amount is typed over is still that stage, and so is a renamed correction of one. */
+function keepsPlace({ original, lines }: DocumentView, stage: Stage): boolean {
+  const hasSameName = lines.some(({ role, description }) => role === 'stage' && description === stage.name);
+  return stage.kind !== 'rest' && (!stage.name || hasSameName || original !== null);
 }
 
 async function storeStage(
@@ -58,14 +65,14 @@ async function storeStage(
   view: DocumentView,
   agreement: Agreement,
   stage: Stage,
+  store: typeof storeDraft = storeDraft,
 ): Promise<void> {
-  const { lines: billed, choices, ...billing } = billingForStage(agreement, stage);
+  const { lines: billed, choices, ...billing } = billingForStage(scheduledFor(view, agreement, stage), stage);
   const extras = view.lines.filter(({ role }) => role === 'extra');
   const fromQuote = linesFor(services, { ...view, lines: extras }, billed);
   const lines = [...fromQuote, ...extras].map((line, sort) => ({ ...line, sort }));
-  // A scheduled stage whose amount is typed over is still that stage.
-  const stageNo = billing.stageNo ?? (stage.kind === 'rest' ? null : view.document.stageNo);
-  await storeDraft(repos, { ...view, lines, document: { ...view.document, ...billing, stageNo } }, choices);
+  const stageNo = billing.stageNo ?? (keepsPlace(view, stage) ? view.document.stageNo : null);
+  await store(repos, { ...view, lines, document: { ...view.document, ...billing, stageNo } }, choices);
   await repos.lines.replace(view.document.id, lines);
 }
 
@@ -95,29 +102,29 @@ export async function restageDrafts(services: Services, repos: Repos, cause: Doc
     const agreement = { ...all, invoices: all.invoices.filter((invoice) => !later.includes(invoice.id)) };
     const stage = stageOn(view);
     if (whyNotStage(agreement, stage, moneyFor(view)) === null)
-      await storeStage(services, repos, view, agreement, stage);
+      await storeStage(services, repos, view, agreement, stage, storeFollowing);
   }
 }
 
-export function loadJobDocuments({ records }: Services, jobId: Id): Promise<JobDocument[]> {
-  return records.read(({ docs }) => docs.inForceOn(jobId));
-}
-
-export interface QuoteToBill extends Pick<Document, 'id' | 'number'> {
-  leftToBillMinor: Minor;
+export interface QuoteToBill extends OpenQuote {
   /** The draft invoice to open, where drafts already hold all that is left. */
   draftId: Id | null;
 }
 
-/** A job's accepted quotes that have something left to bill. */
-export function quotesToBill({ records }: Services, jobId: Id): Promise<QuoteToBill[]> {
+/** These jobs' accepted quotes that have something left to bill. */
+export function quotesToBill({ records }: Services, ...jobIds: Id[]): Promise<QuoteToBill[]> {
   return records.read(async (repos) => {
     const quotes: QuoteToBill[] = [];
-    for (const { id, number } of await repos.docs.acceptedQuotesOf(jobId)) {
-      const agreement = agreementOf(await viewOf(repos, id));
-      const { leftToBillMinor } = agreementTotals(agreement);
-      const draft = unclaimed(agreement) === 0 && agreement.invoices.find(({ status }) => status === 'draft');
-      if (leftToBillMinor > 0) quotes.push({ id, number, leftToBillMinor, draftId: draft ? draft.id : null });
+    for (const jobId of jobIds) {
+      for (const { id } of await repos.docs.acceptedQuotesOf(jobId)) {
+        const agreement = agreementOf(await viewOf(repos, id));
+        const { leftToBillMinor } = agreementTotals(agreement);
+        const draft =
+          unclaimed(agreement) === 0 && agreement.invoices.find(({ status }) => status === 'draft');
+        const { number, isEstimate } = agreement.quote;
+        if (leftToBillMinor > 0)
+          quotes.push({ id, jobId, number, isEstimate, leftToBillMinor, draftId: draft ? draft.id : null });
+      }
     }
     return quotes;
   });

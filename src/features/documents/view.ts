@@ -1,7 +1,9 @@
 import type { Repos } from '@/data/repos';
 import { requireRecord } from '@/domain/common/refusal';
 import type { Id, MoneyFormatter } from '@/domain/common/types';
+import { costIdsOf } from '@/domain/costing/billing';
 import { accountFor } from '@/domain/documents/agreement';
+import { withWorkDate, workDateFollows } from '@/domain/documents/dates';
 import { partiesOf, upToDate } from '@/domain/documents/drafts';
 import { isNotVoid } from '@/domain/documents/status';
 import type {
@@ -64,11 +66,15 @@ export async function viewOf(repos: Repos, id: Id): Promise<DocumentView> {
   const isIssued = document.status !== 'draft';
   const links = await linksOf(repos, document);
   const lines = await repos.lines.of([id]);
+  // A quote's own lines were priced before the work was done.
+  const billed = lines.filter(({ role }) => document.sourceQuoteId === null || role === 'extra');
   return upToDate({
     ...(await settingOf(repos, document.jobId)),
     ...(await eventsOf(repos, document)),
     ...links,
-    document,
+    document: workDateFollows(document)
+      ? withWorkDate(document, await repos.costDates.latest(costIdsOf(billed)))
+      : document,
     lines,
     agreedLines: await agreedLinesOf(repos, document, lines, links),
     rates: isIssued ? await repos.breakdowns.ratesOf(id) : [],
@@ -102,6 +108,7 @@ export async function loadPrintable(services: Services, id: Id): Promise<Printab
     payments: paid.payments,
     credits: view.credits,
     sourceQuoteNumber: view.quote?.number ?? null,
+    isFromEstimate: view.quote?.isEstimate ?? false,
     correctsNumber: view.original?.number ?? null,
   };
 }

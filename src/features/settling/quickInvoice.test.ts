@@ -1,8 +1,11 @@
+import type { QuickInvoice } from '@/domain/settling/quickInvoice';
 import { saveNumbering } from '@/features/business/actions';
 import { setClientTax } from '@/features/documents/drafts';
 import { issueDocument } from '@/features/documents/issuing';
 import { loadDocument } from '@/features/documents/view';
-import { addClient, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
+import { addAcceptedQuote } from '@testing/documents';
+import { questionsFrom } from '@testing/review';
+import { addClient, addJob, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 import { quickInvoice } from '@testing/settling';
 
 import { matchClient, pricesIncludedTax, saveQuickInvoice } from './quickInvoice';
@@ -61,15 +64,78 @@ it('refuses a payment on a day to come, and leaves no client or number behind', 
   expect(await count(services, 'clients')).toBe(0);
 });
 
-it('uses the one saved client of that name, and asks which where there are two', async () => {
+it('offers a saved client of that name, and takes neither them nor a new one unasked', async () => {
   const services = await servicesFor();
-  const clientId = await addClient(services, { name: "Sam O'Neill", address: '3 Hill Street' });
-  await saveQuickInvoice(services, 'id', quickInvoice(services, { clientName: 'sam  oneill' }));
-  expect((await loadDocument(services, 'id')).job).toMatchObject({ clientId, siteAddress: '3 Hill Street' });
+  const saved = { name: "Sam O'Neill", address: '3 Hill Street', phone: '0113 496 0000' };
+  const clientId = await addClient(services, saved);
+  const invoice = quickInvoice(services, { clientName: 'sam  oneill' });
+  expect(await matchClient(services, invoice)).toMatchObject({ client: null, suggestions: [saved] });
+  await expect(saveQuickInvoice(services, 'id', invoice)).rejects.toMatchObject({ field: 'clientName' });
 
-  await addClient(services, { name: "Sam O'Neill" });
-  const { client, suggestions } = await matchClient(services, { clientId: null, clientName: "Sam O'Neill" });
-  expect([client, suggestions.length]).toEqual([null, 2]);
+  await saveQuickInvoice(services, 'new', { ...invoice, isNamesake: true, phone: '07700 900000' });
+  expect(await loadDocument(services, 'new')).toMatchObject({
+    client: { address: '', phone: '07700 900000' },
+    job: { siteAddress: '' },
+  });
+  await saveQuickInvoice(services, 'id', { ...invoice, clientId });
+  expect(await loadDocument(services, 'id')).toMatchObject({
+    client: saved,
+    job: { clientId, siteAddress: '3 Hill Street' },
+  });
+  expect((await matchClient(services, invoice)).suggestions).toHaveLength(2);
+});
+
+it('keeps a site as the job’s address, and not the client’s', async () => {
+  const services = await servicesFor();
+  await saveQuickInvoice(services, 'first', quickInvoice(services, { siteAddress: '1 Let Street' }));
+  const clientId = (await loadDocument(services, 'first')).client.id;
+  const next = quickInvoice(services, { clientId, work: 'New tap', siteAddress: '9 Let Street' });
+  await saveQuickInvoice(services, 'next', next);
+  expect((await loadDocument(services, 'next')).document.frozen).toMatchObject({
+    client: { address: '' },
+    job: { siteAddress: '9 Let Street' },
+  });
+});
+
+describe('its review', () => {
+  let services: TestServices;
+  let clientId: string;
+  const send = (details: Partial<QuickInvoice> = {}) => {
+    const [id, invoice] = [services.newId(), quickInvoice(services, { clientId, ...details })];
+    return questionsFrom(services, (asking) => saveQuickInvoice(asking, id, invoice));
+  };
+
+  beforeEach(async () => {
+    services = await servicesFor();
+    clientId = await addClient(services, { name: 'Mr Smith', phone: '0113 496 0000' });
+  });
+
+  it('asks before a saved client’s phone number changes', async () => {
+    expect(await send({ phone: '07700 900000' })).toEqual([
+      'Mr Smith will be saved with 07700 900000, in place of 0113 496 0000.',
+    ]);
+  });
+
+  it('asks about a quote with something left on any of the client’s jobs', async () => {
+    await addAcceptedQuote(services);
+    expect(await send({ work: 'New tap' })).toEqual([]);
+    await addAcceptedQuote(services, { jobId: await addJob(services, { clientId }) });
+    expect(await send()).toEqual([expect.stringContaining('Q-0002 has £500.00 left to bill')]);
+  });
+
+  it('asks about the same work, total and day, and about no other', async () => {
+    expect(
+      [await send(), await send({ priceMinor: 9000 }), await send({ date: '2027-01-04' })].flat(),
+    ).toEqual([]);
+    expect(await send()).toEqual(['“Repair to gutter” is already billed on INV-0001.']);
+    expect(await count(services, 'jobs')).toBe(4);
+  });
+
+  it('names an ended month once, for the invoice and its payment', async () => {
+    expect(await send({ date: '2026-12-18' })).toEqual([
+      'This adds to your figures for December 2026, which has ended.',
+    ]);
+  });
 });
 
 it('takes invoices from paper under their own numbers and dates', async () => {

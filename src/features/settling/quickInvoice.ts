@@ -1,11 +1,13 @@
 import type { Repos } from '@/data/repos';
 import type { Client } from '@/domain/clients/types';
 import { refuseIf, requireRecord } from '@/domain/common/refusal';
-import { searchable, searchWords } from '@/domain/common/search';
+import { comparable, searchWords } from '@/domain/common/search';
 import type { Id } from '@/domain/common/types';
+import { asEdited } from '@/domain/documents/drafts';
 import { needsCisAnswer } from '@/domain/documents/draftTax';
 import { withStatus } from '@/domain/jobs/status';
-import { quickDraft, type QuickInvoice } from '@/domain/settling/quickInvoice';
+import { phoneChange, quickDraft, type QuickInvoice } from '@/domain/settling/quickInvoice';
+import { requireConsent } from '@/features/common/consent';
 import { refreshDrafts } from '@/features/documents/drafts';
 import { issueDraft } from '@/features/documents/issuing';
 import { viewOf } from '@/features/documents/view';
@@ -16,24 +18,30 @@ import { storePayment } from './payments';
 type Named = Pick<QuickInvoice, 'clientId' | 'clientName'>;
 
 export interface ClientMatch {
-  /** Null means that a new client will be made. */
+  /** The one that was chosen. */
   client: Client | null;
+  /** Any with just this name come first. */
   suggestions: Client[];
+  hasNamesake: boolean;
 }
+
+export const NO_MATCH: ClientMatch = { client: null, suggestions: [], hasNamesake: false };
 
 const MOST_SUGGESTIONS = 3;
 const MOST_COMPARED = 50;
 
 async function matchIn({ clients }: Repos, { clientId, clientName }: Named): Promise<ClientMatch> {
   if (clientId !== null)
-    return { client: requireRecord(await clients.find(clientId), 'client'), suggestions: [] };
-  if (searchWords(clientName).length === 0) return { client: null, suggestions: [] };
+    return { ...NO_MATCH, client: requireRecord(await clients.find(clientId), 'client') };
+  if (searchWords(clientName).length === 0) return NO_MATCH;
   const found = await clients.list(clientName, { offset: 0, limit: MOST_COMPARED });
-  const folded = (name: string): string => searchable(name).trim().replace(/\s+/g, ' ');
-  const [namesake, another] = found.filter(({ name }) => folded(name) === folded(clientName));
-  if (namesake && !another) return { client: namesake, suggestions: [] };
-  const likeliest = new Set([namesake, another, ...found].filter((client) => client !== undefined));
-  return { client: null, suggestions: [...likeliest].slice(0, MOST_SUGGESTIONS) };
+  const namesakes = found.filter(({ name }) => comparable(name) === comparable(clientName));
+  const hasNamesake = namesakes.length > 0;
+  return {
+    client: null,
+    suggestions: hasNamesake ? namesakes : found.slice(0, MOST_SUGGESTIONS),
+    hasNamesake,
+  };
 }
 
 /** Who a typed name means, and who else it might. */
@@ -56,17 +64,22 @@ export function saveQuickInvoice(
   const { records, clock, newId } = services;
   return records.write(async (repos) => {
     if (await repos.docs.find(id)) return;
-    const { client: saved } = await matchIn(repos, invoice);
+    const { client: saved, hasNamesake } = await matchIn(repos, invoice);
+    refuseIf(
+      hasNamesake && !invoice.isNamesake ? 'Choose the saved client, or a new one.' : null,
+      'clientName',
+    );
     const business = await repos.business.get();
     const draft = quickDraft(invoice, { business, saved, id, today: clock.today(), now: clock.now(), newId });
     const { client, job, document } = draft;
     refuseIf(needsCisAnswer(draft) ? 'Choose Yes or No.' : null, 'deductsCis');
+    requireConsent(services, phoneChange(saved, client));
 
     await repos.clients.save(client);
     if (saved && saved.deductsCis !== client.deductsCis) await refreshDrafts(repos);
     const isDone = as === 'issued' && invoice.paidBy !== null;
     await repos.jobs.save(isDone ? withStatus(job, 'complete') : job);
-    await repos.docs.add(document);
+    await repos.docs.add(asEdited(draft));
     await repos.lines.addAll(draft.lines);
     await repos.preferences.set('priceIncludesTax', String(invoice.includesTax));
     if (as === 'draft') return;

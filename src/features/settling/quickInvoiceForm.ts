@@ -2,17 +2,22 @@ import type { Control } from 'react-hook-form';
 import { z } from 'zod';
 
 import type { Business } from '@/domain/business/types';
+import type { Client } from '@/domain/clients/types';
+import { isDay } from '@/domain/common/days';
 import { Refusal } from '@/domain/common/refusal';
 import type { Day, Id } from '@/domain/common/types';
+import { NO_SURROUNDINGS, type Review } from '@/domain/documents/review';
 import type { DocumentView } from '@/domain/documents/types';
 import { quickDraft, type QuickInvoice } from '@/domain/settling/quickInvoice';
 import { PAYMENT_METHODS, type PaymentMethod } from '@/domain/settling/types';
 import { amount, day, optionalAmount, optionalText, phone, requiredText } from '@/features/common/fields';
+import { reviewInWords } from '@/lib/documents/review';
 
 import { amountSoFar } from './forms';
 
 export interface QuickInvoiceForm {
   clientId: Id | null;
+  isNamesake: boolean;
   clientName: string;
   work: string;
   price: string;
@@ -55,6 +60,7 @@ export function quickInvoiceSchema(
   return z
     .object({
       clientId: z.string().nullable(),
+      isNamesake: z.boolean(),
       clientName: requiredText("Enter the client's name."),
       work: requiredText('Say what was done.'),
       price: amount(business.currency).refine((price) => price > 0, 'Enter more than 0.'),
@@ -79,20 +85,38 @@ export function quickInvoiceSchema(
 }
 
 /** The draft as it stands while the form is being filled in. Null if its total is more than the app can hold. */
-export function draftSoFar(typed: QuickInvoiceForm, business: Business, today: Day): DocumentView | null {
+export function draftSoFar(
+  typed: QuickInvoiceForm,
+  business: Business,
+  today: Day,
+  saved: Client | null = null,
+): DocumentView | null {
   const { price, materials, ...choices } = typed;
   const priceMinor = amountSoFar(price, business.currency);
   const materialsMinor = takesCis(typed, business) ? amountSoFar(materials, business.currency) : 0;
   const invoice = {
     ...chosenIn(choices),
-    date: today,
+    date: isDay(typed.date) ? typed.date : today,
     priceMinor,
     materialsMinor: Math.min(materialsMinor, priceMinor),
   };
   try {
-    return quickDraft(invoice, { business, saved: null, id: '', today, now: '', newId: () => '' });
+    return quickDraft(invoice, { business, saved, id: '', today, now: '', newId: () => '' });
   } catch (error) {
     if (error instanceof Refusal) return null;
     throw error;
   }
+}
+
+/** What the form alone shows, once it has a price. Sending reviews it again among the client's other records. */
+export function reviewSoFar(
+  typed: QuickInvoiceForm,
+  business: Business,
+  today: Day,
+  saved?: Client | null,
+): Review {
+  const draft = draftSoFar(typed, business, today, saved);
+  if (draft === null || draft.document.totalMinor === 0) return [];
+  // What would stop it is shown under its own field.
+  return reviewInWords(draft, NO_SURROUNDINGS, today).filter(({ level }) => level !== 'obstacle');
 }

@@ -1,5 +1,5 @@
 import { useFeedback, type Question } from '@/components/feedback/context';
-import { NeedsConsent } from '@/domain/common/consent';
+import { NeedsConsent, type Consent } from '@/domain/common/consent';
 import { agreeingTo, consentsNeeded } from '@/features/common/consent';
 import { useAction } from '@/features/common/hooks';
 
@@ -22,6 +22,7 @@ export function useAgreedAction<Args extends unknown[], Result>(
 export function useGuardedAction<Args extends unknown[], Result>(
   action: Action<Args, Result>,
   inView: Messages = [],
+  askInstead?: (consent: Consent) => Promise<boolean>,
 ): (...args: Args) => Promise<{ result: Result } | null> {
   const { ask } = useFeedback();
   const run = useAgreedAction(action);
@@ -31,7 +32,7 @@ export function useGuardedAction<Args extends unknown[], Result>(
       return { result: await run(agreed, ...args) };
     } catch (error) {
       if (!(error instanceof NeedsConsent)) throw error;
-      return (await ask(error.consent)) ? attempt([...agreed, error.message], args) : null;
+      return (await (askInstead ?? ask)(error.consent)) ? attempt([...agreed, error.message], args) : null;
     }
   }
   return (...args) => attempt(inView, args);

@@ -23,19 +23,25 @@ import {
   isWholeQuote,
   nextScheduled,
   stageAmount,
+  stageOn,
+  stoodInFor,
   usualName,
   whyNotStage,
   type Stage,
 } from '@/domain/documents/stages';
+import { quoteNoun } from '@/domain/documents/winning';
 import { useMoney } from '@/features/business/queries';
 import { useAction, useRecordId } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { convertQuote } from '@/features/documents/copies';
 import { stageForm, stageSchema, type StageForm } from '@/features/documents/pricingForms';
-import { setStage, stageOn } from '@/features/documents/staging';
+import { setStage } from '@/features/documents/staging';
+import { documentLabel } from '@/lib/documents/labels';
+import type { Routes } from '@/navigation/types';
 import { useClosingSave } from '@/screens/common/useClosingSave';
 
 import { percentOptions } from './percentOptions';
+import { useDeleteDraft } from './useDocumentActions';
 import { withDocument, type DocumentProps } from './withDocument';
 
 const USUAL_SHARES = percentOptions(['10', '20', '25', '30', '50']);
@@ -47,7 +53,10 @@ function kindsFor(agreement: Agreement): Option<Stage['kind']>[] {
   const next = nextScheduled(agreement);
   return [
     ...(next ? [{ value: 'scheduled' as const, label: `Next: ${next.name}` }] : []),
-    { value: 'rest', label: agreement.invoices.length === 0 ? 'Whole quote' : 'The rest' },
+    {
+      value: 'rest',
+      label: agreement.invoices.length === 0 ? `Whole ${quoteNoun(agreement.quote)}` : 'The rest',
+    },
     { value: 'percent', label: 'Percentage' },
     { value: 'amount', label: 'Amount' },
   ];
@@ -60,7 +69,14 @@ function hintFor(kind: Stage['kind'], agreement: Agreement): string | undefined 
   return kind === 'rest' ? 'For a deposit or a stage, choose a percentage or an amount.' : undefined;
 }
 
-function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>): ReactElement {
+/** A typed name gives way to the schedule's, or that stage would be offered again. */
+function firstOffer(agreement: Agreement, { typed }: Routes['ConvertQuote']): Stage {
+  const next = nextScheduled(agreement);
+  if (typed === undefined) return { kind: next ? 'scheduled' : 'rest' };
+  return { kind: 'amount', amountMinor: typed.amountMinor, name: next ? undefined : typed.name };
+}
+
+function StageFields({ view: latest, navigation, route }: DocumentProps<'ConvertQuote'>): ReactElement {
   // Held, so that the figures keep still while the new invoice opens.
   const [view] = useState(latest);
   const agreement = agreementOf(view);
@@ -70,7 +86,8 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
   const money = useMoney();
   const convert = useAction(convertQuote);
   const change = useAction(setStage);
-  const start = isNew ? ({ kind: nextScheduled(agreement) ? 'scheduled' : 'rest' } as const) : stageOn(view);
+  const removeDraft = useDeleteDraft();
+  const start = isNew ? firstOffer(agreement, route.params) : stageOn(view);
   const form = useSchemaForm<StageForm, Stage>(
     ({ kind }) => stageSchema(kind, currency),
     stageForm(start, currency),
@@ -80,13 +97,16 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
   const [kind, percent, amount] = useWatch({ control, name: ['kind', 'percent', 'amount'] });
   const typed = stageSchema(kind, currency).safeParse({ kind, percent, amount, name: '' }).data;
   const stage = typed && whyNotStage(agreement, typed, money) === null ? typed : null;
+  const standsFor =
+    kind !== 'scheduled' && stoodInFor(agreement, stage ?? { kind: 'amount', amountMinor: 0 });
   const beforeTax = vatRegistered ? ` before ${taxWord(currency)}` : '';
 
   async function finish(chosen: Stage): Promise<void> {
-    if (isNew)
-      return navigation.replace('Document', {
-        documentId: await convert(view.document.id, chosen, invoiceId),
-      });
+    if (isNew) {
+      const documentId = await convert(view.document.id, chosen, invoiceId);
+      if (route.params.replacesId) await removeDraft(route.params.replacesId);
+      return navigation.replace('Document', { documentId });
+    }
     await change(view.document.id, chosen);
     navigation.goBack();
   }
@@ -96,6 +116,7 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
       title={isNew ? 'Convert to invoice' : 'Edit stage'}
       form={form}
       onSave={(values) => closing(() => finish(values))}
+      unsaved={route.params.typed !== undefined}
       saveLabel={isNew ? 'Create invoice' : 'Save stage'}
     >
       <ChoiceField
@@ -111,7 +132,7 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
           <NumberField
             control={control}
             name="percent"
-            label="Percentage of the quote"
+            label={`Percentage of the ${quoteNoun(agreement.quote)}`}
             suffix="%"
             read={readPercent}
           />
@@ -137,7 +158,8 @@ function StageFields({ view: latest, navigation }: DocumentProps<'ConvertQuote'>
           control={control}
           name="name"
           label="Name on the invoice"
-          placeholder={stage ? usualName(agreement, stage) : 'Such as Roof on'}
+          placeholder={standsFor ? standsFor.name : stage ? usualName(agreement, stage) : 'Such as Roof on'}
+          hint={standsFor ? `This takes the place of “${standsFor.name}”, unless you rename it.` : undefined}
         />
       )}
       <Card>
@@ -165,7 +187,9 @@ function StageSums({ agreement, billing, money }: SumsProps): ReactElement {
   return (
     <>
       <SumLine
-        label={agreedMinor === quote.subtotalMinor ? `Quote ${quote.number}` : 'Agreed price'}
+        label={
+          agreedMinor === quote.subtotalMinor ? `${documentLabel(quote)} ${quote.number}` : 'Agreed price'
+        }
         value={money(agreedMinor)}
       />
       {invoices.length > 0 && <SumLine label="Left to bill" value={money(leftToBillMinor)} />}

@@ -10,9 +10,11 @@ import { List } from '@/components/list/List';
 import { Pair } from '@/components/Pair';
 import { Screen } from '@/components/Screen';
 import { isUntouched } from '@/domain/documents/drafts';
+import { isInTotal } from '@/domain/documents/roles';
 import type { DocumentView } from '@/domain/documents/types';
 import { useAction } from '@/features/common/hooks';
 import { discardIfUntouched } from '@/features/documents/drafts';
+import type { ReviewedView } from '@/features/documents/review';
 import { moneyFor } from '@/features/documents/view';
 import { counted } from '@/lib/common/format';
 import { documentName } from '@/lib/documents/labels';
@@ -21,12 +23,14 @@ import { InvoiceHistory } from '@/screens/settling/InvoiceHistory';
 import { useChasing } from '@/screens/settling/useChasing';
 
 import { AfterLines } from './AfterLines';
-import { DraftNotices } from './DraftNotices';
+import { Findings } from './Findings';
 import { HeadingRow } from './HeadingRow';
 import { Headline } from './Headline';
 import { listItemsOf, type ListItem } from './listItems';
 import { LineRow, StageRow } from './LineRow';
 import { LinkedDocuments } from './LinkedDocuments';
+import { UnfinishedNotices } from './UnfinishedNotices';
+import { useFixes } from './useFixes';
 import { useLineEditor } from './useLineEditor';
 import { useSteps } from './useSteps';
 import { withDocument } from './withDocument';
@@ -36,11 +40,12 @@ const FEW_LINES = 2;
 
 export const DocumentScreen = withDocument<'Document'>('Document', DocumentPage);
 
-function DocumentPage({ view }: { view: DocumentView }): ReactElement {
+function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
   const { document, lines } = view;
   const { showMenu } = useFeedback();
   const editLine = useLineEditor(view);
   const { main, second, quick, menu } = useSteps(view, editLine);
+  const fix = useFixes(view);
   const chasing = useChasing(view);
   const items = useMemo(() => listItemsOf(lines), [lines]);
   const lineCount = items.filter(({ kind }) => kind === 'line').length;
@@ -50,6 +55,7 @@ function DocumentPage({ view }: { view: DocumentView }): ReactElement {
   // Keyed, so that a new step is a new button, which the second half of a double tap cannot press.
   const footer = main && (
     <>
+      {lines.some(isInTotal) && <Findings review={view.review} onFix={fix} />}
       {document.status === 'draft' && lineCount > FEW_LINES && (
         <SumLine total label="Total" value={moneyFor(view)(document.totalMinor)} />
       )}
@@ -62,7 +68,7 @@ function DocumentPage({ view }: { view: DocumentView }): ReactElement {
   const header = (
     <>
       <Headline view={view} actions={[...quick, ...chasing]} />
-      {document.status === 'draft' && <DraftNotices view={view} onResumeLine={editLine} />}
+      <UnfinishedNotices view={view} onResumeLine={editLine} />
       <InvoiceHistory view={view} />
       <LinkedDocuments view={view} />
       {items[0]?.kind === 'stage' && <SectionHeading title="Stage" />}

@@ -16,13 +16,14 @@ import X from 'lucide-react-native/icons/x';
 import { useFeedback, type MenuItem } from '@/components/feedback/context';
 import { whyNotCorrect, whyNotVoid } from '@/domain/documents/allowed';
 import { isOption } from '@/domain/documents/roles';
-import type { DocumentView } from '@/domain/documents/types';
 import { useAction } from '@/features/common/hooks';
 import { correctDocument, reissueInvoice, startChange } from '@/features/documents/copies';
 import { answerQuote, voidDocument, type QuoteAnswer } from '@/features/documents/issuing';
+import type { ReviewedView } from '@/features/documents/review';
 import { previewDocument } from '@/features/documents/sending';
-import { documentNoun } from '@/lib/documents/labels';
+import { documentLabel, documentNoun } from '@/lib/documents/labels';
 import type { Navigation } from '@/navigation/types';
+import { useConfirmedAction } from '@/screens/common/useConsent';
 import { useAlternatives } from '@/screens/settling/useAlternatives';
 
 import { useDeleteDraft, useOpenDocument } from './useDocumentActions';
@@ -34,7 +35,7 @@ type Afterwards = 'correct' | 'reissue' | 'makeVoid' | 'duplicate' | 'openJob';
 export type Tasks = Record<Issuing | Answering | Afterwards, MenuItem>;
 
 /** Everything that can be done with a document. `useSteps` picks which to offer. */
-export function useDocumentTasks(view: DocumentView): Tasks {
+export function useDocumentTasks(view: ReviewedView): Tasks {
   const { id: documentId, jobId, number, status } = view.document;
   const navigation = useNavigation<Navigation>();
   const { ask, toast } = useFeedback();
@@ -47,7 +48,7 @@ export function useDocumentTasks(view: DocumentView): Tasks {
   const startReissue = useAction(reissueInvoice);
   const addChange = useAction(startChange);
   const noun = documentNoun(view.document);
-  const setVoid = useAction(voidDocument);
+  const confirmVoid = useConfirmedAction(voidDocument);
   const { explainVoid, mayRewrite } = useAlternatives(view);
 
   const explain = (title: string, message: string): Promise<unknown> =>
@@ -57,8 +58,7 @@ export function useDocumentTasks(view: DocumentView): Tasks {
     await setAnswer(documentId, given);
     const undo = { label: 'Undo', onPress: () => setAnswer(documentId, status as QuoteAnswer) };
     toast({
-      message:
-        given === 'sent' ? 'Waiting for an answer' : `${noun === 'change' ? 'Change' : 'Quote'} ${given}`,
+      message: given === 'sent' ? 'Waiting for an answer' : `${documentLabel(view.document)} ${given}`,
       action: undo,
     });
   }
@@ -73,13 +73,15 @@ export function useDocumentTasks(view: DocumentView): Tasks {
     const reason = whyNotVoid(view);
     if (reason !== null) return explainVoid(reason);
     if (!(await mayRewrite('Void'))) return;
-    return ask({
-      title: `Void ${number}?`,
-      message: 'It stays in your records with its number, and stops counting. This cannot be undone.',
-      yes: 'Void',
-      danger: true,
-      onYes: () => setVoid(documentId),
-    });
+    return confirmVoid(
+      {
+        title: `Void ${number}?`,
+        message: 'It stays in your records with its number, and stops counting. This cannot be undone.',
+        yes: 'Void',
+        danger: true,
+      },
+      documentId,
+    );
   }
 
   async function deleteDraft(): Promise<void> {

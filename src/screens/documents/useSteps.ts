@@ -1,16 +1,15 @@
-import { useNavigation } from '@react-navigation/native';
 import ArrowRight from 'lucide-react-native/icons/arrow-right';
-import ListPlus from 'lucide-react-native/icons/list-plus';
 import Plus from 'lucide-react-native/icons/plus';
 
 import type { MenuItem } from '@/components/feedback/context';
 import { whyNotAnswer, whyNotConvert, whyNotReissue } from '@/domain/documents/allowed';
 import { isInTotal, isOption } from '@/domain/documents/roles';
-import type { Document, DocumentView } from '@/domain/documents/types';
+import type { Document } from '@/domain/documents/types';
+import type { ReviewedView } from '@/features/documents/review';
 import { documentNoun } from '@/lib/documents/labels';
-import type { Navigation } from '@/navigation/types';
 import { useInvoiceSteps } from '@/screens/settling/useInvoiceSteps';
 
+import { useAddCosts } from './useAddCosts';
 import { useOpenDocument } from './useDocumentActions';
 import { useDocumentTasks } from './useDocumentTasks';
 import type { EditLine } from './useLineEditor';
@@ -25,9 +24,9 @@ interface Steps {
   menu: MenuItem[];
 }
 
-export function useSteps(view: DocumentView, editLine: EditLine): Steps {
+export function useSteps(view: ReviewedView, editLine: EditLine): Steps {
   const { document, lines, nonVoidInvoices, correction, quote } = view;
-  const navigation = useNavigation<Navigation>();
+  const addCosts = useAddCosts(view);
   const tasks = useDocumentTasks(view);
   const pricing = usePricingMenu(view);
   const open = useOpenDocument();
@@ -41,18 +40,13 @@ export function useSteps(view: DocumentView, editLine: EditLine): Steps {
 
   if (document.status === 'draft') {
     const addLine = { label: 'Add line', icon: Plus, onPress: () => editLine() };
-    const addCosts = {
-      label: 'Add job costs',
-      icon: ListPlus,
-      onPress: () => navigation.navigate('PullCosts', { documentId: document.id }),
-    };
     return !lines.some(isInTotal)
       ? { main: addLine, second: addCosts, quick: [], menu: [...pricing, openJob, tasks.deleteDraft] }
       : {
           main: send,
           second: addLine,
           quick: [preview, tasks.markSent],
-          menu: [addCosts, ...pricing, duplicate, openJob, tasks.deleteDraft],
+          menu: [...pricing, duplicate, openJob, tasks.deleteDraft],
         };
   }
 

@@ -3,16 +3,16 @@ import { useEffect, type ComponentType } from 'react';
 
 import { Loaded } from '@/components/states/Loaded';
 import type { Id } from '@/domain/common/types';
-import type { DocumentView } from '@/domain/documents/types';
 import { EvenWhileCovered } from '@/features/common/screenStore';
 import { useDocumentExistsQuery, useDocumentQuery } from '@/features/documents/queries';
+import type { ReviewedView } from '@/features/documents/review';
 import type { RouteProps, Routes } from '@/navigation/types';
 
 type DocumentRoutes = {
   [Name in keyof Routes as Routes[Name] extends { documentId: string } ? Name : never]: Routes[Name];
 };
 
-export type DocumentProps<Name extends keyof DocumentRoutes> = RouteProps<Name> & { view: DocumentView };
+export type DocumentProps<Name extends keyof DocumentRoutes> = RouteProps<Name> & { view: ReviewedView };
 
 /** A screen that is drawn once its route's document has been read. `title` shows until then. */
 export function withDocument<Name extends keyof DocumentRoutes>(

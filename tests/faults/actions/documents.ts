@@ -2,6 +2,7 @@ import * as copies from '@/features/documents/copies';
 import * as drafts from '@/features/documents/drafts';
 import * as issuing from '@/features/documents/issuing';
 import * as lines from '@/features/documents/lines';
+import { startInvoice } from '@/features/documents/newInvoice';
 import { markOverdue } from '@/features/documents/overdue';
 import * as payments from '@/features/settling/payments';
 import * as sending from '@/features/documents/sending';
@@ -19,6 +20,10 @@ export const DOCUMENTS: Record<string, Arrange> = {
     (app, { jobId }) =>
     () =>
       drafts.createDraft(app, jobId, 'quote'),
+  'start an invoice from what was typed': given(
+    (app, { draftId }) => loadDocument(app, draftId),
+    (app, typed, { jobId }) => startInvoice(app, jobId, { isOtherWork: true, typed }),
+  ),
   'date a draft':
     (app, { draftId }) =>
     () =>

@@ -1,3 +1,4 @@
+import UserPlus from 'lucide-react-native/icons/user-plus';
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import { useWatch, type UseFormReturn } from 'react-hook-form';
 
@@ -7,6 +8,7 @@ import { Row } from '@/components/list/Row';
 import type { Client } from '@/domain/clients/types';
 import type { QuickInvoice } from '@/domain/settling/quickInvoice';
 import { useClientMatchQuery } from '@/features/settling/queries';
+import { NO_MATCH } from '@/features/settling/quickInvoice';
 import { cisAnswer, type QuickInvoiceForm } from '@/features/settling/quickInvoiceForm';
 import { dotted } from '@/lib/common/format';
 import { clientRow } from '@/screens/clients/clientRow';
@@ -16,9 +18,12 @@ interface Props {
 }
 
 /** A typed name, so that a new client costs no extra tap. Saved clients are offered as it is typed. */
-export function ClientNameField({ form: { control, setValue } }: Props): ReactElement {
-  const [clientId, clientName] = useWatch({ control, name: ['clientId', 'clientName'] });
-  const { client = null, suggestions = [] } = useClientMatchQuery({ clientId, clientName }).data ?? {};
+export function ClientNameField({ form: { control, setValue, clearErrors } }: Props): ReactElement {
+  const [clientId, clientName, isNamesake] = useWatch({
+    control,
+    name: ['clientId', 'clientName', 'isNamesake'],
+  });
+  const { client, suggestions, hasNamesake } = useClientMatchQuery({ clientId, clientName }).data ?? NO_MATCH;
 
   // The tax answers follow the client. Those given for a new one stay while the name is put right.
   const followed = useRef<string | undefined>(undefined);
@@ -37,7 +42,17 @@ export function ClientNameField({ form: { control, setValue } }: Props): ReactEl
     setValue('clientName', name, { shouldDirty: true, shouldValidate: true });
   }
 
-  const isNew = clientName.trim() !== '' && 'New client';
+  function forgetChoice(): void {
+    setValue('clientId', null);
+    setValue('isNamesake', false);
+  }
+
+  function chooseNew(): void {
+    setValue('isNamesake', true);
+    clearErrors('clientName');
+  }
+
+  const isNew = clientName.trim() !== '' && (isNamesake || !hasNamesake) && 'New client';
   return (
     <>
       <TextField
@@ -48,13 +63,16 @@ export function ClientNameField({ form: { control, setValue } }: Props): ReactEl
         autoCapitalize="words"
         autoCorrect={false}
         autoFocus
-        onTyped={() => setValue('clientId', null)}
+        onTyped={forgetChoice}
       />
-      {suggestions.length > 0 && (
+      {suggestions.length > 0 && !isNamesake && (
         <Group>
           {suggestions.map((suggestion) => (
             <Row key={suggestion.id} grouped {...clientRow(suggestion)} onPress={() => choose(suggestion)} />
           ))}
+          {hasNamesake && (
+            <Row grouped icon={UserPlus} title="A new client with this name" onPress={chooseNew} />
+          )}
         </Group>
       )}
     </>

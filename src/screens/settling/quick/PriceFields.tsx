@@ -51,7 +51,7 @@ export function PriceFields({ control }: Props): ReactElement {
         name="price"
         label="Price"
         currency={currency}
-        hint={vatRegistered && !mayIncludeTax ? `Before ${tax}.` : undefined}
+        hint={draft?.document.vatRegistered && !mayIncludeTax ? `Before ${tax}.` : undefined}
       />
       {mayIncludeTax && (
         <ChoiceField

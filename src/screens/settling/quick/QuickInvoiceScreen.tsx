@@ -1,4 +1,5 @@
-import { useRef, type ReactElement } from 'react';
+import { StackActions } from '@react-navigation/native';
+import { useEffect, useRef, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
 import { Button } from '@/components/Button';
@@ -12,24 +13,33 @@ import { useSubmit } from '@/components/form/useSubmit';
 import { Notice } from '@/components/Notice';
 import { Loaded } from '@/components/states/Loaded';
 import { failureOf } from '@/domain/common/refusal';
+import type { Fix } from '@/domain/documents/review/types';
+import type { DocumentView } from '@/domain/documents/types';
 import type { QuickInvoice } from '@/domain/settling/quickInvoice';
 import { useBusiness } from '@/features/business/queries';
 import { useAction, useRecordId, useToday } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { sendDocument } from '@/features/documents/sending';
+import { quotesToBill } from '@/features/documents/staging';
 import { usePricesIncludedTaxQuery } from '@/features/settling/queries';
 import { saveQuickInvoice } from '@/features/settling/quickInvoice';
-import { quickInvoiceSchema, type QuickInvoiceForm } from '@/features/settling/quickInvoiceForm';
+import { draftSoFar, quickInvoiceSchema, type QuickInvoiceForm } from '@/features/settling/quickInvoiceForm';
 import type { RouteProps } from '@/navigation/types';
+import { useEndedMonthLine } from '@/screens/common/EndedMonthLine';
 import { useClosingSave } from '@/screens/common/useClosingSave';
+import { useGuardedAction } from '@/screens/common/useConsent';
 import { useSlips } from '@/screens/common/useSlips';
+import { useBillQuote } from '@/screens/documents/useAddInvoice';
+import { useReviewQuestion } from '@/screens/documents/useFixes';
 import { METHODS } from '@/screens/settling/fields';
 
 import { ClientNameField } from './ClientNameField';
 import { ExistingJob } from './ExistingJob';
 import { PriceFields, PriceSummary } from './PriceFields';
+import { QuickFindings } from './QuickFindings';
 
 const TITLE = 'New invoice';
+const INVOICE_ROUTES: unknown[] = ['Document', 'ConvertQuote'];
 const PAID_BY = [
   { value: 'notYet', label: 'Not yet' } as const,
   ...METHODS.filter(({ value }) => value !== 'other'),
@@ -51,13 +61,15 @@ function QuickInvoiceFields({ navigation, route, includesTax }: Props): ReactEle
   const today = useToday();
   const { toast } = useFeedback();
   const { confirmDay } = useSlips();
-  const save = useAction(saveQuickInvoice);
+  const findQuotes = useAction(quotesToBill);
+  const billQuote = useBillQuote();
   const send = useAction(sendDocument);
   const isSaved = useRef(false);
   const unused = { date: today, phone: '' };
   const form = useSchemaForm((typed: QuickInvoiceForm) => quickInvoiceSchema(typed, business), {
     ...unused,
     clientId: null,
+    isNamesake: false,
     clientName: '',
     work: '',
     siteAddress: '',
@@ -70,12 +82,39 @@ function QuickInvoiceFields({ navigation, route, includesTax }: Props): ReactEle
   });
   const closing = useClosingSave();
   const { control } = form;
-  const isPaid = useWatch({ control, name: 'paidBy' }) !== 'notYet';
+  const [paidBy, date] = useWatch({ control, name: ['paidBy', 'date'] });
+  const isPaid = paidBy !== 'notYet';
+  const save = useGuardedAction(saveQuickInvoice, [useEndedMonthLine(date)], useReviewQuestion(fix));
+
+  // What was typed has gone on to another invoice, and Back from that must not offer to send it twice.
+  useEffect(
+    () =>
+      navigation.addListener('blur', () => {
+        const { routes, key } = navigation.getState();
+        const isHandedOn = INVOICE_ROUTES.includes(routes.at(-1)?.name);
+        if (!isHandedOn || !routes.some((open) => open.key === route.key)) return;
+        isSaved.current = true;
+        navigation.dispatch({ ...StackActions.pop(), source: route.key, target: key });
+      }),
+    [navigation, route.key],
+  );
+
+  function typedDraft(): DocumentView | undefined {
+    const typed = form.getValues();
+    return ((typed.work + typed.price).trim() !== '' && draftSoFar(typed, business, today)) || undefined;
+  }
+
+  async function fix(chosen: Fix): Promise<void> {
+    if (chosen.action === 'editProfile') navigation.navigate('Profile');
+    if (chosen.action === 'editClient') form.setFocus('siteAddress');
+    if (chosen.action !== 'billQuote') return;
+    billQuote(await findQuotes(...chosen.jobIds), typedDraft());
+    if (isPaid) toast('Record the payment once that invoice is sent');
+  }
 
   async function finish(invoice: QuickInvoice, as: 'issued' | 'draft'): Promise<void> {
-    const date = await confirmDay(invoice.date);
-    if (date === null) return;
-    await save(id, { ...invoice, date }, as);
+    const meant = await confirmDay(invoice.date);
+    if (meant === null || (await save(id, { ...invoice, date: meant }, as)) === null) return;
     isSaved.current = true;
     navigation.replace('Document', { documentId: id });
     // The invoice is saved by now, so a failure to send belongs on its screen and not on this form.
@@ -91,9 +130,14 @@ function QuickInvoiceFields({ navigation, route, includesTax }: Props): ReactEle
       onSave={(invoice) => closing(() => finish(invoice, 'issued'))}
       saveLabel="Send"
       gone={() => isSaved.current}
-      summary={<PriceSummary control={control} />}
+      summary={
+        <>
+          <QuickFindings control={control} onFix={fix} />
+          <PriceSummary control={control} />
+        </>
+      }
     >
-      {route.params.hasJobs && <ExistingJob control={control} />}
+      {route.params.hasJobs && <ExistingJob typed={typedDraft} />}
       <ClientNameField form={form} />
       <TextField control={control} name="work" label="What was done" placeholder="Such as Repair to gutter" />
       <PriceFields control={control} />

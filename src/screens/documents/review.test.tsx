@@ -1,8 +1,13 @@
-import { convertQuote, correctDocument, reissueInvoice } from '@/features/documents/copies';
+import {
+  convertQuote,
+  correctDocument,
+  duplicateDocument,
+  reissueInvoice,
+} from '@/features/documents/copies';
 import { answerQuote, voidDocument } from '@/features/documents/issuing';
 import { addAcceptedQuote, addDraft, addInvoice, addQuote, lump } from '@testing/documents';
-import { openDocument } from '@testing/documentScreens';
-import { launch, see, seeNo, tap, type } from '@testing/phone';
+import { enterLine, openDocument, openJob } from '@testing/documentScreens';
+import { countTaps, launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { agree, bill, percent } from '@testing/pricing';
 import { addJob, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 import { addCredit } from '@testing/settling';
@@ -12,10 +17,14 @@ async function openDraft(arrange: (services: TestServices, jobId: string) => Pro
   await arrange(services, await addJob(services));
   await launch(services);
   await openDocument('Draft invoice');
+  return services;
 }
 
+const draftsIn = ({ connection }: TestServices) =>
+  connection.query(`SELECT id FROM documents WHERE status = 'draft'`, []);
+
 it('sends the reissue of a deposit to the quote that has replaced its own', async () => {
-  await openDraft(async (services, jobId) => {
+  const services = await openDraft(async (services, jobId) => {
     const quoteId = await addAcceptedQuote(services, { jobId, lines: [lump(4_000_000)] });
     const deposit = await bill(services, quoteId, percent('20'));
     await voidDocument(services, deposit.id);
@@ -26,8 +35,13 @@ it('sends the reissue of a deposit to the quote that has replaced its own', asyn
   await tap('Bill as new work');
   await seeNo('Bill as new work');
   await see(/on top of the £40,000\.00 left to bill on Q-0002/);
-  await tap('Open Q-0002');
-  await see('Convert to invoice');
+  await tap('Send');
+  await tap('Bill the quote');
+  await seeValue('Amount to invoice before VAT', '8000.00');
+  await tap('Create invoice');
+  await tap('Mark sent');
+  await see('INV-0002');
+  expect(await draftsIn(services)).toEqual([]);
 });
 
 it('says that an invoice is not part of a quote that is still unanswered', async () => {
@@ -51,7 +65,7 @@ it('names a deposit that was billed by itself on the last invoice, until it is t
   await type('Description', 'Less deposit');
   await type('Unit price', '2000');
   await tap('More');
-  await tap('Take this off');
+  await tap('This is a reduction');
   await tap('Save line');
   await see('Total: £9,600.00');
   await seeNo(/on top of Q-0001/);
@@ -64,4 +78,33 @@ it('says nothing on extra work once the quote is all billed', async () => {
   });
   await see('Total: £600.00');
   await seeNo(/Q-0001/);
+});
+
+it('asks before the same work goes out again, and sends nothing on Cancel', async () => {
+  const services = await openDraft(async (services, jobId) =>
+    duplicateDocument(services, await addInvoice(services, { jobId })),
+  );
+  await tap('Send');
+  await see('Bill it again?');
+  await tap('Cancel');
+  expect(await draftsIn(services)).toHaveLength(1);
+  await tap('Mark sent');
+  await tap('Bill again');
+  await see('INV-0002');
+});
+
+it.each([
+  ['quote', 'Q-0001'],
+  ['invoice', 'INV-0001'],
+])('sends a plain %s in 4 taps from its job', async (noun, number) => {
+  const services = await servicesFor(VAT_REGISTERED);
+  await addJob(services);
+  await openJob(services);
+  const taps = await countTaps(async () => {
+    await tap(`Add ${noun}`);
+    await enterLine('10', '50');
+    await tap('Send');
+    await see(number);
+  });
+  expect(taps).toBe(4);
 });
