@@ -1,13 +1,15 @@
-import { writeFileSync } from 'node:fs';
+import { cpSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
+import { DATABASE_FILE } from '@/domain/backup/rules';
 import type { Progress } from '@/domain/common/progress';
 import { checkBackup, chooseBackup } from '@/features/backup/checkBackup';
 import { restore } from '@/features/backup/restore';
 
 import { rowsOn } from './database';
 import { scratchFolder } from './scratch';
-import type { TestServices } from './services';
+import { unopenedServices, type TestServices } from './services';
+import { connectTo } from './sqlite';
 
 export const unwatched: Progress = async () => undefined;
 
@@ -39,4 +41,20 @@ export async function restoreFrom(services: TestServices, file: string, progress
   } finally {
     await archive.close();
   }
+}
+
+/** A phone whose files are in that folder, whether or not its records open. */
+export async function startedIn(folder: string, lastSave: string | null = null): Promise<TestServices> {
+  const phone = await unopenedServices({ folder, connection: connectTo(join(folder, DATABASE_FILE)) });
+  await phone.settings.set('lastSave', lastSave);
+  await phone.records.open().catch(() => undefined);
+  return phone;
+}
+
+/** A copy of the phone, stopped without closing its database, which is then damaged, and started again. */
+export async function stoppedDead(phone: TestServices, damage?: (databaseFile: string) => void) {
+  const folder = scratchFolder();
+  cpSync(phone.files.onDisk(''), folder, { recursive: true });
+  damage?.(join(folder, DATABASE_FILE));
+  return startedIn(folder, await phone.settings.get('lastSave'));
 }

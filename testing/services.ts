@@ -5,12 +5,13 @@ import { NEW_BUSINESS } from '@/domain/business/rules';
 import type { Business } from '@/domain/business/types';
 import type { ClientDetails } from '@/domain/clients/types';
 import type { JobDetails } from '@/domain/jobs/types';
+import { witnessOn } from '@/features/backup/witness';
 import { saveClient } from '@/features/clients/actions';
 import { saveJob } from '@/features/jobs/actions';
 import type { Services } from '@/store/services';
 
 import { standInDevice, type StandInDevice } from './device';
-import { connectTo } from './sqlite';
+import { connectTo, connectToEmptyRecords } from './sqlite';
 
 export interface TestServices extends StandInDevice {
   records: Records;
@@ -34,9 +35,10 @@ export async function unopenedServices({
   connection = connectTo(),
   folder,
 }: Options = {}): Promise<TestServices> {
+  const device = standInDevice(today, folder);
   return {
-    ...standInDevice(today, folder),
-    records: recordsOn(connection),
+    ...device,
+    records: recordsOn(connection, witnessOn(device)),
     connection,
     db: databaseOn(connection),
     hasAgreedTo: () => true,
@@ -45,7 +47,8 @@ export async function unopenedServices({
 
 /** A fresh install. */
 export async function freshServices(options?: Options): Promise<TestServices> {
-  const services = await unopenedServices(options);
+  const connection = options?.connection ?? (await connectToEmptyRecords());
+  const services = await unopenedServices({ ...options, connection });
   await services.records.open();
   return services;
 }

@@ -1,6 +1,7 @@
 import { connect } from '@/data/common/expoConnection';
 import { recordsOn } from '@/data/records';
 import { device } from '@/device';
+import { witnessOn } from '@/features/backup/witness';
 import type { Services } from '@/store/services';
 
 import { startUp } from './startUp';
@@ -8,7 +9,7 @@ import { startUp } from './startUp';
 let opening: Promise<Services> | null = null;
 
 async function open(): Promise<Services> {
-  const services = { ...device, records: recordsOn(await connect()) };
+  const services = { ...device, records: recordsOn(await connect(), witnessOn(device)) };
   await startUp(services);
   return services;
 }

@@ -1,13 +1,23 @@
 import { drizzle } from 'drizzle-orm/sqlite-proxy';
 
+import { LostSaves } from '@/domain/backup/rules';
+import type { Counters, LastSave } from '@/domain/backup/types';
 import { DamagedRecords } from '@/domain/common/refusal';
 import { takingTurns } from '@/domain/common/turns';
 
+import { SaveCount, type Witness } from './backup/SaveCount';
 import type { Connection, SqlValue } from './common/connection';
 import { asReported, checkEveryPage } from './common/damage';
 import type { Database } from './common/sql';
 import { inSchemaChange, inTransaction } from './common/transaction';
-import { copyOfFormat, formatOf, onCopy, REPLACEMENT, takeWaitingReplacement } from './migrations/copies';
+import {
+  copyOfFormat,
+  formatOf,
+  onCopy,
+  removeCopiesBefore,
+  REPLACEMENT,
+  takeWaitingReplacement,
+} from './migrations/copies';
 import { migrate, MIGRATIONS } from './migrations/migrate';
 import { createRepos, type Repos } from './repos';
 
@@ -43,6 +53,11 @@ export interface Recovery {
   salvage<Result>(work: Work<Result>): Promise<Result | null>;
   /** Reads the copy from before the last migration, in its own format. Null if there is no sound one. */
   readCopy<Result>(work: Work<Result>): Promise<Result | null>;
+  removeCopy(): Promise<void>;
+  /** The highest document counters that are known. Records that take the place of these go on from them. */
+  counters(): Promise<Counters>;
+  /** Opens records that have lost their latest saves, as they are. */
+  acceptLoss(): Promise<void>;
   /** Has `fill` put new records together beside these, which they replace only if it succeeds. */
   replace(fill: (fresh: Records) => Promise<void>): Promise<void>;
 }
@@ -75,6 +90,7 @@ async function readCopy<Result>(connection: Connection, work: Work<Result>): Pro
 
 async function fillReplacement(
   connection: Connection,
+  from: LastSave,
   fill: (fresh: Records) => Promise<void>,
 ): Promise<void> {
   await connection.removeCopy(REPLACEMENT);
@@ -82,6 +98,7 @@ async function fillReplacement(
     await onCopy(connection, REPLACEMENT, async (copy) => {
       const fresh = recordsOn(copy);
       await fresh.open();
+      await new SaveCount(copy).continueFrom(from);
       await fill(fresh);
     });
   } catch (error) {
@@ -90,7 +107,8 @@ async function fillReplacement(
   }
 }
 
-export function recordsOn(connection: Connection): Records {
+export function recordsOn(connection: Connection, witness?: Witness): Records {
+  const saves = new SaveCount(connection);
   const repos = reposOn(connection);
   const listeners = new Set<() => void>();
   const inTurn = takingTurns();
@@ -112,10 +130,22 @@ export function recordsOn(connection: Connection): Records {
     return inTurn(() => (isOpen ? task().catch(noteDamage) : Promise.reject(fault)));
   }
 
+  const witnessed = async (): Promise<LastSave | null> => (await witness?.lastSave()) ?? null;
+  const furthest = async (): Promise<LastSave> => saves.furthest(await witnessed());
+
   async function open(): Promise<void> {
     try {
       await takeWaitingReplacement(connection);
+      const last = await witnessed();
+      if ((await formatOf(connection)) === null && (last !== null || (await witness?.hasReceiptFiles())))
+        throw new DamagedRecords('The database is empty, although records were saved on this phone.');
       await migrate(connection);
+      const lost = (last?.count ?? 0) - (await saves.get());
+      if (lost > 0) {
+        // Half a log, read over newer pages, leaves records that are not fit to carry on with.
+        await examine();
+        throw new LostSaves(lost);
+      }
       [isOpen, fault] = [true, null];
     } catch (error) {
       [isOpen, fault] = [false, asReported(error)];
@@ -125,18 +155,34 @@ export function recordsOn(connection: Connection): Records {
     }
   }
 
-  function writeQuietly<Result>(work: Work<Result>): Promise<Result> {
-    return whileOpen(() => inTransaction(connection, () => work(repos)));
+  /** The witness hears of a save only after its commit, so it is never ahead of sound records. */
+  async function save<Result>(transaction: typeof inSchemaChange, work: Work<Result>): Promise<Result> {
+    const { result, saved } = await transaction(connection, async () => ({
+      result: await work(repos),
+      saved: await saves.addOne(),
+    }));
+    if (saved) await witness?.noteSave(saved);
+    return result;
+  }
+
+  /** It only reads, so whatever stops it is damage. */
+  async function examine(): Promise<void> {
+    try {
+      await checkEveryPage(connection);
+      await repos.backup.checkStoredJson();
+    } catch (error) {
+      throw new DamagedRecords(error);
+    }
   }
 
   return {
     format: MIGRATIONS.length,
     open: () => inTurn(open),
     read: (work) => whileOpen(async () => work(repos)),
-    writeQuietly,
-    write: (work) => writeQuietly(work).then(announce),
+    writeQuietly: (work) => whileOpen(() => inTransaction(connection, () => work(repos))),
+    write: (work) => whileOpen(() => save(inTransaction, work)).then(announce),
     rehearse: (work) => whileOpen(() => inTransaction(connection, () => work(repos), 'ROLLBACK')),
-    rebuild: (work) => whileOpen(() => inSchemaChange(connection, () => work(repos))).then(announce),
+    rebuild: (work) => whileOpen(() => save(inSchemaChange, work)).then(announce),
     onChange(listener) {
       listeners.add(listener);
       return () => listeners.delete(listener);
@@ -145,15 +191,21 @@ export function recordsOn(connection: Connection): Records {
     recovery: {
       fault: () => fault,
       examine: () =>
-        whileOpen(() => checkEveryPage(connection).then(() => repos.backup.checkStoredJson())).then(
-          () => fault,
-          (error: unknown) => fault ?? Promise.reject(error),
-        ),
+        whileOpen(examine)
+          .catch(() => undefined)
+          .then(() => fault),
       salvage: (work) => inTurn(() => work(repos)).catch(() => null),
       readCopy: (work) => inTurn(() => readCopy(connection, work)),
+      removeCopy: () => whileOpen(() => removeCopiesBefore(connection, MIGRATIONS.length)),
+      counters: () => inTurn(async () => (await furthest()).counters),
+      acceptLoss: () =>
+        inTurn(async () => {
+          await save(inTransaction, async () => saves.continueFrom(await furthest()));
+          await open();
+        }),
       replace: (fill) =>
         inTurn(async () => {
-          await fillReplacement(connection, fill);
+          await fillReplacement(connection, await furthest(), fill);
           await connection.erase();
           await open();
         }),

@@ -3,10 +3,11 @@ import { formatOf } from '@/data/migrations/copies';
 import { MIGRATIONS } from '@/data/migrations/migrate';
 import { runMigrations } from '@/data/migrations/steps';
 import { badBackup, namePictures, type PictureOwner } from '@/domain/backup/rules';
-import type { Holdings, Manifest, NamedPicture, TableShape } from '@/domain/backup/types';
+import type { Counters, Holdings, Manifest, NamedPicture, TableShape } from '@/domain/backup/types';
 import { DamagedRecords } from '@/domain/common/refusal';
 import type { Instant, StoredPath } from '@/domain/common/types';
 
+import { raiseCounters, readCounters } from './counters';
 import { countRows, eachPart, insertPart, type Part } from './rows';
 import { quoted, storedTables, withoutTriggers, type StoredTable } from './schema';
 
@@ -27,24 +28,12 @@ export class BackupRepo {
     return (await formatOf(this.connection)) ?? 0;
   }
 
-  /** Each document counter, by its column. They are found by name, so that those of any format can be read. */
-  async counters(): Promise<Record<string, number>> {
-    const columns = await this.connection.query(
-      `SELECT name FROM pragma_table_info('business') WHERE name GLOB 'next_*_no'`,
-      [],
-    );
-    const pairs = columns.map(([name]) => `'${name}', ${quoted(String(name))}`);
-    const [row] = await this.connection.query(`SELECT json_object(${pairs.join(', ')}) FROM business`, []);
-    return row ? JSON.parse(String(row[0])) : {};
+  counters(): Promise<Counters> {
+    return readCounters(this.connection);
   }
 
-  /** So that no number is used twice, a counter only ever goes up. */
-  async raiseCounters(to: Record<string, number>): Promise<void> {
-    for (const [name, value] of Object.entries(await this.counters())) {
-      const wanted = to[name] ?? 0;
-      if (Number.isInteger(wanted) && wanted > value)
-        await this.connection.query(`UPDATE business SET ${quoted(name)} = ?`, [wanted]);
-    }
+  raiseCounters(to: Counters): Promise<void> {
+    return raiseCounters(this.connection, to);
   }
 
   /** Null before first run is finished. Counting without the indexes is slower, and works when they are damaged. */
@@ -96,6 +85,7 @@ export class BackupRepo {
   }
 
   async named(paths: StoredPath[]): Promise<NamedPicture[]> {
+    if (paths.length === 0) return [];
     const rows = (await this.connection.query(
       'SELECT image_uri, supplier, date FROM receipts WHERE image_uri IN (SELECT value FROM json_each(?))',
       [JSON.stringify(paths)],
@@ -113,6 +103,15 @@ export class BackupRepo {
       [],
     );
     return rows.map(([path]) => String(path));
+  }
+
+  /** The digest that each receipt's file had when it was saved. */
+  async savedDigests(): Promise<[StoredPath, string][]> {
+    const rows = await this.connection.query(
+      'SELECT path, digest FROM receipt_scans WHERE digest IS NOT NULL',
+      [],
+    );
+    return rows as [StoredPath, string][];
   }
 
   async shapes(): Promise<TableShape[]> {

@@ -12,10 +12,12 @@ export interface StoredTable {
 export const quoted = (name: string): string => `"${name}"`;
 export const listOf = (names: string[]): string => names.map(quoted).join(', ');
 
+/** All but `saves`, which is about the database and not a record in it. */
 export async function storedTables(connection: Connection): Promise<StoredTable[]> {
   const rows = (await connection.query(
     `SELECT t.name, l.wr, c.name, c.type, c.pk FROM sqlite_schema t, pragma_table_list(t.name) l, pragma_table_info(t.name) c
-     WHERE t.type = 'table' AND t.name NOT LIKE 'sqlite%' AND t.name <> 'android_metadata' ORDER BY t.rowid, c.cid`,
+     WHERE t.type = 'table' AND t.name NOT LIKE 'sqlite%' AND t.name NOT IN ('android_metadata', 'saves')
+     ORDER BY t.rowid, c.cid`,
     [],
   )) as [table: string, withoutRowid: number, column: string, type: string, placeInKey: number][];
 

@@ -2,9 +2,10 @@ import { DamagedRecords, rootCauseOf } from '@/domain/common/refusal';
 
 import type { Connection } from './connection';
 
-// expo-sqlite passes on SQLite's own words, and no code. These are SQLITE_CORRUPT's and SQLITE_NOTADB's.
+// expo-sqlite passes on SQLite's own words, and no code. These are SQLITE_CORRUPT's and SQLITE_NOTADB's,
+// and SQLITE_READONLY's, which a damaged header causes. They only choose the message: no restore depends on them.
 const DAMAGE =
-  /disk image is malformed|malformed database schema|file is not a database|unsupported file format/;
+  /disk image is malformed|malformed database schema|file is not a database|unsupported file format|readonly database/;
 
 /** The error as it should be reported: `DamagedRecords` if that is what it comes down to. */
 export function asReported(error: unknown): Error {

@@ -28,6 +28,10 @@ export async function onCopy<Result>(
   }
 }
 
+export async function removeCopiesBefore(connection: Connection, format: number): Promise<void> {
+  for (let older = 1; older < format; older++) await connection.removeCopy(copyOfFormat(older));
+}
+
 /** A damaged database is erased only once its replacement is whole, so a start that finds it empty can finish. */
 export async function takeWaitingReplacement(connection: Connection): Promise<void> {
   if ((await formatOf(connection)) !== null) return;

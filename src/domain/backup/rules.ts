@@ -1,8 +1,8 @@
 import { daysBetween } from '@/domain/common/days';
-import { Refusal } from '@/domain/common/refusal';
+import { DamagedRecords, Refusal } from '@/domain/common/refusal';
 import type { Day, StoredPath } from '@/domain/common/types';
 
-import type { NamedPicture } from './types';
+import type { Counters, NamedPicture } from './types';
 
 export const DATABASE_FILE = 'builder-invoicing.db';
 
@@ -20,6 +20,21 @@ export function daysWithoutBackup(
     today,
   );
   return days >= REMIND_AFTER_DAYS ? days : null;
+}
+
+/** The records have gone back to an earlier state, as they do when SQLite drops a damaged log. */
+export class LostSaves extends DamagedRecords {
+  constructor(readonly count: number) {
+    super(`The database lacks the last ${count} of its saves.`);
+  }
+}
+
+export function highestCounters(...sets: Counters[]): Counters {
+  const highest: Counters = {};
+  for (const [name, value] of sets.flatMap((counters) => Object.entries(counters))) {
+    if (Number.isInteger(value)) highest[name] = Math.max(value, highest[name] ?? 0);
+  }
+  return highest;
 }
 
 /** The only paths that a restore writes to, or lets a record point at. */

@@ -10,6 +10,15 @@ export interface Holdings {
   trips: number;
 }
 
+/** Each document counter, by its column. */
+export type Counters = Record<string, number>;
+
+export interface LastSave {
+  /** How many saves there have been. */
+  count: number;
+  counters: Counters;
+}
+
 export interface TableShape {
   name: string;
   columns: string[];
@@ -27,6 +36,10 @@ export interface Manifest {
   tables: (TableShape & { parts: string[] })[];
   /** The photos and logos, under their stored paths. */
   files: string[];
+  /** Those of them that had changed since they were saved. */
+  changed?: string[];
+  /** Those that a record points at, and the phone no longer had. */
+  missing?: string[];
 }
 
 /** A receipt's file or a logo, by what the builder would know it as. */
@@ -39,6 +52,8 @@ export interface NamedPicture {
 /** Why the records on this phone cannot be used as they are. */
 export interface RecordsFault {
   damaged: boolean;
+  /** Above 0 where the records are sound, and lack that many of the latest saves. */
+  lostSaves: number;
   /** Set where a rule said no, as it does to a newer version's records. */
   reason: string | null;
   details: string;

@@ -5,6 +5,7 @@ import type { ByteReader } from '@/device/files/types';
 import { badBackup, isPicturePath, leavesItsFolder } from '@/domain/backup/rules';
 import type { Manifest } from '@/domain/backup/types';
 import { isDay } from '@/domain/common/days';
+import type { Services } from '@/store/services';
 
 import { firstEntryName, listEntries, readEntry, unpackEntry, type ZipEntry } from './readZip';
 
@@ -15,6 +16,8 @@ export const MANIFEST = 'manifest.json';
 /** A backup whose list of contents has been checked. Each entry is checked as it is read. */
 export interface Archive {
   manifest: Manifest;
+  /** What the chosen file is called. */
+  fileName?: string;
   /** Set for the copy from before an upgrade, which does not count as a backup. */
   neverLeftThePhone?: true;
   /** Undefined where the zip lacks it. */
@@ -40,6 +43,8 @@ const manifestSchema: z.ZodType<Manifest> = identity.extend({
     z.object({ name: z.string(), columns: z.array(z.string()), rows: count, parts: z.array(z.string()) }),
   ),
   files: z.array(z.string()),
+  changed: z.array(z.string()).optional(),
+  missing: z.array(z.string()).optional(),
 });
 
 function parseManifest(content: Uint8Array, newestFormat: number): Manifest {
@@ -56,7 +61,7 @@ function parseManifest(content: Uint8Array, newestFormat: number): Manifest {
 }
 
 /** Judges a file by its content, whatever it is called. */
-export async function openArchive(file: ByteReader, newestFormat: number): Promise<Archive> {
+async function openArchive(file: ByteReader, newestFormat: number): Promise<Archive> {
   const entries = await listEntries(file);
   if (entries === null) throw badBackup((await firstEntryName(file)) === MARKER ? 'cutShort' : 'notOurs');
 
@@ -88,6 +93,16 @@ export async function openArchive(file: ByteReader, newestFormat: number): Promi
   const manifest = parseManifest(await read(MANIFEST), newestFormat);
   if (!manifest.files.every(isPicturePath)) throw badBackup('unsafePath');
   return { manifest, entry, read, close: () => file.close() };
+}
+
+/** The caller closes the archive. */
+export async function archiveIn({ records }: Services, file: ByteReader): Promise<Archive> {
+  try {
+    return await openArchive(file, records.format);
+  } catch (error) {
+    await file.close();
+    throw error;
+  }
 }
 
 /** The names of the entries that hold the records. */

@@ -7,7 +7,7 @@ import { SHARED_FOLDERS } from '@/features/common/sharedFiles';
 import { writeZip, type ZipWriter } from '@/features/common/zip';
 import type { Services } from '@/store/services';
 
-import { MANIFEST, MARKER } from './archive';
+import { MANIFEST, MARKER, archiveIn } from './archive';
 
 const NOTE = 'This is a backup of Builder Invoicing. To bring it back, open the app and choose Restore.\r\n';
 
@@ -31,7 +31,7 @@ export async function addRecords(
       'table',
     );
     const name = `records/${table}-${parts.length + 1}.json`;
-    await zip.add(name, json);
+    await zip.addPlain(name, json);
     parts.push(name);
     await progress((rowsDone += rows) / allRows);
   });
@@ -49,11 +49,12 @@ export async function makeBackup(services: Services, progress: Progress): Promis
       manifest: await addRecords(backup, zip, clock.today(), stage(progress, 0, RECORDS_SHARE)),
       pictures: await backup.picturePaths(),
     }));
+    const missing: StoredPath[] = [];
     for (const [at, picture] of pictures.entries()) {
       await stage(progress, RECORDS_SHARE, 1)(at / pictures.length);
-      if (await zip.addStored(picture, picture)) manifest.files.push(picture);
+      ((await zip.addStored(picture, picture)) ? manifest.files : missing).push(picture);
     }
-    await zip.add(MANIFEST, JSON.stringify(manifest));
+    await zip.addPlain(MANIFEST, JSON.stringify({ ...manifest, changed: zip.changed, missing }));
   });
   return path;
 }
@@ -63,17 +64,24 @@ export async function picturesOnPhone({ files }: Services): Promise<Set<StoredPa
   return new Set(stored.map(({ path }) => path));
 }
 
-/** The pictures that a record points at and the phone no longer has, which no backup can hold. */
-export async function missingPictures(services: Services): Promise<NamedPicture[]> {
-  const present = await picturesOnPhone(services);
-  return services.records.read(async ({ backup }) =>
-    backup.named((await backup.picturePaths()).filter((path) => !present.has(path))),
-  );
+export type PictureFaults = Record<'missing' | 'changed', NamedPicture[]>;
+
+/** The pictures that a backup which has just been made lacks, or holds in a changed state. */
+export async function pictureFaultsIn(services: Services, path: StoredPath): Promise<PictureFaults> {
+  const archive = await archiveIn(services, requireRecord(await services.files.openReader(path), 'backup'));
+  await archive.close();
+  const { missing = [], changed = [] } = archive.manifest;
+  return services.records.read(async ({ backup }) => ({
+    missing: await backup.named(missing),
+    changed: await backup.named(changed),
+  }));
 }
 
 /** A share sheet closes the same way when it is cancelled, so only the builder can say that a backup is saved. */
-export function confirmBackupSaved({ settings, clock }: Services): Promise<void> {
-  return settings.set('lastBackupOn', clock.today());
+export async function confirmBackupSaved({ settings, clock, records }: Services): Promise<void> {
+  await settings.set('lastBackupOn', clock.today());
+  // The copy from before an upgrade only takes up room now. If it stays, it goes after the next backup.
+  if (records.recovery.fault() === null) await records.recovery.removeCopy().catch(() => undefined);
 }
 
 export async function lastBackupDay({ settings, clock }: Services): Promise<Day | null> {

@@ -1,63 +1,76 @@
 import { strFromU8 } from 'fflate';
-import { z } from 'zod';
 
-import type { ByteReader } from '@/device/files/types';
 import { badBackup, namePictures, whyNoRoom, type PictureOwner } from '@/domain/backup/rules';
 import type { NamedPicture } from '@/domain/backup/types';
 import { isDay } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
-import type { Progress } from '@/domain/common/progress';
+import { stage, type Progress } from '@/domain/common/progress';
 import { Refusal, refuseIf } from '@/domain/common/refusal';
 import type { StoredPath } from '@/domain/common/types';
+import { Checksums } from '@/features/common/checksums';
 import type { Services } from '@/store/services';
 
-import { openArchive, partsOf, type Archive } from './archive';
+import { archiveIn, partsOf, type Archive } from './archive';
 import { picturesOnPhone } from './backUp';
 import { databaseSize } from './setAside';
 
 /** A backup that has been read through, and that the phone has room for. */
 export interface CheckedBackup {
   archive: Archive;
-  /** Damaged or missing in the backup, and not on the phone either. A restore leaves them out. */
+  /** What a restore writes: the pictures that the phone lacks, or holds differently. */
+  picturesToWrite: StoredPath[];
+  /** Neither the backup nor the phone has a sound copy of these. */
   damagedPictures: NamedPicture[];
-}
-
-/** The caller closes the archive. */
-export async function archiveIn({ records }: Services, file: ByteReader): Promise<Archive> {
-  try {
-    return await openArchive(file, records.format);
-  } catch (error) {
-    await file.close();
-    throw error;
-  }
+  /** The backup was made without these, and the phone lacks them too. */
+  missingPictures: NamedPicture[];
 }
 
 /** Null when the builder cancels. */
 export async function chooseBackup(services: Services): Promise<Archive | null> {
   const file = await services.files.pick();
-  return file && archiveIn(services, file);
+  return file && { ...(await archiveIn(services, file)), fileName: file.name };
 }
 
-const owner = z.tuple([z.string(), z.string(), z.string().refine(isDay)]);
-
-/** Whose pictures they are, by the backup's own receipts. */
-async function named(archive: Archive, paths: StoredPath[]): Promise<NamedPicture[]> {
+/** Whose each picture is, by the backup's own receipts. */
+async function ownersIn(archive: Archive): Promise<PictureOwner[]> {
   const table = archive.manifest.tables.find(({ name }) => name === 'receipts');
-  if (table === undefined || paths.length === 0) return namePictures(paths, []);
+  if (table === undefined) return [];
   const places = ['image_uri', 'supplier', 'date'].map((column) => table.columns.indexOf(column));
   const owners: PictureOwner[] = [];
   for (const part of table.parts) {
     const text = strFromU8(await archive.read(part));
     try {
       for (const row of JSON.parse(text) as unknown[][]) {
-        const { data } = owner.safeParse(places.map((place) => row[place]));
-        if (data) owners.push(data);
+        const [path, supplier, date] = places.map((place) => row[place]);
+        if (typeof path === 'string' && isDay(String(date)))
+          owners.push([path, String(supplier), String(date)]);
       }
     } catch {
       throw badBackup('damaged');
     }
   }
-  return namePictures(paths, owners);
+  return owners;
+}
+
+/** The backup's pictures that the phone lacks or holds differently, and those of which it has a sound copy. */
+async function compareWithPhone(
+  services: Services,
+  archive: Archive,
+  progress: Progress,
+): Promise<{ wanted: StoredPath[]; sound: Set<StoredPath> }> {
+  const { files, changed = [] } = archive.manifest;
+  const checksums = await Checksums.load(services);
+  const [wanted, sound] = [[] as StoredPath[], new Set<StoredPath>()];
+  for (const [at, path] of files.entries()) {
+    await progress(at / files.length);
+    const onPhone = await checksums.check(path).catch(() => null);
+    const differs = onPhone?.crc !== archive.entry(path)?.crc;
+    // One that was already damaged when it was backed up replaces nothing.
+    const wasDamaged = changed.includes(path);
+    if (onPhone === null || (differs && !wasDamaged)) wanted.push(path);
+    if (onPhone && !onPhone.hasChanged && (differs || !wasDamaged)) sound.add(path);
+  }
+  return { wanted, sound };
 }
 
 /** Reads the whole backup and changes nothing. Damage to the records refuses it, and damage to a picture does not. */
@@ -67,28 +80,42 @@ export async function checkBackup(
   progress: Progress,
 ): Promise<CheckedBackup> {
   const { files, records } = services;
+  const { manifest } = archive;
   await progress(0);
-  const present = await picturesOnPhone(services);
-  const parts = partsOf(archive.manifest);
-  const pictures = archive.manifest.files.filter((path) => !present.has(path));
+  const parts = partsOf(manifest);
+  const { wanted, sound } = await compareWithPhone(services, archive, stage(progress, 0, 0.2));
   const declared = (names: string[]): number => sumOf(names, (name) => archive.entry(name)?.size ?? 0);
   refuseIf(
     whyNoRoom({
-      pictures: declared(pictures),
+      pictures: declared(wanted),
       records: declared(parts),
       setAside: (await records.recovery.examine()) ? await databaseSize(files) : 0,
       free: await files.freeSpace(),
     }),
   );
 
-  const damaged: StoredPath[] = [];
-  const names = [...parts, ...pictures];
+  const unreadable = new Set<StoredPath>();
+  const names = [...parts, ...wanted];
   for (const [at, name] of names.entries()) {
-    await progress(at / names.length);
+    await stage(progress, 0.2, 1)(at / names.length);
     await archive.read(name).catch((error: unknown) => {
       if (at < parts.length || !(error instanceof Refusal)) throw error;
-      damaged.push(name);
+      unreadable.add(name);
     });
   }
-  return { archive, damagedPictures: await named(archive, damaged) };
+
+  const owners = await ownersIn(archive);
+  const namedUnless = (excepted: Set<StoredPath>, paths: StoredPath[]): NamedPicture[] =>
+    namePictures(
+      [...new Set(paths)].filter((path) => !excepted.has(path)),
+      owners,
+    );
+  const held = new Set([...manifest.files, ...(await picturesOnPhone(services))]);
+  return {
+    archive,
+    picturesToWrite: wanted.filter((path) => !unreadable.has(path)),
+    damagedPictures: namedUnless(sound, [...unreadable, ...(manifest.changed ?? [])]),
+    // Earlier versions' backups do not list what they lack.
+    missingPictures: namedUnless(held, [...owners.map(([path]) => path), ...(manifest.missing ?? [])]),
+  };
 }

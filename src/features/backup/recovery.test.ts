@@ -1,21 +1,21 @@
-import { cpSync, readFileSync, writeFileSync } from 'node:fs';
+import { cpSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { unzipSync } from 'fflate';
 
-import { MIGRATIONS } from '@/data/migrations/migrate';
+import { migrate, MIGRATIONS } from '@/data/migrations/migrate';
 import { DATABASE_FILE } from '@/domain/backup/rules';
 import { DamagedRecords, failureOf } from '@/domain/common/refusal';
-import { allPictures, allRows, fileHolding, restoreFrom, unwatched } from '@testing/backup';
+import { allPictures, allRows, fileHolding, restoreFrom, startedIn, unwatched } from '@testing/backup';
 import { addInvoice, changeProfile } from '@testing/documents';
 import { beforeEachWrite } from '@testing/faults';
 import { addReceipt } from '@testing/receipts';
 import { addSampleRecords } from '@testing/sampleRecords';
 import { scratchFolder } from '@testing/scratch';
-import { servicesFor, unopenedServices, VAT_REGISTERED, type TestServices } from '@testing/services';
+import { addClient, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 import { connectTo } from '@testing/sqlite';
 
-import { lastBackupDay, makeBackup, missingPictures } from './backUp';
+import { confirmBackupSaved, lastBackupDay, makeBackup, pictureFaultsIn } from './backUp';
 import { checkBackup } from './checkBackup';
 import {
   findUpgradeCopy,
@@ -41,21 +41,15 @@ const zeroed = (page: number) => Buffer.from(database).fill(0, page * PAGE, (pag
 const databaseIn = (phone: TestServices, zip: string) =>
   Buffer.from(unzipSync(readFileSync(phone.files.onDisk(zip)))[DATABASE_FILE]);
 
-async function started(folder: string) {
-  const phone = await unopenedServices(inFolder(folder));
-  await phone.records.open().catch(() => undefined);
-  return phone;
-}
-
 async function phoneWith(content: Buffer, folder = scratchFolder()) {
   cpSync(template, folder, { recursive: true });
   writeFileSync(join(folder, DATABASE_FILE), content);
-  return started(folder);
+  return startedIn(folder);
 }
 
 async function restarted(phone: TestServices) {
   await phone.records.close();
-  return started(phone.files.onDisk(''));
+  return startedIn(phone.files.onDisk(''), await phone.settings.get('lastSave'));
 }
 
 beforeAll(async () => {
@@ -79,6 +73,7 @@ it.each([
     const phone = await phoneWith(damage());
     expect(await recordsFault(phone)).toEqual({
       damaged: true,
+      lostSaves: 0,
       reason: null,
       details: expect.stringMatching(details),
     });
@@ -107,6 +102,30 @@ it('restores a good backup whichever page is zeroed', async () => {
   }
 }, 300_000);
 
+it("restores a good backup, and saves again, with any one of the header's 100 bytes changed", async () => {
+  for (let byte = 0; byte < 100; byte++) {
+    const damaged = Buffer.from(database);
+    damaged[byte] ^= 0xff;
+    const phone = await phoneWith(damaged);
+    await restoreFrom(phone, backup);
+    expect({ byte, rows: await allRows(phone) }).toEqual({ byte, rows });
+    const next = await restarted(phone);
+    await addClient(next);
+    expect([byte, await next.connection.query('PRAGMA integrity_check', [])]).toEqual([byte, [['ok']]]);
+    await next.records.close();
+  }
+}, 300_000);
+
+it('restores over a database whose every write fails in words never seen before', async () => {
+  const phone = await phoneWith(database);
+  await addClient(phone);
+  await phone.connection.exec(
+    `CREATE TRIGGER odd BEFORE UPDATE ON saves BEGIN SELECT RAISE(ABORT, 'odd'); END`,
+  );
+  await restoreFrom(phone, backup);
+  expect([await allRows(phone), await lastSetAside(phone)]).toEqual([rows, expect.any(String)]);
+});
+
 async function pageOf(table: string) {
   const { connection } = await phoneWith(database);
   return Number(
@@ -120,8 +139,9 @@ it('backs up every record when only the indexes are damaged, so that a restore l
   for (const [page] of await connection.query(`SELECT rootpage FROM sqlite_schema WHERE type = 'index'`, []))
     damaged.fill(0, (Number(page) - 1) * PAGE, Number(page) * PAGE);
   const phone = await phoneWith(damaged);
-  const rescued = fileHolding(readFileSync(phone.files.onDisk(await makeBackup(phone, unwatched))));
-  expect(await missingPictures(phone)).toEqual([]);
+  const made = await makeBackup(phone, unwatched);
+  const rescued = fileHolding(readFileSync(phone.files.onDisk(made)));
+  expect(await pictureFaultsIn(phone, made)).toEqual({ missing: [], changed: [] });
   await restoreFrom(phone, rescued);
   expect([await allRows(phone), await allPictures(phone)]).toEqual([rows, pictures]);
 });
@@ -144,7 +164,7 @@ it('keeps the counters that can still be read, and the photos of the damaged rec
   const file = before.files.onDisk(DATABASE_FILE);
   writeFileSync(file, readFileSync(file).fill(0, page * PAGE, (page + 1) * PAGE));
 
-  const phone = await started(before.files.onDisk(''));
+  const phone = await startedIn(before.files.onDisk(''));
   await restoreFrom(phone, backup);
   expect(await phone.records.read(({ business }) => business.get())).toMatchObject({ nextInvoiceNo: 3 });
   expect(Object.values(await allPictures(phone))).toContain(btoa('since the backup'));
@@ -208,7 +228,7 @@ describe('the copy from before an upgrade', () => {
     await upgraded.records.close();
     const file = upgraded.files.onDisk(DATABASE_FILE);
     writeFileSync(file, headerOverwritten(readFileSync(file)));
-    return { phone: await started(upgraded.files.onDisk('')), upgradedRows };
+    return { phone: await startedIn(upgraded.files.onDisk('')), upgradedRows };
   }
 
   it('brings the records back, and does not count as a backup', async () => {
@@ -219,6 +239,22 @@ describe('the copy from before an upgrade', () => {
     await restore(phone, await checkBackup(phone, archive, unwatched), unwatched);
     await archive.close();
     expect([await allRows(phone), await lastBackupDay(phone)]).toEqual([upgradedRows, null]);
+  });
+
+  it('is the only one after a second upgrade, and goes once a backup is confirmed', async () => {
+    const folder = scratchFolder();
+    const copies = () => readdirSync(folder).filter((name) => name.includes('format-'));
+    cpSync(join(__dirname, '../../../tests/formats/format-1-books.db'), join(folder, DATABASE_FILE));
+    const { connection } = inFolder(folder);
+    await migrate(connection, MIGRATIONS.slice(0, 2));
+    await connection.close();
+    expect(copies()).toEqual([`${DATABASE_FILE}.format-1`]);
+
+    const phone = await startedIn(folder);
+    await makeBackup(phone, unwatched);
+    expect(copies()).toEqual([`${DATABASE_FILE}.format-2`]);
+    await confirmBackupSaved(phone);
+    expect(copies()).toEqual([]);
   });
 
   it('is not offered where there is none, or where it is damaged too', async () => {

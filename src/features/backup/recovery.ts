@@ -1,3 +1,4 @@
+import { LostSaves } from '@/domain/backup/rules';
 import type { RecordsFault } from '@/domain/backup/types';
 import { dayOf } from '@/domain/common/days';
 import { stage, type Progress } from '@/domain/common/progress';
@@ -7,9 +8,8 @@ import { SHARED_FOLDERS } from '@/features/common/sharedFiles';
 import { writeZip } from '@/features/common/zip';
 import type { Services } from '@/store/services';
 
-import { MANIFEST, type Archive } from './archive';
+import { archiveIn, MANIFEST, type Archive } from './archive';
 import { addRecords } from './backUp';
-import { archiveIn } from './checkBackup';
 import { SET_ASIDE_FOLDER, zipDatabase } from './setAside';
 
 export async function recordsFault({ records }: Services): Promise<RecordsFault | null> {
@@ -17,6 +17,7 @@ export async function recordsFault({ records }: Services): Promise<RecordsFault 
   return (
     fault && {
       damaged: fault instanceof DamagedRecords,
+      lostSaves: fault instanceof LostSaves ? fault.count : 0,
       reason: fault instanceof Refusal ? fault.message : null,
       details: rootCauseOf(fault),
     }
@@ -67,6 +68,17 @@ export function replaceDamagedRecords(
     await fill?.({ ...services, records }, stage(progress, 0, 0.8));
     await zipDatabase(services, SET_ASIDE_FOLDER, stage(progress, 0.8, 1));
   });
+}
+
+/** Goes on without the latest saves. The files are kept first, as the next save would overwrite their log. */
+export async function carryOnWithoutLostSaves(services: Services, progress: Progress): Promise<void> {
+  await zipDatabase(services, SET_ASIDE_FOLDER, progress);
+  await services.records.recovery.acceptLoss();
+}
+
+/** Where new records would go on from, or null if that is lost too. */
+export async function nextInvoiceAfterDamage({ records }: Services): Promise<number | null> {
+  return (await records.recovery.counters()).next_invoice_no ?? null;
 }
 
 export async function lastSetAside({ files }: Services): Promise<StoredPath | null> {

@@ -18,7 +18,7 @@ import { freshServices, servicesFor, VAT_REGISTERED, type TestServices } from '@
 import { connectTo } from '@testing/sqlite';
 
 import { MANIFEST, MARKER } from './archive';
-import { confirmBackupSaved, lastBackupDay, makeBackup, missingPictures } from './backUp';
+import { confirmBackupSaved, lastBackupDay, makeBackup, pictureFaultsIn } from './backUp';
 
 let original: TestServices;
 let backup: Buffer;
@@ -85,7 +85,7 @@ it('carries tables that take several parts, and names a photo that the phone has
     WITH RECURSIVE n(i) AS (SELECT 1 UNION ALL SELECT i + 1 FROM n WHERE i < 4000)
     INSERT INTO clients SELECT 'id' || i, 'Client ' || i, '', '', '', NULL, 0, '', '' FROM n`);
   await phone.files.remove('receipts');
-  expect(await missingPictures(phone)).toMatchObject([
+  expect((await pictureFaultsIn(phone, await makeBackup(phone, unwatched))).missing).toMatchObject([
     { receipt: { supplier: 'Example Merchant', date: '2027-01-06' } },
   ]);
   const newPhone = await freshServices();
@@ -128,7 +128,7 @@ it.each<[string, () => Zippable]>([
 describe('a backup whose pictures are damaged', () => {
   function withFlippedPhoto() {
     const damaged = Buffer.from(backup);
-    damaged[damaged.indexOf('cement TOTAL')] ^= 1;
+    damaged[damaged.lastIndexOf('cement TOTAL')] ^= 1;
     return fileHolding(damaged);
   }
   const pictureIn = (entries: Unzipped, folder: string) =>
@@ -193,7 +193,11 @@ it('gives back the room that it took when it runs out, so that the next save wor
   await crowded.connection.exec(`UPDATE receipts SET note = printf('%.*c', 3000000, 'x')`);
   const file = join(scratchFolder(), 'records.db');
   const phone = await servicesFor({}, { connection: connectTo(file) });
-  await phone.connection.exec('PRAGMA cache_size = 1; PRAGMA max_page_count = 500');
+  const LITTLE_ROOM = 'PRAGMA cache_size = 1; PRAGMA max_page_count = 500';
+  await phone.connection.exec(LITTLE_ROOM);
+  const { openCopy } = phone.connection;
+  phone.connection.openCopy = (label) =>
+    openCopy(label).then((copy) => copy.exec(LITTLE_ROOM).then(() => copy));
 
   await expect(restoreFrom(phone, fileHolding(await backUp(crowded)))).rejects.toMatchObject({
     code: 'SQLITE_FULL',

@@ -2,8 +2,8 @@ import { strFromU8 } from 'fflate';
 
 import { badBackup, isPicturePath } from '@/domain/backup/rules';
 import { isCurrency } from '@/domain/common/currency';
-import { stage, type Progress } from '@/domain/common/progress';
-import { requireRecord } from '@/domain/common/refusal';
+import { Cancelled, stage, type Progress } from '@/domain/common/progress';
+import { Refusal, requireRecord } from '@/domain/common/refusal';
 import { Checksums } from '@/features/common/checksums';
 import { unlinkDriveFromLostJob } from '@/features/mileage/tracking';
 import { sweepPhotos } from '@/features/receipts/storedPhotos';
@@ -16,45 +16,40 @@ import { replaceDamagedRecords } from './recovery';
 
 const ARRIVING = 'restoring/arriving';
 
-type Counters = Record<string, number>;
-
-/** Pictures have unique names and never change, so the backup's go in beside the phone's and replace none. */
+/** Pictures have unique names, so the backup's go in beside the phone's, and replace only damaged copies. */
 async function addPictures(
   services: Services,
-  { archive, damagedPictures }: CheckedBackup,
+  { archive, picturesToWrite: pictures }: CheckedBackup,
   progress: Progress,
 ): Promise<void> {
   const { files, records } = services;
-  const skipped = await picturesOnPhone(services);
-  for (const { path } of damagedPictures) skipped.add(path);
-  const pictures = archive.manifest.files.filter((path) => !skipped.has(path));
+  const present = await picturesOnPhone(services);
   // Marked as loose until the new records claim them, so they are swept up however the restore ends.
   await records.writeQuietly(async ({ backup, loosePhotos }) => {
     const inUse = new Set(await backup.picturePaths());
-    await loosePhotos.expect([ARRIVING, ...pictures.filter((path) => !inUse.has(path))]);
+    await loosePhotos.expect([
+      ARRIVING,
+      ...pictures.filter((path) => !inUse.has(path) && !present.has(path)),
+    ]);
   });
-  const checksums = await Checksums.load(files);
+  const checksums = await Checksums.load(services);
   for (const [at, path] of pictures.entries()) {
     await progress(at / pictures.length);
     const content = await archive.read(path);
     // Moved into place whole, so that being killed cannot leave half a photo under a real name.
     await files.write(ARRIVING, content);
     await files.move(ARRIVING, path);
-    checksums.remember(path, content, requireRecord(archive.entry(path), 'photo').crc);
+    await checksums.remember(path, requireRecord(archive.entry(path), 'photo').crc);
   }
   await checksums.save();
 }
 
-function replaceRecords(
-  { records, clock }: Services,
-  archive: Archive,
-  counters: Counters,
-  progress: Progress,
-): Promise<void> {
+function replaceRecords({ records, clock }: Services, archive: Archive, progress: Progress): Promise<void> {
   const allParts = partsOf(archive.manifest).length;
   return records.rebuild(async (repos) => {
     const { backup, business, documentState, loosePhotos } = repos;
     const oldPictures = await backup.picturePaths();
+    const counters = await backup.counters();
     let partsDone = 0;
     await backup.replaceWith(archive.manifest, async (name) => {
       await progress(partsDone++ / allParts);
@@ -84,21 +79,31 @@ export async function restore(
 ): Promise<'restored'> {
   const { records, settings } = services;
   const { archive } = backup;
-  const unusable = records.recovery.fault() !== null;
-  const readCounters = unusable ? records.recovery.salvage : records.read;
-  const counters = (await readCounters((repos) => repos.backup.counters())) ?? {};
 
   async function fill(target: Services, filling: Progress): Promise<void> {
     try {
       await addPictures(target, backup, stage(filling, 0, 1 - RECORDS_SHARE));
-      await replaceRecords(target, archive, counters, stage(filling, 1 - RECORDS_SHARE, 1));
+      await replaceRecords(target, archive, stage(filling, 1 - RECORDS_SHARE, 1));
     } finally {
       // What cannot be swept now only takes up room, and goes at a later start.
       await sweepPhotos(target).catch(() => undefined);
     }
   }
 
-  await (unusable ? replaceDamagedRecords(services, progress, fill) : fill(services, progress));
+  /** One failure may be a passing one. After a second the old file is not relied on, whatever the error says. */
+  async function restoredInPlace(): Promise<boolean> {
+    for (let tries = 0; tries < 2 && records.recovery.fault() === null; tries++) {
+      try {
+        await fill(services, progress);
+        return true;
+      } catch (error) {
+        if (error instanceof Refusal || error instanceof Cancelled) throw error;
+      }
+    }
+    return false;
+  }
+
+  if (!(await restoredInPlace())) await replaceDamagedRecords(services, progress, fill);
   if (!archive.neverLeftThePhone) await settings.set('lastBackupOn', archive.manifest.madeOn);
   return 'restored';
 }

@@ -2,6 +2,7 @@ import { randomBytes } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { inflateRawSync } from 'node:zlib';
 
+import CRC32 from 'crc-32';
 import fc from 'fast-check';
 import { strFromU8, strToU8, unzipSync, Zip, ZipPassThrough, type ZipInputFile } from 'fflate';
 
@@ -78,7 +79,7 @@ it('finds an entry that lies past 4 GB', async () => {
 
 it("works out a photo's checksum once, and afresh for a file that is made again", async () => {
   const services = await freshServices();
-  const checksums = jest.spyOn(ZipPassThrough.prototype, 'push');
+  const checksums = jest.spyOn(CRC32, 'buf');
   async function zipped(summary: string) {
     await services.files.write('exports/summary.pdf', summary);
     checksums.mockClear();

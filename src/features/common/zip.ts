@@ -5,13 +5,17 @@ import type { StoredPath } from '@/domain/common/types';
 import { joined } from '@/lib/common/bytes';
 import type { Services } from '@/store/services';
 
-import { Checksums, readFileBytes } from './checksums';
+import { checksumOf, Checksums, readFileBytes } from './checksums';
 
 export interface ZipWriter {
   /** Compressed. */
   add(name: string, content: string | Uint8Array, progress?: Progress): Promise<void>;
+  /** Not compressed, which with no JIT is several times quicker. */
+  addPlain(name: string, content: string): Promise<void>;
   /** Not compressed, as photos already are. False when the file is missing. */
   addStored(name: string, path: StoredPath): Promise<boolean>;
+  /** The stored files so far that have changed since they were saved. They go in as they now are. */
+  changed: StoredPath[];
 }
 
 // A slice at a time, as a year's CSV would otherwise hold up the screen.
@@ -38,12 +42,13 @@ function inPlainBlocks(bytes: Uint8Array): Uint8Array<ArrayBuffer> {
 
 /** Streams a zip of any size to storage, one entry in memory at a time. If `fill` fails, no file is left. */
 export async function writeZip(
-  { files, clock }: Pick<Services, 'files' | 'clock'>,
+  { files, clock, records }: Services,
   path: StoredPath,
   fill: (zip: ZipWriter) => Promise<void>,
 ): Promise<void> {
   const attributes = { ...PLAIN_UNIX_FILE, mtime: clock.now() };
-  const checksums = await Checksums.load(files);
+  const changed: StoredPath[] = [];
+  let checksums: Checksums | undefined;
   const writer = await files.openWriter(path);
   const waiting: Uint8Array[] = [];
   const zip = new Zip((error, chunk) => {
@@ -52,8 +57,17 @@ export async function writeZip(
   });
   const flush = (): Promise<void> => writer.write(joined(waiting.splice(0)));
 
+  function addUnpacked(filename: string, bytes: Uint8Array, crc = checksumOf(bytes)): Promise<void> {
+    const entry: ZipInputFile = { ...attributes, filename, compression: DEFLATE, size: bytes.length, crc };
+    zip.add(entry);
+    entry.ondata?.(null, inPlainBlocks(bytes), true);
+    return flush();
+  }
+
   try {
     await fill({
+      changed,
+      addPlain: (name, content) => addUnpacked(name, strToU8(content)),
       async add(name, content, progress) {
         const bytes = typeof content === 'string' ? strToU8(content) : content;
         const entry = Object.assign(new ZipDeflate(name, { level: 1 }), attributes);
@@ -67,19 +81,11 @@ export async function writeZip(
         await flush();
       },
       async addStored(filename, source) {
-        const bytes = await readFileBytes(files, source);
-        if (bytes === null) return false;
-        const crc = checksums.of(source, bytes);
-        const entry: ZipInputFile = {
-          ...attributes,
-          filename,
-          compression: DEFLATE,
-          size: bytes.length,
-          crc,
-        };
-        zip.add(entry);
-        entry.ondata?.(null, inPlainBlocks(bytes), true);
-        await flush();
+        checksums ??= await Checksums.load({ files, records });
+        const [bytes, found] = await Promise.all([readFileBytes(files, source), checksums.check(source)]);
+        if (bytes === null || found === null) return false;
+        if (found.hasChanged) changed.push(source);
+        await addUnpacked(filename, bytes, found.crc);
         return true;
       },
     });
@@ -92,6 +98,6 @@ export async function writeZip(
     await files.remove(path).catch(() => undefined);
     throw error;
   } finally {
-    await checksums.save();
+    await checksums?.save();
   }
 }

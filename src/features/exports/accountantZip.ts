@@ -1,3 +1,4 @@
+import type { NamedPicture } from '@/domain/backup/types';
 import { stage, type Progress } from '@/domain/common/progress';
 import { Refusal } from '@/domain/common/refusal';
 import type { Currency, Id, StoredPath } from '@/domain/common/types';
@@ -20,6 +21,8 @@ import { loadExportedSummary } from './summary';
 interface AccountantZip {
   path: StoredPath;
   missingPhotos: number;
+  /** Those that have changed since they were saved. */
+  damagedPhotos: NamedPicture[];
 }
 
 type Csv = [title: string, make: (progress: Progress) => Promise<Uint8Array>];
@@ -76,10 +79,12 @@ export async function makeAccountantZip(
   // An accountant gets many of these, so the name says whose it is.
   const path = `${exportPath(`${safeFileName(business.name)} records`, period)}.zip`;
   let missingPhotos = 0;
+  let damagedPhotos: NamedPicture[] = [];
   await writeZip(services, path, async (zip) => {
     // Photos go first, so that the CSV and the summary can say which are missing.
     const photos = await addPhotos(zip, expenses, currency, stage(progress, 0.1, 0.85));
     missingPhotos = expenses.filter(({ imageUri }) => imageUri !== null).length - photos.size;
+    damagedPhotos = await services.records.read(({ backup }) => backup.named(zip.changed));
 
     const csvs: Csv[] = [
       ['Income', (writing) => incomeCsv(income, currency, writing)],
@@ -101,5 +106,5 @@ export async function makeAccountantZip(
     await addPrinted(services, zip, page, exportPath('Summary', period));
     await progress(1);
   });
-  return { path, missingPhotos };
+  return { path, missingPhotos, damagedPhotos };
 }

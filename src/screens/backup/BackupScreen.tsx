@@ -8,8 +8,12 @@ import { Notice } from '@/components/Notice';
 import { Screen } from '@/components/Screen';
 import { Loaded } from '@/components/states/Loaded';
 import { Text } from '@/components/Text';
-import type { NamedPicture } from '@/domain/backup/types';
-import { confirmBackupSaved, makeBackup, missingPictures } from '@/features/backup/backUp';
+import {
+  confirmBackupSaved,
+  makeBackup,
+  pictureFaultsIn,
+  type PictureFaults,
+} from '@/features/backup/backUp';
 import { useBackupAgeQuery, useHoldingsQuery, useLastSetAsideQuery } from '@/features/backup/queries';
 import { useAction, useReadAgain } from '@/features/common/hooks';
 import { shareFile } from '@/features/common/sharedFiles';
@@ -24,25 +28,29 @@ export function BackupScreen(): ReactElement {
   const age = useBackupAgeQuery().data;
   const setAside = useLastSetAsideQuery().data;
   const make = useAction(makeBackup);
-  const findMissing = useAction(missingPictures);
+  const findFaults = useAction(pictureFaultsIn);
   const share = useAction(shareFile);
   const confirmSaved = useAction(confirmBackupSaved);
   const readAgain = useReadAgain();
-  const [missing, setMissing] = useState<NamedPicture[]>([]);
+  const [faults, setFaults] = useState<PictureFaults>({ missing: [], changed: [] });
 
   async function backUp(): Promise<void> {
-    const made = await withProgress('Backing up', async (progress) => ({
-      path: await make(progress),
-      lost: await findMissing(),
-    }));
+    const made = await withProgress('Backing up', async (progress) => {
+      const path = await make(progress);
+      return { path, ...(await findFaults(path)) };
+    });
     if (made === null) return;
-    setMissing(made.lost);
-    await share(made.path);
-    const lacks =
-      made.lost.length > 0
-        ? ` It lacks ${counted(made.lost.length, 'photo')} that this phone no longer has.`
-        : '';
-    const message = `It counts only once it is somewhere off this phone.${lacks}`;
+    const { path, missing, changed } = made;
+    setFaults(made);
+    await share(path);
+    const message = [
+      'It counts only once it is somewhere off this phone.',
+      missing.length > 0 && `It lacks ${counted(missing.length, 'photo')} that this phone no longer has.`,
+      changed.length > 0 &&
+        `It holds ${counted(changed.length, 'damaged photo')}, so keep your older backup too.`,
+    ]
+      .filter(Boolean)
+      .join(' ');
     if (!(await ask({ title: 'Did you save the backup?', message, yes: 'Yes, saved', no: 'Not yet' })))
       return;
     await confirmSaved();
@@ -53,8 +61,12 @@ export function BackupScreen(): ReactElement {
     <Screen title="Back up" footer={<Button icon={HardDriveDownload} label="Back up now" onPress={backUp} />}>
       {age?.damaged && <DamageNotice />}
       <LostPictures
-        pictures={missing}
+        pictures={faults.missing}
         fate="missing from this phone, so not in the backup. Everything else is."
+      />
+      <LostPictures
+        pictures={faults.changed}
+        fate="damaged on this phone. An older backup may hold a good copy."
       />
       <Text tone="quiet">
         This makes one file with every record, photo and your logo. Save it somewhere off this phone, such as

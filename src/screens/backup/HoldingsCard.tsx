@@ -6,6 +6,14 @@ import { Text } from '@/components/Text';
 import type { Holdings } from '@/domain/backup/types';
 import { formatNumber } from '@/lib/common/format';
 
+const KINDS = [
+  ['clients', 'Clients'],
+  ['jobs', 'Jobs'],
+  ['documents', 'Quotes and invoices'],
+  ['receipts', 'Receipts and expenses'],
+  ['trips', 'Trips'],
+] as const;
+
 interface Props {
   title: string;
   holdings: Holdings;
@@ -14,15 +22,15 @@ interface Props {
 }
 
 export function HoldingsCard({ title, holdings, children }: Props): ReactElement {
+  const held = KINDS.filter(([kind]) => holdings[kind] > 0);
   return (
     <Section title={title}>
       <Card>
         <Text variant="heading">{holdings.businessName}</Text>
-        <SumLine label="Clients" value={formatNumber(holdings.clients)} />
-        <SumLine label="Jobs" value={formatNumber(holdings.jobs)} />
-        <SumLine label="Quotes and invoices" value={formatNumber(holdings.documents)} />
-        <SumLine label="Receipts and expenses" value={formatNumber(holdings.receipts)} />
-        <SumLine label="Trips" value={formatNumber(holdings.trips)} />
+        {held.map(([kind, label]) => (
+          <SumLine key={kind} label={label} value={formatNumber(holdings[kind])} />
+        ))}
+        {held.length === 0 && <Text tone="quiet">Only your business details</Text>}
         {children}
       </Card>
     </Section>

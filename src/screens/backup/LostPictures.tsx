@@ -5,10 +5,8 @@ import { Column } from '@/components/Layout';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import type { NamedPicture } from '@/domain/backup/types';
-import { pictureName } from '@/lib/backup/labels';
+import { NAMED_AT_ONCE, pictureName } from '@/lib/backup/labels';
 import { counted } from '@/lib/common/format';
-
-const NAMED_AT_ONCE = 5;
 
 interface Props {
   pictures: NamedPicture[];

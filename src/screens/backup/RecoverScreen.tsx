@@ -9,16 +9,17 @@ import { EmptyState } from '@/components/states/EmptyState';
 import { ErrorDetails } from '@/components/states/ErrorDetails';
 import { Text } from '@/components/Text';
 import { useRecordsFaultQuery, useUpgradeCopyQuery } from '@/features/backup/queries';
-import { openAgain, packDamagedRecords, replaceDamagedRecords } from '@/features/backup/recovery';
+import {
+  carryOnWithoutLostSaves,
+  nextInvoiceAfterDamage,
+  openAgain,
+  packDamagedRecords,
+  replaceDamagedRecords,
+} from '@/features/backup/recovery';
 import { useAction } from '@/features/common/hooks';
 import { shareFile } from '@/features/common/sharedFiles';
-import { COULD_NOT_OPEN } from '@/lib/backup/labels';
+import { faultInWords, numbersAfterStartingAgain } from '@/lib/backup/labels';
 import type { RouteProps } from '@/navigation/types';
-
-const DAMAGED = {
-  title: 'Your records are damaged',
-  message: 'A backup will bring them back. The damaged file is kept, so do not remove the app.',
-};
 
 /** Every way forward from records that are damaged or will not open. */
 export function RecoverScreen({ navigation, route }: RouteProps<'Recover'>): ReactElement {
@@ -29,7 +30,10 @@ export function RecoverScreen({ navigation, route }: RouteProps<'Recover'>): Rea
   const pack = useAction(packDamagedRecords);
   const share = useAction(shareFile);
   const replace = useAction(replaceDamagedRecords);
-  const damaged = fault?.damaged ?? false;
+  const acceptLoss = useAction(carryOnWithoutLostSaves);
+  const findNextInvoice = useAction(nextInvoiceAfterDamage);
+  const isBehind = Boolean(fault?.lostSaves);
+  const damaged = Boolean(fault?.damaged) && !isBehind;
   // The records opened, and the damage was met later.
   const isInUse = navigation.canGoBack();
 
@@ -47,7 +51,7 @@ export function RecoverScreen({ navigation, route }: RouteProps<'Recover'>): Rea
   async function startAgain(): Promise<void> {
     const question = {
       title: 'Start again with no records?',
-      message: 'The damaged file is set aside, and you can still restore a backup later.',
+      message: `The damaged file is set aside, and you can still restore a backup later. ${numbersAfterStartingAgain(await findNextInvoice())}`,
     };
     if (!(await ask({ ...question, yes: 'Start again', danger: true }))) return;
     // The screens beneath need a business, and are about to have none.
@@ -56,13 +60,17 @@ export function RecoverScreen({ navigation, route }: RouteProps<'Recover'>): Rea
       navigation.reset({ routes: [{ name: 'Setup' }] });
   }
 
-  const words = damaged ? DAMAGED : { ...COULD_NOT_OPEN, message: fault?.reason ?? COULD_NOT_OPEN.message };
+  async function carryOn(): Promise<void> {
+    if ((await withProgress('Opening your records', acceptLoss)) !== null) await tryAgain();
+  }
+
   return (
     <Screen title="Your records">
       {!isLoading && (
         <Column gap="sm">
-          <EmptyState icon={DatabaseZap} tone="danger" {...words} />
-          {!damaged && <Button label="Try again" onPress={tryAgain} />}
+          <EmptyState icon={DatabaseZap} tone="danger" {...faultInWords(fault)} />
+          {isBehind && <Button label="Carry on with the rest" onPress={carryOn} />}
+          {!fault?.damaged && <Button label="Try again" onPress={tryAgain} />}
           <Button
             look={damaged ? 'filled' : 'outlined'}
             label="Restore from a backup"
@@ -80,7 +88,7 @@ export function RecoverScreen({ navigation, route }: RouteProps<'Recover'>): Rea
               </Text>
             </>
           )}
-          {hasCopy && !fault?.reason && (
+          {hasCopy && !isBehind && !fault?.reason && (
             <Button
               look="outlined"
               label="Use the copy from before the update"

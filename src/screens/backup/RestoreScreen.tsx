@@ -8,6 +8,7 @@ import { Notice } from '@/components/Notice';
 import { Screen } from '@/components/Screen';
 import { EmptyState } from '@/components/states/EmptyState';
 import { Loaded } from '@/components/states/Loaded';
+import { Text } from '@/components/Text';
 import { failureOf } from '@/domain/common/refusal';
 import type { Archive } from '@/features/backup/archive';
 import { checkBackup, chooseBackup, type CheckedBackup } from '@/features/backup/checkBackup';
@@ -44,6 +45,7 @@ export function RestoreScreen({ navigation, route }: RouteProps<'Restore'>): Rea
 
   async function show(archive: Archive | null): Promise<void> {
     if (archive === null) return;
+    setBackup(null);
     let checked: CheckedBackup | null = null;
     try {
       checked = await withProgress('Checking the backup', (progress) => check(archive, progress));
@@ -51,6 +53,14 @@ export function RestoreScreen({ navigation, route }: RouteProps<'Restore'>): Rea
       if (checked) setBackup(checked);
       else await archive.close();
     }
+  }
+
+  async function chooseFile(): Promise<void> {
+    const archive = await choose().catch((error: unknown) => {
+      setBackup(null);
+      throw error;
+    });
+    await show(archive);
   }
 
   const showUpgradeCopy = useEffectEvent(() =>
@@ -86,7 +96,7 @@ export function RestoreScreen({ navigation, route }: RouteProps<'Restore'>): Rea
       <Button
         look={backup ? 'plain' : 'filled'}
         label={backup ? 'Choose another file' : 'Choose backup file'}
-        onPress={() => attempt(async () => show(await choose()))}
+        onPress={() => attempt(chooseFile)}
       />
     </>
   );
@@ -123,7 +133,7 @@ export function RestoreScreen({ navigation, route }: RouteProps<'Restore'>): Rea
   );
 }
 
-function BackupContents({ archive, damagedPictures }: CheckedBackup): ReactElement {
+function BackupContents({ archive, damagedPictures, missingPictures }: CheckedBackup): ReactElement {
   const { holdings, files, madeOn } = archive.manifest;
   if (archive.neverLeftThePhone) {
     return (
@@ -138,14 +148,17 @@ function BackupContents({ archive, damagedPictures }: CheckedBackup): ReactEleme
       </>
     );
   }
+  const pictures = files.length - damagedPictures.length;
   return (
     <>
+      <Text tone="quiet">{archive.fileName}</Text>
       <LostPictures
         pictures={damagedPictures}
         fate="damaged in this backup. Everything else in it can be restored."
       />
+      <LostPictures pictures={missingPictures} fate="not in this backup, or on this phone." />
       <HoldingsCard title="This backup holds" holdings={holdings}>
-        <SumLine label="Photos and logos" value={formatNumber(files.length - damagedPictures.length)} />
+        {pictures > 0 && <SumLine label="Photos and logos" value={formatNumber(pictures)} />}
         <SumLine total label="Made on" value={formatDay(madeOn)} />
       </HoldingsCard>
     </>

@@ -1,4 +1,5 @@
-import { fileHolding } from '@testing/backup';
+import { makeBackup } from '@/features/backup/backUp';
+import { fileHolding, unwatched } from '@testing/backup';
 import { launch, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addSampleRecords } from '@testing/sampleRecords';
 import { addJob, freshServices, servicesFor, VAT_REGISTERED } from '@testing/services';
@@ -38,6 +39,21 @@ it('backs up, and restores from first run on a new phone', async () => {
   await seeValue('Next invoice number', '2');
   await tap('Confirm numbers');
   await see('Owed to you: £400.00');
+});
+
+it('names the chosen backup, and stops offering it once a second file is refused', async () => {
+  const oldPhone = await servicesFor();
+  const newPhone = await freshServices();
+  newPhone.files.nextPick = oldPhone.files.onDisk(await makeBackup(oldPhone, unwatched));
+  await launch(newPhone);
+  await tap('Restore from a backup');
+  await tap('Choose backup file');
+  await see('Builder Invoicing backup 2027-01-06.zip');
+  await see('Restore this backup');
+  newPhone.files.nextPick = fileHolding('a holiday photo');
+  await tap('Choose another file');
+  await see(/not a Builder Invoicing backup/);
+  await seeNo('Restore this backup');
 });
 
 it('mentions a backup after 30 days without one, and not one that was not saved', async () => {

@@ -12,7 +12,7 @@ const POLICY = {
   'What is kept':
     'Your business details, clients, jobs, quotes, invoices, receipts with their photos and PDFs, and trips are kept on this phone until you delete them. Removing the app deletes them all, so make a backup first.',
   'Safety copies':
-    'The app keeps a copy of your records from before an update, and any damaged records that it sets aside. What you delete later stays in those copies until you remove the app.',
+    'The app keeps a copy of your records from before an update until you next save a backup. It keeps damaged records that it sets aside until you remove the app. What you delete meanwhile stays in those copies.',
   'Camera and files':
     'The camera is used only when you photograph a receipt. The app sees only the photos and files that you choose, and reads them on this phone.',
   Location:

@@ -1,10 +1,12 @@
 import { useFeedback } from '@/components/feedback/context';
+import type { NamedPicture } from '@/domain/backup/types';
 import type { ExportChoice } from '@/domain/exports/choice';
 import type { ExportPeriod } from '@/domain/exports/periods';
 import { useAction } from '@/features/common/hooks';
 import { shareFile } from '@/features/common/sharedFiles';
 import { makeAccountantZip } from '@/features/exports/accountantZip';
 import { makeExport } from '@/features/exports/actions';
+import { firstPictureNames } from '@/lib/backup/labels';
 import { counted } from '@/lib/common/format';
 import { FORMAT_LABELS } from '@/lib/exports/labels';
 
@@ -19,6 +21,15 @@ export function useExporting(): Exporting {
   const makeFile = useAction(makeExport);
   const makeZip = useAction(makeAccountantZip);
   const share = useAction(shareFile);
+
+  async function wantedWithDamage(photos: NamedPicture[]): Promise<boolean | null> {
+    if (photos.length === 0) return true;
+    return ask({
+      title: `${counted(photos.length, 'photo is', 'photos are')} damaged`,
+      message: `${firstPictureNames(photos)}\nAn older backup may hold a good copy.`,
+      yes: 'Send anyway',
+    });
+  }
 
   return {
     async sendExport(choice) {
@@ -37,7 +48,7 @@ export function useExporting(): Exporting {
           message: 'Every receipt is still listed, and those with no photo are marked Missing.',
           yes: 'Send anyway',
         }));
-      if (wanted) await share(zip.path);
+      if (wanted && (await wantedWithDamage(zip.damagedPhotos))) await share(zip.path);
     },
   };
 }

@@ -1,5 +1,6 @@
 import { inSteps } from '@/data/migrations/steps';
 
+import { BACKUP } from './backup';
 import { BUSINESS } from './business';
 import { JOBS } from './jobs';
 import { PRICING } from './pricing';
@@ -7,4 +8,4 @@ import { RECEIPTS } from './receipts';
 import { REVIEW } from './review';
 import { SETTLING } from './settling';
 
-export const FORMAT_3 = inSteps(BUSINESS, JOBS, REVIEW, PRICING, SETTLING, RECEIPTS);
+export const FORMAT_3 = inSteps(BACKUP, BUSINESS, JOBS, REVIEW, PRICING, SETTLING, RECEIPTS);
