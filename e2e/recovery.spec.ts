@@ -4,8 +4,12 @@ import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { unzipSync } from 'fflate';
 
+import { addInvoice } from '@testing/documents';
+import { servicesFor } from '@testing/services';
+
 import type { App } from './support/App';
 import { expect, test } from './support/fixture';
+import { openWith } from './support/restoring';
 import { createJob, setUpBusiness } from './support/steps';
 
 const BOOKS = join(__dirname, '../tests/formats/format-1-books');
@@ -126,12 +130,31 @@ test('damage that one screen meets is called damage, and a backup mends it', asy
 });
 
 test('with no backup, the builder can start again', async ({ app }) => {
-  await setUpBusiness(app);
-  await alterDatabase(app, (database) => database.fill(0, 0, PAGE));
+  const services = await servicesFor();
+  await addInvoice(services);
+  await openWith(app, services);
+  await app.see(/^Owed to you/);
+  await alterDatabase(app, () => Buffer.alloc(0));
   await app.tap('Start again with no records');
+  await app.see(/your next invoice is number 2/);
+  await app.inspect('start-again');
   await app.seeNo('Use the copy from before the update');
   await app.tap('Start again');
   await app.see('Set up your business');
   await setUpBusiness(app);
   await createJob(app);
+});
+
+test('records that have gone backwards say so, and the builder can carry on', async ({ app }) => {
+  await openWith(app, await servicesFor());
+  await app.see('Settings');
+  const older = await alterDatabase(app, (database) => database);
+  await createJob(app);
+  await alterDatabase(app, () => older);
+  await app.see('Your latest changes are lost');
+  await app.inspect('recover-lost-saves');
+  await app.tap('Carry on with the rest');
+  await app.see('Settings');
+  await app.open();
+  await app.see('Settings');
 });

@@ -1,6 +1,6 @@
 // The native half of expo-file-system, on a real temporary folder. The library's own JavaScript runs on
 // top of it. Where its Swift and Kotlin differ, this does whichever is the less forgiving.
-import { randomUUID } from 'node:crypto';
+import { createHash, randomUUID } from 'node:crypto';
 import fs from 'node:fs';
 import os from 'node:os';
 import path from 'node:path';
@@ -99,6 +99,9 @@ class FileSystemFile extends Entry {
   }
   async base64() {
     return fs.readFileSync(this.path, 'base64');
+  }
+  async digest(algorithm: string) {
+    return createHash(algorithm).update(fs.readFileSync(this.path)).digest('hex');
   }
   async copy(to: Entry) {
     const bytes = Buffer.from(disk.provided.get(this.uri) ?? fs.readFileSync(this.path));

@@ -122,3 +122,14 @@ test('the builder hears of missing photos before the zip goes', async () => {
   await tap('Send anyway');
   await shared(services, 'exports/Example Building records 2026-27.zip');
 });
+
+test('a photo that has changed since it was saved is named before the zip goes', async () => {
+  const services = await expensesOnScreen();
+  const [photo] = await services.files.list('receipts');
+  await services.files.write(photo.path, 'damaged');
+  await tap(/^Everything for my accountant/);
+  await see('1 photo is damaged');
+  await see(/, \d+ \w+ 202\d\sAn older backup/);
+  await tap('Send anyway');
+  await shared(services, 'exports/Example Building records 2026-27.zip');
+});

@@ -29,6 +29,11 @@ it('writes text as UTF-8 with its byte-order mark, making folders and replacing 
   expect(disk.filesIn(disk.cache)).toEqual([]);
 });
 
+it("gives a file's SHA-256", async () => {
+  await files.write('receipts/a.jpg', 'abc');
+  expect(await files.digest(await files.uriOf('receipts/a.jpg'))).toMatch(/^ba7816bf[\da-f]{56}$/);
+});
+
 it('lists and reads a file under the name it was given, whatever the builder typed', async () => {
   const typed = fc.string({ unit: 'grapheme', maxLength: 20 }).map((name) => safeFileName(name.normalize()));
   const examples = [["Café Tŷ Gwyn & O'Neil"], ['50% off #2?'], ['a+b=c; (1) @home']];
