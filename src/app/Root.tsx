@@ -44,10 +44,10 @@ export function Root({ services, onReady }: Props): ReactElement {
 }
 
 function FirstScreen({ onReady }: Pick<Props, 'onReady'>): ReactElement | null {
-  const { data: business, isError } = useBusinessQuery();
+  const { data: business, error } = useBusinessQuery();
   const [start, setStart] = useState<FirstRoute | null>(null);
   if (start !== null) return <Navigator start={start} onReady={onReady} />;
   if (business !== undefined) setStart(business === null ? 'Setup' : 'Tabs');
-  else if (isError) setStart('Recover');
+  else if (error) setStart('Recover');
   return null;
 }

@@ -56,6 +56,15 @@ it('names the chosen backup, and stops offering it once a second file is refused
   await seeNo('Restore this backup');
 });
 
+it('starts on a way forward when the records will not open', async () => {
+  const services = await servicesFor();
+  await services.connection.exec('UPDATE saves SET count = count - 1');
+  await launch(services);
+  await see(/has undone 1 change/);
+  await tap('Carry on with the rest');
+  await see('Settings');
+});
+
 it('mentions a backup after 30 days without one, and not one that was not saved', async () => {
   const services = await servicesFor();
   await addJob(services);
