@@ -1,6 +1,10 @@
+import { addJob, servicesFor } from '@testing/services';
+import { addTrip as seedTrip } from '@testing/trips';
+
 import type { App } from './support/App';
 import { expect, test } from './support/fixture';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
+import { setUpBusiness } from './support/steps';
 
 async function addTrip(app: App, distance: string, to: string, date?: string, answer?: string) {
   await app.tap('Add trip');
@@ -30,14 +34,12 @@ for (const { today, day, year, rate, claim } of [
 }
 
 test('a year of trips to a job, with miles already driven', async ({ app }) => {
-  await setUpBusiness(app);
-  await createJob(app);
-  await app.open();
+  const services = await servicesFor();
+  await addJob(services);
+  await seedTrip(services, { distance: '8.4', toText: 'Timber yard', date: '2026-03-02' });
+  await seedTrip(services, { distance: '14', toText: 'Builders’ merchant', date: '2026-12-18' });
+  await openWith(app, services);
   await app.tap('Mileage');
-  await app.see('No trips in 2026/27');
-  await app.inspect('mileage-empty');
-  await addTrip(app, '8.4', 'Timber yard', '2026-03-02');
-  await addTrip(app, '14', 'Builders’ merchant', '2026-12-18');
 
   await app.tap('Rates');
   await app.type('Miles already driven', '9950');
@@ -70,7 +72,6 @@ test('check 9: in euros, the rates are empty and editable', async ({ app }) => {
   await app.tap('Mileage');
   await addTrip(app, '100', 'Galway');
   await app.see('1 trip has no rate, and no claim yet.');
-  await app.inspect('mileage-no-rate');
   await app.tap('Settings');
   await app.tap(/^Mileage rates/);
   await expect(app.input('Car or van rate')).toHaveValue('');
@@ -122,14 +123,12 @@ test('measures a drive from emulated positions, across a reload', async ({ app }
   await app.inspect('mileage-measuring');
   await app.tap('Home');
   await app.see('GPS is on, measuring your trip.');
-  await app.inspect('mileage-home');
   await app.tap('Open trip');
   await app.page.clock.setSystemTime('2027-01-06T13:00:00Z');
   await app.tap('Stop');
   await app.see(/^GPS (saw no travel|missed the trip)/);
   await app.tap('Back');
   await app.see('Trip not saved yet');
-  await app.inspect('mileage-unsaved');
 });
 
 test('the form outlives a reload while measuring, and a trip in another year is shown there', async ({
@@ -151,16 +150,17 @@ test('the form outlives a reload while measuring, and a trip in another year is 
   await app.tap('Add trip');
   await expect(app.input('To')).toHaveValue('');
   await app.type('To', 'Quarry');
-  await app.type('Date', '2026-03-01');
-  await app.inspect('mileage-form-measuring');
+  await app.tap('Open trip');
+  await app.tap('Leave');
+  await app.see('Measuring your trip');
   await app.open();
   await app.tap('Open trip');
-  await app.tap('Add trip');
-  await expect(app.input('To')).toHaveValue('Quarry');
+  await app.tap('Stop');
+  await expect(app.input('To')).toHaveValue('Mill Lane');
+  await expect(app.input('Purpose')).toHaveValue('Survey');
+  await app.type('Date', '2026-03-01');
   await app.type('Distance', '10');
   await app.tap('Save trip');
-  await app.inspect('mileage-still-measuring');
-  await app.tap('Stop GPS and save');
   await app.see('To claim for 2025/26: £4.50');
   await app.tap('2026/27');
   await app.see('To claim for 2026/27: £1.65');
@@ -174,11 +174,12 @@ test('a refused permission leaves manual entry only', async ({ app }) => {
   await setUpBusiness(app);
   await app.tap('Mileage');
   await app.see('Measure with GPS');
+  await app.see('No trips in 2026/27');
+  await app.inspect('mileage-empty');
   await app.page.context().grantPermissions([]);
   await app.tap('Measure with GPS');
   await app.see(/^This app is not allowed to use your location/);
   await app.seeNo('Measure with GPS');
-  await app.inspect('mileage-refused');
   await app.type('Distance', '4');
   await app.tap('Save trip');
   await app.see('To claim for 2026/27: £2.20');

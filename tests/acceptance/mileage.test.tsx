@@ -16,7 +16,7 @@ it.each([
     await tap('Mileage');
     await enterTrip('9,990');
     await tap('Save trip');
-    await see('9,990 of 10,000 miles');
+    await see(/^10 miles left at/);
 
     await enterTrip('20');
     await see(`10 miles at ${rate}: ${inBand}`);

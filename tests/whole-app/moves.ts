@@ -26,6 +26,7 @@ import { addReceipt, receiptDetails } from '@testing/receipts';
 import { addJob, type TestServices } from '@testing/services';
 import { addTrip } from '@testing/trips';
 
+import { DAY_MOVES } from './dayMoves';
 import { one, type Move } from './picking';
 import { PRICING_MOVES } from './pricingMoves';
 import type { AllRecords } from './records';
@@ -88,6 +89,7 @@ export const MOVES: Record<string, Move> = {
     const saved = one(all.labour, n);
     return saveLabour(s, saved.id, { ...saved, hours: `${1 + (n % 9)}`, chargeable: n % 7 > 0 });
   },
+  ...DAY_MOVES,
   matchCosts: (s, all, n) => updateCostLines(s, one(drafts(all), n).id),
   split: (s, all, n) => {
     const { id, ...saved } = one(all.receipts, n >> 6);

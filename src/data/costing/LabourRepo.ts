@@ -37,6 +37,13 @@ export class LabourRepo {
       .where(and(eq(labour.jobId, jobId), sql`+${labour.paidTo} is not null`));
   }
 
+  workedOn(jobId: Id, days: Day[]): Promise<Pick<LabourEntry, 'date' | 'paidTo'>[]> {
+    return this.db
+      .selectDistinct({ date: labour.date, paidTo: labour.paidTo })
+      .from(labour)
+      .where(and(eq(labour.jobId, jobId), inArray(labour.date, days)));
+  }
+
   /** The rows of that day, and of the last day worked before it. */
   recent(jobId: Id, day: Day): Promise<LabourEntry[]> {
     const dayBefore = this.db

@@ -2,8 +2,8 @@ import { and, count, eq, sql } from 'drizzle-orm';
 
 import { firstOf, total, within, type Database } from '@/data/common/sql';
 import type { Day, DayRange } from '@/domain/common/types';
-import { NOT_TRAVELLED, type Travelled } from '@/domain/mileage/claims';
-import type { Length, MonthOfTrips, Place, Vehicle } from '@/domain/mileage/types';
+import { NOT_TRAVELLED } from '@/domain/mileage/claims';
+import type { Length, MonthOfTrips, Place, Travelled, Vehicle } from '@/domain/mileage/types';
 
 import { tripDays, trips } from './tables';
 

@@ -2,7 +2,7 @@ import { and, desc, eq, getTableColumns, inArray, sql } from 'drizzle-orm';
 
 import { eachOf, firstOf, insertAll, upsert, within, type Database } from '@/data/common/sql';
 import { jobs } from '@/data/jobs/tables';
-import type { Currency, DayRange, Id, Page } from '@/domain/common/types';
+import type { Currency, Day, DayRange, Id, Page } from '@/domain/common/types';
 import { tripLength } from '@/domain/mileage/distance';
 import type { Claim, Trip, TripWithJob, Vehicle } from '@/domain/mileage/types';
 
@@ -18,6 +18,10 @@ export class TripsRepo {
 
   find(id: Id): Promise<Trip | null> {
     return firstOf(this.db.select(tripColumns).from(trips).where(eq(trips.id, id)));
+  }
+
+  withIds(ids: Id[]): Promise<Trip[]> {
+    return this.db.select(tripColumns).from(trips).where(inArray(trips.id, ids));
   }
 
   lastEntered(): Promise<Trip | null> {
@@ -44,6 +48,15 @@ export class TripsRepo {
         .orderBy(...NEWEST_FIRST)
         .limit(1),
     );
+  }
+
+  /** Those of the days that have a trip on that job, or on none when it is null. */
+  async daysOnJob(jobId: Id | null, days: Day[]): Promise<Day[]> {
+    const rows = await this.db
+      .selectDistinct({ date: trips.date })
+      .from(trips)
+      .where(and(sql`${trips.jobId} is ${jobId}`, inArray(trips.date, days)));
+    return rows.map(({ date }) => date);
   }
 
   async hasEntryNo(entryNo: number): Promise<boolean> {

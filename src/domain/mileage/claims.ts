@@ -1,16 +1,13 @@
 import Big from 'big.js';
 
 import { minorDigits } from '@/domain/common/currency';
-import { roundHalfUp } from '@/domain/common/money';
+import { roundHalfUp, sumOf } from '@/domain/common/money';
 import type { Currency, Day, DayRange, Decimal, Minor } from '@/domain/common/types';
 
 import { distanceIn, type Journey, lengthOf, tripLength, UNIT_LENGTH } from './distance';
-import type { Claim, Length, Place, Tariff, Trip, Vehicle } from './types';
+import type { Claim, ClaimBasis, ClaimPart, Length, Place, Tariff, Travelled, Trip, Vehicle } from './types';
 
 type Priceable = Journey & { vehicle: Vehicle };
-
-/** How far each kind of vehicle has gone in the year's saved trips. */
-export type Travelled = Record<Vehicle, Length>;
 
 export const NOT_TRAVELLED: Travelled = { carVan: 0, motorcycle: 0, bicycle: 0 };
 
@@ -41,6 +38,27 @@ export function claimFor(trip: Priceable, tariff: Tariff, before: Length): Claim
     claimMinor: roundHalfUp(exact.times(10 ** minorDigits(currency)).div(UNIT_LENGTH[unit])),
     claimParts: stretches.map((part) => ({ distance: distanceIn(unit, part.length), unit, rate: part.rate })),
   };
+}
+
+/** The same trip, new on each of those days. Each comes after the earlier ones of its own year. */
+export function claimsOnDays(trip: Priceable, bases: readonly ClaimBasis[]): Claim[] {
+  return bases.map(({ date, year, tariff, before }) => {
+    const earlier = bases.filter((other) => other.year === year && other.date < date).length;
+    return claimFor(trip, tariff, before[trip.vehicle] + earlier * tripLength(trip));
+  });
+}
+
+/** Several trips' claims as one, with a part for each rate. */
+export function combinedClaim(claims: readonly Claim[]): Claim {
+  const parts = new Map<string, ClaimPart>();
+  for (const part of claims.flatMap(({ claimParts }) => claimParts)) {
+    const key = `${part.rate} ${part.unit}`;
+    parts.set(key, {
+      ...part,
+      distance: new Big(part.distance).plus(parts.get(key)?.distance ?? 0).toFixed(),
+    });
+  }
+  return { claimMinor: sumOf(claims, ({ claimMinor }) => claimMinor), claimParts: [...parts.values()] };
 }
 
 /** An edit that leaves the journey as it was keeps the claim, even one made under another currency. */
@@ -86,10 +104,13 @@ export function daysNearBandEnd(
 
 /** What each part of a claim comes to. The last takes the rounding, so that they add up to the claim. */
 export function partAmounts({ claimMinor, claimParts }: Claim, currency: Currency): Minor[] {
-  const [first, second] = claimParts;
-  if (!first || !second) return first ? [claimMinor] : [];
-  const amount = Math.min(claimMinor, amountAt(first.rate, first.distance, currency));
-  return [amount, claimMinor - amount];
+  let leftMinor = claimMinor;
+  return claimParts.map(({ rate, distance }, at) => {
+    const isLast = at === claimParts.length - 1;
+    const amount = isLast ? leftMinor : Math.min(leftMinor, amountAt(rate, distance, currency));
+    leftMinor -= amount;
+    return amount;
+  });
 }
 
 export function amountAt(rate: Decimal, distance: Decimal, currency: Currency): Minor {

@@ -11,7 +11,7 @@ export interface Suggestion extends Pick<TripDetails, 'fromText' | 'toText'> {
 
 export const NO_SUGGESTION: Suggestion = { fromText: '', toText: '', lastJourney: null };
 
-export const FILLED_FIELDS = ['fromText', 'toText', 'distance', 'returnTrip'] as const;
+const FILLED_FIELDS = ['fromText', 'toText', 'distance', 'returnTrip'] as const;
 export type FilledField = (typeof FILLED_FIELDS)[number];
 
 export interface TripDraft {
@@ -21,6 +21,12 @@ export interface TripDraft {
   edited: readonly FilledField[];
   /** Set once a drive has given the distance. */
   measuredMetres: number | null;
+}
+
+/** A saved trip is all the builder's own, but for a To that is its job's site, which follows the job. */
+export function draftOfSaved(details: TripDetails, site: string): TripDraft {
+  const edited = FILLED_FIELDS.filter((field) => field !== 'toText' || details.toText !== site);
+  return { details, suggestion: NO_SUGGESTION, edited, measuredMetres: null };
 }
 
 /** Last time's journey holds only between the same two places. */

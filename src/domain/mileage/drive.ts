@@ -166,6 +166,11 @@ export function hasSignal({ lastHeardAt }: Drive, now: number): boolean {
   return lastHeardAt !== null && now - lastHeardAt <= GAP_SECONDS * 1000;
 }
 
+/** When the last position came, if that was long enough ago for the van to have set off again unseen. */
+export function silentSince({ lastHeardAt }: Drive, now: number): number | undefined {
+  return lastHeardAt !== null && now - lastHeardAt > LONG_GAP_SECONDS * 1000 ? lastHeardAt : undefined;
+}
+
 /** Whether enough of the drive went unseen, at its start, middle or end, that its distance may be short. */
 export function wasInterrupted(drive: Drive, now: number): boolean {
   const { track, startedAt, firstHeardAt, unseenMetres, longestGapSeconds } = settled(drive);

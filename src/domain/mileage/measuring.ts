@@ -1,7 +1,7 @@
 import type { Day, Id } from '@/domain/common/types';
 
 import type { TripDraft } from './draft';
-import { type Drive, driveMetres, wasInterrupted } from './drive';
+import { type Drive, driveMetres, silentSince, wasInterrupted } from './drive';
 
 interface Started {
   /** The day on which the drive began. */
@@ -24,6 +24,8 @@ export interface StoppedMeasure extends Started {
   metres: number;
   /** Why `metres` may not be the trip's distance. */
   doubt: 'interrupted' | 'noMovement' | null;
+  /** The time of the last position, in milliseconds, if it was over 5 minutes old at Stop. */
+  silentSince?: number;
 }
 
 export type Measure = RunningMeasure | StoppedMeasure;
@@ -31,5 +33,5 @@ export type Measure = RunningMeasure | StoppedMeasure;
 export function stopped({ date, jobId, draft, drive }: RunningMeasure, now: number): StoppedMeasure {
   const metres = driveMetres(drive);
   const doubt = wasInterrupted(drive, now) ? 'interrupted' : metres === 0 ? 'noMovement' : null;
-  return { stage: 'stopped', date, jobId, draft, metres, doubt };
+  return { stage: 'stopped', date, jobId, draft, metres, doubt, silentSince: silentSince(drive, now) };
 }

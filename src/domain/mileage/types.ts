@@ -17,6 +17,9 @@ export interface TripDetails {
   returnTrip: boolean;
 }
 
+/** A trip on no day or job in particular. */
+export type Route = Omit<TripDetails, 'jobId' | 'date'>;
+
 /** A stretch of a trip that is claimed at one rate. */
 export interface ClaimPart {
   distance: Decimal;
@@ -74,6 +77,17 @@ export interface Tariff extends Rates {
   currency: Currency;
   /** Car and van miles from before the app was used. They fill the band and claim nothing. */
   openingMiles: Decimal;
+}
+
+/** How far each kind of vehicle has gone in the year's saved trips. */
+export type Travelled = Record<Vehicle, Length>;
+
+/** What a trip on that day would be priced from, so that a form can show its claim as it is typed. */
+export interface ClaimBasis {
+  date: Day;
+  year: number;
+  tariff: Tariff;
+  before: Travelled;
 }
 
 /** One position from the phone. */

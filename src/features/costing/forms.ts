@@ -21,25 +21,35 @@ import {
   typed,
   type AsTyped,
 } from '@/features/common/fields';
+import { tickedDays, type OnDays } from '@/features/common/tickedDays';
+
+export type LabourValues = LabourDetails & OnDays;
 
 export interface LabourForm extends Omit<
-  AsTyped<LabourDetails, 'hours' | 'rateMinor' | 'chargeRateMinor' | 'paidTo'>,
+  AsTyped<LabourValues, 'hours' | 'rateMinor' | 'chargeRateMinor' | 'paidTo'>,
   'jobId'
 > {
   jobId: Id | null;
   isWages: boolean;
+  /** Null follows the job's remembered answer. */
+  wantsTrip: boolean | null;
+  /** For a job's first trip. It is checked only while it is on offer. */
+  siteDistance: string;
 }
+
+const ONE_DAY = { days: null, wantsTrip: null, siteDistance: '' };
 
 export const READ_TIME: Record<LabourUnit, (text: string) => Reading<Decimal>> = {
   hour: readHours,
   day: readQuantity,
 };
 
-export function labourSchema(currency: Currency, unit: LabourUnit): z.ZodType<LabourDetails, LabourForm> {
+export function labourSchema(currency: Currency, unit: LabourUnit): z.ZodType<LabourValues, LabourForm> {
   return z
     .object({
       jobId: chosen('Choose a job.'),
       date: day(),
+      days: tickedDays(),
       description: optionalText().transform((text) => text || 'Labour'),
       hours: typed(READ_TIME[unit]),
       unit: z.enum(LABOUR_UNITS),
@@ -50,8 +60,13 @@ export function labourSchema(currency: Currency, unit: LabourUnit): z.ZodType<La
       ),
       isWages: z.boolean(),
       paidTo: optionalText(),
+      wantsTrip: z.boolean().nullable(),
+      siteDistance: z.string(),
     })
-    .transform(({ isWages, paidTo, ...details }) => ({ ...details, paidTo: isWages ? paidTo : null }));
+    .transform(({ isWages, paidTo, wantsTrip: _wantsTrip, siteDistance: _siteDistance, ...details }) => ({
+      ...details,
+      paidTo: isWages ? paidTo : null,
+    }));
 }
 
 export type RememberedLabour = Pick<LabourForm, 'rateMinor' | 'chargeRateMinor' | 'paidTo'>;
@@ -74,11 +89,11 @@ export function newLabourForm(
 ): LabourForm {
   const own = last.find(({ paidTo }) => paidTo === null);
   const blank = { jobId, date, description: '', hours: '', chargeable: true, isWages: false };
-  return { ...blank, unit: own?.unit ?? 'hour', ...rememberedFrom(own, currency) };
+  return { ...blank, ...ONE_DAY, unit: own?.unit ?? 'hour', ...rememberedFrom(own, currency) };
 }
 
 export function labourFormOf(saved: LabourDetails, currency: Currency): LabourForm {
-  return { ...saved, ...rememberedFrom(saved, currency), isWages: saved.paidTo !== null };
+  return { ...saved, ...ONE_DAY, ...rememberedFrom(saved, currency), isWages: saved.paidTo !== null };
 }
 
 export type MaterialForm = AsTyped<MaterialDetails, 'qty' | 'unitCostMinor'>;

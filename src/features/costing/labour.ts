@@ -1,11 +1,13 @@
 import type { Repos } from '@/data/repos';
 import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, refuseIf } from '@/domain/common/refusal';
-import type { Id } from '@/domain/common/types';
+import type { Day, Id, Minor } from '@/domain/common/types';
 import type { CutLinks } from '@/domain/costing/billing';
 import { checkedCost, labourToRepeat } from '@/domain/costing/entries';
 import { LABOUR_UNITS, type LabourDetails, type LabourEntry } from '@/domain/costing/types';
-import type { JobWithClient } from '@/domain/jobs/types';
+import type { LineItem } from '@/domain/documents/types';
+import { advancedTo } from '@/domain/jobs/status';
+import type { Job, JobWithClient } from '@/domain/jobs/types';
 import type { Services } from '@/store/services';
 
 import { deleteCost, restoreCost } from './deletion';
@@ -15,22 +17,38 @@ export interface DeletedLabour extends CutLinks {
   entry: LabourEntry;
 }
 
-export function saveLabour({ records, clock }: Services, id: Id, details: LabourDetails): Promise<void> {
+export function checkedLabour(details: LabourDetails, today: Day): LabourDetails & { costMinor: Minor } {
+  const costMinor = checkedCost(details.rateMinor, details.hours, 'hours');
+  checkedCost(details.chargeRateMinor ?? 0, details.hours, 'chargeRateMinor');
+  refuseIf(whyTooFarAhead(details.date, today), 'date');
+  return { ...details, costMinor };
+}
+
+/** Logging labour makes a lead active. */
+export async function startWorkOn({ jobs }: Repos, job: Job | null): Promise<void> {
+  if (job?.status === 'lead') await jobs.save(advancedTo(job, 'active'));
+}
+
+/** Gives the lines that left a draft, as they do when the labour moves to another job. */
+export function saveLabour(
+  { records, clock }: Services,
+  id: Id,
+  details: LabourDetails,
+): Promise<LineItem[]> {
   return records.write(async (repos) => {
     const { jobs, labour } = repos;
-    const costMinor = checkedCost(details.rateMinor, details.hours, 'hours');
-    checkedCost(details.chargeRateMinor ?? 0, details.hours, 'chargeRateMinor');
-    refuseIf(whyTooFarAhead(details.date, clock.today()), 'date');
-    requireRecord(await jobs.find(details.jobId), 'job');
+    const checked = checkedLabour(details, clock.today());
+    const job = requireRecord(await jobs.find(details.jobId), 'job');
     const saved = await labour.find(id);
-    const entry = { id, repeatOf: null, createdAt: clock.now(), ...saved, ...details, costMinor };
-    await withDraftsFollowing(repos, [id], () => labour.save(entry));
+    if (saved?.jobId !== job.id) await startWorkOn(repos, job);
+    const entry = { id, repeatOf: null, createdAt: clock.now(), ...saved, ...checked };
+    return withDraftsFollowing(repos, [id], () => labour.save(entry));
   });
 }
 
 async function copyToToday(
   { clock, newId }: Services,
-  { labour }: Repos,
+  repos: Repos,
   entries: readonly LabourEntry[],
 ): Promise<Id[]> {
   const copies = entries.map((entry) => ({
@@ -40,7 +58,8 @@ async function copyToToday(
     date: clock.today(),
     createdAt: clock.now(),
   }));
-  await labour.addAll(copies);
+  await repos.labour.addAll(copies);
+  if (copies[0]) await startWorkOn(repos, await repos.jobs.find(copies[0].jobId));
   return copies.map(({ id }) => id);
 }
 
@@ -58,10 +77,12 @@ export function repeatLabour(services: Services, id: Id): Promise<Id[]> {
   );
 }
 
+export async function removeLabour(repos: Repos, ids: readonly Id[]): Promise<void> {
+  await withDraftsFollowing(repos, ids, () => repos.labour.remove(ids));
+}
+
 export function takeBackLabour({ records }: Services, ids: readonly Id[]): Promise<void> {
-  return records.write(async (repos) => {
-    await withDraftsFollowing(repos, ids, () => repos.labour.remove(ids));
-  });
+  return records.write((repos) => removeLabour(repos, ids));
 }
 
 export function deleteLabour({ records }: Services, id: Id): Promise<DeletedLabour> {

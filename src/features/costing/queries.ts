@@ -11,6 +11,7 @@ import {
   loadMaterial,
 } from './loaders';
 import { hasCostsToPull, loadCostsToBill, loadCostsToPull } from './pull';
+import { loadDaysWorked } from './workedDays';
 
 export const costingApi = api.injectEndpoints({
   endpoints: (build) => ({
@@ -18,6 +19,7 @@ export const costingApi = api.injectEndpoints({
     jobOverview: build.query(queryEndpoint(loadJobOverview)),
     jobRows: build.infiniteQuery(pagedEndpoint(listJobRows)),
     lastLabour: build.query(queryEndpoint(loadLastLabour)),
+    daysWorked: build.query(queryEndpoint(loadDaysWorked)),
     recentJobs: build.query(queryEndpoint(loadRecentJobs)),
     billing: build.query(queryEndpoint(loadBilling)),
     linkedMaterials: build.query(queryEndpoint(loadLinkedMaterials)),
@@ -34,6 +36,7 @@ export const {
   useJobOverviewQuery,
   useJobRowsInfiniteQuery,
   useLastLabourQuery,
+  useDaysWorkedQuery,
   useRecentJobsQuery,
   useBillingQuery,
   useLinkedMaterialsQuery,

@@ -2,19 +2,24 @@ import { skipToken } from '@reduxjs/toolkit/query/react';
 import { useEffect } from 'react';
 import { useWatch, type UseFormReturn } from 'react-hook-form';
 
-import type { LabourDetails } from '@/domain/costing/types';
 import { useBusiness } from '@/features/business/queries';
 import { useEditedFields } from '@/features/common/useEditedFields';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 
-import { labourSchema, rememberedFrom, type LabourForm, type RememberedLabour } from './forms';
+import {
+  labourSchema,
+  rememberedFrom,
+  type LabourForm,
+  type LabourValues,
+  type RememberedLabour,
+} from './forms';
 import { useLastLabourQuery } from './queries';
 
 /** On a new row, the rates follow the job, the unit and who is paid, until the builder types over them. */
 export function useLabourForm(
   start: LabourForm,
   isNew: boolean,
-): UseFormReturn<LabourForm, unknown, LabourDetails> {
+): UseFormReturn<LabourForm, unknown, LabourValues> {
   const { currency } = useBusiness();
   const form = useSchemaForm((typed: LabourForm) => labourSchema(currency, typed.unit), start);
   const edited = useEditedFields(form);

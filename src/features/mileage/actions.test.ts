@@ -6,14 +6,23 @@ import fc from 'fast-check';
 import { jobs } from '@/data/jobs/tables';
 import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
-import { claimFor } from '@/domain/mileage/claims';
+import { claimFor, claimsOnDays } from '@/domain/mileage/claims';
 import { tripLength } from '@/domain/mileage/distance';
 import { VEHICLES, type Rates, type Trip } from '@/domain/mileage/types';
 import { changeCurrency } from '@/features/business/changeCurrency';
 
-import { deleteTrip, repeatTripToday, restoreTrip, saveOpeningMiles, saveRates, saveTrip } from './actions';
+import {
+  deleteTrip,
+  logTrips,
+  repeatTripToday,
+  restoreTrip,
+  saveOpeningMiles,
+  saveRates,
+  saveTrip,
+  takeBackTrips,
+} from './actions';
 import { repriceTrips } from './pricing';
-import { listTrips, loadClaimBasis, loadMileageYear } from './queries';
+import { listTrips, loadClaimBases, loadMileageYear } from './queries';
 
 const ALWAYS = { from: '2020-01-01', to: '2030-12-31' };
 
@@ -100,6 +109,29 @@ describe('the band', () => {
     );
   });
 
+  test('saves several days as the form showed them, as one by one would, and undoes them', async () => {
+    const ticks = fc.uniqueArray(fc.integer({ min: 3, max: 8 }).map(dayNo), { minLength: 1 });
+    await fc.assert(
+      fc.asyncProperty(fc.array(fc.tuple(ticks, journey), { minLength: 2, maxLength: 4 }), async (saves) => {
+        const [together, singly] = [await servicesFor(), await servicesFor()];
+        for (const [ticked, typed] of saves) {
+          const days = [...ticked].sort();
+          const details = { ...typed, jobId: null, fromText: '', toText: '', purpose: '' };
+          const log = () => logTrips(together, together.newId(), { ...details, date: '', days: ticked });
+          const before = await saved(together);
+          await takeBackTrips(together, await log());
+          expect(await saved(together)).toEqual(before);
+
+          const shown = claimsOnDays(typed, await loadClaimBases(together, { days }));
+          expect(await log()).toMatchObject(shown);
+          for (const date of days) await addTrip(singly, { ...details, date });
+          expect(await claims(together)).toEqual(await claims(singly));
+        }
+      }),
+      { numRuns: 15 },
+    );
+  });
+
   test('saves the claim that the form showed, and that pricing the whole year would give', async () => {
     const change = fc.record({ trip: fc.nat(7), day: fc.integer({ min: 3, max: 8 }), journey });
     await fc.assert(
@@ -107,7 +139,7 @@ describe('the band', () => {
         const services = await servicesFor();
         for (const { trip, day, journey: typed } of changes) {
           const [tripId, date] = [`trip ${trip}`, dayNo(day)];
-          const { tariff, before } = await loadClaimBasis(services, { tripId, date });
+          const { tariff, before } = (await loadClaimBases(services, { savedId: tripId, days: [date] }))[0]!;
           const details = { ...typed, date, jobId: null, fromText: '', toText: '', purpose: '' };
           expect(await saveTrip(services, tripId, details)).toMatchObject(
             claimFor(typed, tariff, before[typed.vehicle]),

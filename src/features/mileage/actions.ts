@@ -3,10 +3,11 @@ import { followsUkRules } from '@/domain/common/currency';
 import { whyTooFarAhead } from '@/domain/common/days';
 import { periodOf } from '@/domain/common/periods';
 import { requireRecord, refuseIf } from '@/domain/common/refusal';
-import type { DayRange, Decimal, Id } from '@/domain/common/types';
+import type { Day, DayRange, Decimal, Id } from '@/domain/common/types';
 import { keepsClaim } from '@/domain/mileage/claims';
 import { whyTooFar } from '@/domain/mileage/distance';
 import type { Rates, Trip, TripDetails } from '@/domain/mileage/types';
+import { daysToSave, idOfRow, type OnDays } from '@/features/common/tickedDays';
 import type { Services } from '@/store/services';
 
 import { addPriced, removePriced, repriceTrips } from './pricing';
@@ -32,6 +33,51 @@ async function storeTrip({ clock }: Services, repos: Repos, id: Id, details: Tri
 
 export function saveTrip(services: Services, id: Id, details: TripDetails): Promise<Trip> {
   return services.records.write((repos) => storeTrip(services, repos, id, details));
+}
+
+/** Those that have gone already are passed over. */
+export async function removeTrips(repos: Repos, trips: readonly { id: Id }[]): Promise<void> {
+  const found = await repos.trips.withIds(trips.map(({ id }) => id));
+  if (found.length === 0) return;
+  const { currency } = await repos.business.get();
+  for (const trip of found) await removePriced(repos, currency, trip);
+}
+
+/** The same trip on each day, in place of any that the form has saved before. */
+export async function addTripsOn(
+  { clock }: Services,
+  repos: Repos,
+  formId: Id,
+  details: Omit<TripDetails, 'date'>,
+  days: readonly Day[],
+): Promise<Trip[]> {
+  refuseIf(whyTooFar(details), 'distance');
+  const rows = days.map((date, at) => ({ ...details, date, id: idOfRow(formId, at) }));
+  await removeTrips(repos, rows);
+  const { currency } = await repos.business.get();
+  const firstNo = await nextEntryNo(repos);
+  const added: Trip[] = [];
+  for (const [at, row] of rows.entries()) {
+    refuseIf(whyTooFarAhead(row.date, clock.today()), 'date');
+    added.push(await addPriced(repos, currency, { ...row, entryNo: firstNo + at, pricedIn: currency }));
+  }
+  return added;
+}
+
+/** A new trip for each day. Gives them back, which `takeBackTrips` takes to undo this. */
+export function logTrips(
+  services: Services,
+  formId: Id,
+  { days, date, ...details }: TripDetails & OnDays,
+): Promise<Trip[]> {
+  return services.records.write(async (repos) => {
+    if (details.jobId !== null) requireRecord(await repos.jobs.find(details.jobId), 'job');
+    return addTripsOn(services, repos, formId, details, daysToSave({ date, days }));
+  });
+}
+
+export function takeBackTrips({ records }: Services, trips: readonly Trip[]): Promise<void> {
+  return records.write((repos) => removeTrips(repos, trips));
 }
 
 /** Saves the trip that a drive became. The drive goes with it, and GPS stops if it was still running. */

@@ -4,7 +4,7 @@ import { currencySymbol, minorDigits } from '@/domain/common/currency';
 import { DISTANCE_PLACES, MAX_TRIP_MILES } from '@/domain/common/limits';
 import { readDistance, readNumber, type Reading } from '@/domain/common/typed';
 import type { Currency, Decimal } from '@/domain/common/types';
-import { whyTooFar } from '@/domain/mileage/distance';
+import { whyTooFar, type Journey } from '@/domain/mileage/distance';
 import {
   VEHICLES,
   type Rates,
@@ -13,6 +13,7 @@ import {
   type VehicleRate,
 } from '@/domain/mileage/types';
 import { day, optionalText, typed } from '@/features/common/fields';
+import { tickedDays, type OnDays } from '@/features/common/tickedDays';
 import { paddedRate } from '@/lib/mileage/labels';
 
 const RATE_PLACES = 5;
@@ -28,10 +29,20 @@ function atMost(most: number, reading: Reading<Decimal>): Reading<Decimal> {
   return tooMuch ? { ok: false, message: 'That is more than the app can hold.' } : reading;
 }
 
-export const tripSchema: z.ZodType<TripDetails, TripDetails> = z
+/** For a journey whose distance is as typed. */
+export function readDistanceOf(journey: Journey): Reading<Decimal> {
+  const reading = readDistance(journey.distance);
+  const message = reading.ok ? whyTooFar({ ...journey, distance: reading.value }) : null;
+  return message === null ? reading : { ok: false, message };
+}
+
+export type TripValues = TripDetails & OnDays;
+
+export const tripSchema: z.ZodType<TripValues, TripValues> = z
   .object({
     jobId: z.string().nullable(),
     date: day(),
+    days: tickedDays(),
     fromText: optionalText(),
     toText: optionalText(),
     purpose: optionalText(),

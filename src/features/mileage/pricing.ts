@@ -2,11 +2,11 @@
 import type { Repos } from '@/data/repos';
 import { followsUkRules } from '@/domain/common/currency';
 import { periodHolding, periodOf, startYearOf, yearKindFor, type Period } from '@/domain/common/periods';
-import type { Currency, DayRange } from '@/domain/common/types';
+import type { Currency, Day, DayRange } from '@/domain/common/types';
 import { bandRoom, claimFor, daysNearBandEnd, priceTrips } from '@/domain/mileage/claims';
 import { tripLength } from '@/domain/mileage/distance';
 import { hmrcTariff, ownTariff } from '@/domain/mileage/rates';
-import type { Claim, Length, Tariff, Trip } from '@/domain/mileage/types';
+import type { Claim, ClaimBasis, Length, Tariff, Trip } from '@/domain/mileage/types';
 
 /** Which of the trips that were priced under another currency take today's rates. The rest keep their claims. */
 type Adopt = 'none' | 'unpriced' | 'all';
@@ -15,6 +15,31 @@ export async function tariffFor({ mileageRates }: Repos, currency: Currency, yea
   return followsUkRules(currency)
     ? hmrcTariff(year, await mileageRates.openingMiles(year))
     : ownTariff(currency, await mileageRates.inForce(currency, year));
+}
+
+export const LAST_OF_THE_DAY = Number.MAX_SAFE_INTEGER;
+
+/** For a new trip on each of those days, which are in order, or for `saved` if it were moved there. */
+export async function basesOn(
+  repos: Repos,
+  days: readonly Day[],
+  saved: Trip | null = null,
+): Promise<ClaimBasis[]> {
+  const { currency } = await repos.business.get();
+  const bases: ClaimBasis[] = [];
+  for (const date of days) {
+    const { year, from } = periodHolding(date, currency);
+    const last = bases.at(-1);
+    const tariff = last?.year === year ? last.tariff : await tariffFor(repos, currency, year);
+    const before = await repos.tripTotals.travelled(from, {
+      date,
+      entryNo: saved?.entryNo ?? LAST_OF_THE_DAY,
+    });
+    // A trip that is moved to a later day does not come before itself.
+    if (saved && saved.date >= from && saved.date < date) before[saved.vehicle] -= tripLength(saved);
+    bases.push({ date, year, tariff, before });
+  }
+  return bases;
 }
 
 function takesClaim(trip: Trip, claim: Claim, currency: Currency, adopt: Adopt): boolean {

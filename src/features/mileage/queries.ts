@@ -1,20 +1,23 @@
-import type { Repos } from '@/data/repos';
 import { sumOf } from '@/domain/common/money';
-import { periodHolding, periodOf, startYearOf, yearKindFor, type Period } from '@/domain/common/periods';
+import { periodOf, startYearOf, yearKindFor, type Period } from '@/domain/common/periods';
 import type { Day, DayRange, Id, Minor, Page } from '@/domain/common/types';
-import type { Travelled } from '@/domain/mileage/claims';
-import { tripLength } from '@/domain/mileage/distance';
 import { hasSignal } from '@/domain/mileage/drive';
 import type { Measure } from '@/domain/mileage/measuring';
-import type { Length, MonthOfTrips, Tariff, Trip, TripWithJob } from '@/domain/mileage/types';
+import type {
+  ClaimBasis,
+  Length,
+  MonthOfTrips,
+  Tariff,
+  Travelled,
+  TripWithJob,
+} from '@/domain/mileage/types';
 import { api, pagedEndpoint, queryEndpoint } from '@/store/api';
 import type { Services } from '@/store/services';
 
-import { tariffFor } from './pricing';
+import { basesOn, LAST_OF_THE_DAY, tariffFor } from './pricing';
 import { millisecondsNow } from './tracking';
+import { loadTripOffer } from './tripOffer';
 import { loadTripStart } from './tripStart';
-
-const LAST_OF_THE_DAY = Number.MAX_SAFE_INTEGER;
 
 export interface MileageYear {
   period: Period;
@@ -62,28 +65,20 @@ export function listTrips({ records }: Services, days: DayRange, page: Page): Pr
   return records.read(({ trips }) => trips.list(days, page));
 }
 
-/** What a trip on that day would be priced from, so that the form can show its claim as it is typed. */
-export interface ClaimBasis {
-  year: number;
-  tariff: Tariff;
-  before: Travelled;
+export function loadClaimBases(
+  { records }: Services,
+  { savedId, days }: { savedId?: Id; days: Day[] },
+): Promise<ClaimBasis[]> {
+  return records.read(async (repos) =>
+    basesOn(repos, days, savedId === undefined ? null : await repos.trips.find(savedId)),
+  );
 }
 
-async function basisOn(repos: Repos, date: Day, saved: Trip | null): Promise<ClaimBasis> {
-  const { currency } = await repos.business.get();
-  const { year, from } = periodHolding(date, currency);
-  const before = await repos.tripTotals.travelled(from, { date, entryNo: saved?.entryNo ?? LAST_OF_THE_DAY });
-  // A trip that is moved to a later day does not come before itself.
-  const own = saved && saved.date >= from && saved.date < date ? saved : null;
-  return {
-    year,
-    tariff: await tariffFor(repos, currency, year),
-    before: own ? { ...before, [own.vehicle]: before[own.vehicle] - tripLength(own) } : before,
-  };
-}
-
-export function loadClaimBasis({ records }: Services, at: { tripId: Id; date: Day }): Promise<ClaimBasis> {
-  return records.read(async (repos) => basisOn(repos, at.date, await repos.trips.find(at.tripId)));
+export function loadDaysDriven(
+  { records }: Services,
+  { jobId, days }: { jobId: Id | null; days: Day[] },
+): Promise<Day[]> {
+  return records.read(({ trips }) => trips.daysOnJob(jobId, days));
 }
 
 interface MeasureStatus {
@@ -102,7 +97,9 @@ export const mileageApi = api.injectEndpoints({
     mileageYear: build.query(queryEndpoint(loadMileageYear)),
     trips: build.infiniteQuery(pagedEndpoint(listTrips)),
     tripStart: build.query(queryEndpoint(loadTripStart)),
-    claimBasis: build.query(queryEndpoint(loadClaimBasis)),
+    claimBases: build.query(queryEndpoint(loadClaimBases)),
+    daysDriven: build.query(queryEndpoint(loadDaysDriven)),
+    tripOffer: build.query(queryEndpoint(loadTripOffer)),
     measure: build.query(queryEndpoint(loadMeasure)),
     locationRefused: build.query(queryEndpoint(({ locator }) => locator.isRefused())),
   }),
@@ -112,7 +109,9 @@ export const {
   useMileageYearQuery,
   useTripsInfiniteQuery,
   useTripStartQuery,
-  useClaimBasisQuery,
+  useClaimBasesQuery,
+  useDaysDrivenQuery,
+  useTripOfferQuery,
   useMeasureQuery,
   useLocationRefusedQuery,
 } = mileageApi;

@@ -11,6 +11,9 @@ import type { Services } from '@/store/services';
 /** How an attempt to measure ended: with a drive, or with the reason that none could start. */
 export type GpsOutcome = StoppedMeasure | Exclude<LocationAccess, 'precise'>;
 
+export const isDrive = (gps: GpsOutcome | null): gps is StoppedMeasure =>
+  gps !== null && typeof gps !== 'string';
+
 export const millisecondsNow = ({ clock }: Services): number => Date.parse(clock.now());
 
 /** What goes unseen after a failure here is a gap in the drive, which the builder is told of at Stop. */

@@ -2,8 +2,9 @@ import type { Repos } from '@/data/repos';
 import { periodHolding } from '@/domain/common/periods';
 import { requireRecord } from '@/domain/common/refusal';
 import type { Day, Id } from '@/domain/common/types';
+import type { Job } from '@/domain/jobs/types';
 import {
-  FILLED_FIELDS,
+  draftOfSaved,
   NO_SUGGESTION,
   usualVehicle,
   withSuggestion,
@@ -19,16 +20,16 @@ import { tariffFor } from './pricing';
 export interface TripStart {
   saved: Trip | null;
   draft: TripDraft;
-  /** False for a saved trip, and where the drive already holds the form of another job's trip. */
-  mayKeepWithDrive: boolean;
 }
 
 const TRIPS_TO_JUDGE_VEHICLE_BY = 5;
 
+export const siteOf = (job: Job): string => dotted(job.siteAddress) || job.name;
+
 async function suggestionFor({ jobs, trips }: Repos, jobId: Id | null): Promise<Suggestion> {
   const job = jobId === null ? null : await jobs.find(jobId);
   if (job === null) return NO_SUGGESTION;
-  const site = dotted(job.siteAddress) || job.name;
+  const site = siteOf(job);
   // A job's other trips, such as a run to the merchant's, say nothing of the way to its site.
   const last = await trips.lastTo(job.id, [site, '']);
   if (last === null) return { ...NO_SUGGESTION, toText: site };
@@ -40,7 +41,7 @@ export function suggestTrip({ records }: Services, jobId: Id | null): Promise<Su
   return records.read((repos) => suggestionFor(repos, jobId));
 }
 
-async function newDraft(repos: Repos, date: Day, jobId: Id | null): Promise<TripDraft> {
+export async function newDraft(repos: Repos, date: Day, jobId: Id | null): Promise<TripDraft> {
   const { currency } = await repos.business.get();
   const { unit } = await tariffFor(repos, currency, periodHolding(date, currency).year);
   const vehicle = usualVehicle(await repos.trips.latestVehicles(TRIPS_TO_JUDGE_VEHICLE_BY));
@@ -50,31 +51,21 @@ async function newDraft(repos: Repos, date: Day, jobId: Id | null): Promise<Trip
   return withSuggestion(draft, await suggestionFor(repos, jobId));
 }
 
-/** What the trip form opens with. */
+/** What the trip form opens with. Only a form that `isForDrive` takes up what was typed for the measured drive. */
 export function loadTripStart(
   { records, clock }: Services,
-  { tripId, jobId }: { tripId?: Id; jobId: Id | null },
+  { tripId, jobId, isForDrive }: { tripId?: Id; jobId: Id | null; isForDrive?: boolean },
 ): Promise<TripStart> {
   return records.read(async (repos) => {
     if (tripId !== undefined) {
       const saved = requireRecord(await repos.trips.find(tripId), 'trip');
-      const draft = {
-        details: saved,
-        suggestion: NO_SUGGESTION,
-        edited: FILLED_FIELDS,
-        measuredMetres: null,
-      };
-      return { saved, draft, mayKeepWithDrive: false };
+      const job = saved.jobId === null ? null : await repos.jobs.find(saved.jobId);
+      return { saved, draft: draftOfSaved(saved, job ? siteOf(job) : '') };
     }
-    const drive = await repos.measure.find();
-    if (drive?.draft && (jobId === null || jobId === drive.jobId)) {
-      const details = { ...drive.draft.details, jobId: drive.jobId };
-      return { saved: null, draft: { ...drive.draft, details }, mayKeepWithDrive: true };
-    }
-    return {
-      saved: null,
-      draft: await newDraft(repos, clock.today(), jobId),
-      mayKeepWithDrive: !drive?.draft,
-    };
+    const drive = isForDrive ? await repos.measure.find() : null;
+    const draft = drive?.draft
+      ? { ...drive.draft, details: { ...drive.draft.details, jobId: drive.jobId } }
+      : await newDraft(repos, clock.today(), jobId);
+    return { saved: null, draft };
   });
 }

@@ -13,13 +13,16 @@ import type { Navigation } from '@/navigation/types';
 import { JOB_CHOICES } from './jobChoices';
 
 interface Props<Typed extends FieldValues> extends FieldProps<Typed, Id | null> {
+  /** Leaves out "No job". */
+  required?: boolean;
   onChosen?: (job: JobWithClient | null) => void;
 }
 
-/** The job that a receipt or a trip belongs to, if any. */
+/** The job that a cost or a trip belongs to, if any. */
 export function JobField<Typed extends FieldValues>({
   control,
   name,
+  required,
   onChosen,
   ...words
 }: Props<Typed>): ReactElement {
@@ -40,7 +43,7 @@ export function JobField<Typed extends FieldValues>({
       value={field.value === null ? null : (chosen?.name ?? '…')}
       error={fieldState.error?.message}
       onChoose={choose}
-      none={{ label: 'No job', onPress: () => choose(null) }}
+      none={required ? undefined : { label: 'No job', onPress: () => choose(null) }}
       onAdd={(typed) => navigation.navigate('JobForm', { newId: expectNew(), name: typed })}
     />
   );

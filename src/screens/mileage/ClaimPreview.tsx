@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { skipToken } from '@reduxjs/toolkit/query/react';
 import type { ReactElement } from 'react';
 import { useWatch, type Control } from 'react-hook-form';
 
@@ -7,39 +8,43 @@ import { Column } from '@/components/Layout';
 import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
 import { isDay } from '@/domain/common/days';
-import type { Id } from '@/domain/common/types';
-import { claimFor, keepsClaim, partAmounts } from '@/domain/mileage/claims';
-import type { Claim, Trip, TripDetails } from '@/domain/mileage/types';
+import { claimsOnDays, combinedClaim, keepsClaim, partAmounts } from '@/domain/mileage/claims';
+import type { Claim, ClaimBasis, Trip } from '@/domain/mileage/types';
 import { useBusiness } from '@/features/business/queries';
 import { useToday } from '@/features/common/hooks';
-import { tripSchema } from '@/features/mileage/forms';
-import { useClaimBasisQuery, type ClaimBasis } from '@/features/mileage/queries';
-import { dotted, formatDay, formatMoney } from '@/lib/common/format';
+import { daysOnOffer, daysToSave } from '@/features/common/tickedDays';
+import { useJobQuery } from '@/features/jobs/queries';
+import { tripSchema, type TripValues } from '@/features/mileage/forms';
+import { useClaimBasesQuery } from '@/features/mileage/queries';
+import { counted, dotted, formatDay, formatMoney } from '@/lib/common/format';
 import { VEHICLE_LABELS } from '@/lib/common/labels';
 import { formatPart } from '@/lib/mileage/labels';
 import type { Navigation } from '@/navigation/types';
 
 interface Props {
-  control: Control<TripDetails, unknown, TripDetails>;
-  tripId: Id;
+  control: Control<TripValues, unknown, TripValues>;
   saved: Trip | null;
 }
 
 interface Preview {
-  typed: TripDetails;
-  basis?: ClaimBasis;
+  typed: TripValues;
+  bases: ClaimBasis[];
   /** Null until the form holds a trip that could be saved. */
   claim: Claim | null;
 }
 
-function usePreview({ control, tripId, saved }: Props): Preview {
-  const typed = useWatch({ control }) as TripDetails;
-  const basis = useClaimBasisQuery({ tripId, date: typed.date }).currentData;
+function usePreview({ control, saved }: Props): Preview {
+  const typed = useWatch({ control }) as TripValues;
+  const { currentData = [] } = useClaimBasesQuery({
+    savedId: saved?.id,
+    days: daysOnOffer(typed, useToday()),
+  });
+  const days = daysToSave(typed);
+  const bases = currentData.filter(({ date }) => days.includes(date));
   const trip = tripSchema.safeParse(typed).data;
-  if (!basis || !trip) return { typed, basis, claim: null };
-  const claim =
-    saved && keepsClaim(saved, trip) ? saved : claimFor(trip, basis.tariff, basis.before[trip.vehicle]);
-  return { typed, basis, claim };
+  if (bases.length === 0 || !trip) return { typed, bases, claim: null };
+  const claim = saved && keepsClaim(saved, trip) ? saved : combinedClaim(claimsOnDays(trip, bases));
+  return { typed, bases, claim };
 }
 
 /** The claim that saving would store, under the inputs that decide it and may be out of sight. */
@@ -47,22 +52,23 @@ export function ClaimPreview(props: Props): ReactElement {
   const { currency } = useBusiness();
   const today = useToday();
   const { typed, claim } = usePreview(props);
-  const amounts = claim ? partAmounts(claim, currency) : [];
+  const { jobId, date, days } = typed;
+  const jobName = useJobQuery(jobId ?? skipToken).currentData?.name;
+  const parts = claim?.claimParts.map((part) => formatPart(part, currency)) ?? [];
+  const amounts = claim && parts.length > 1 ? partAmounts(claim, currency) : [];
   return (
     <Column gap="xs">
-      <Text variant="small" tone="quiet">
+      <Text variant="small" tone="quiet" numberOfLines={3}>
         {dotted(
           VEHICLE_LABELS[typed.vehicle],
           typed.returnTrip && 'There and back',
-          typed.date !== today && isDay(typed.date) && formatDay(typed.date),
+          days === null ? date !== today && isDay(date) && formatDay(date) : counted(days.length, 'day'),
+          parts.length === 1 && parts[0],
+          days !== null && jobName,
         )}
       </Text>
-      {claim?.claimParts.map((part, at) => (
-        <SumLine
-          key={at}
-          label={formatPart(part, currency)}
-          value={formatMoney(amounts[at] ?? 0, currency)}
-        />
+      {amounts.map((amount, at) => (
+        <SumLine key={at} label={parts[at] ?? ''} value={formatMoney(amount, currency)} />
       ))}
       <SumLine total label="Claim" value={claim ? formatMoney(claim.claimMinor, currency) : '—'} />
     </Column>
@@ -71,8 +77,9 @@ export function ClaimPreview(props: Props): ReactElement {
 
 export function NoRateWarning(props: Props): ReactElement | null {
   const navigation = useNavigation<Navigation>();
-  const { typed, basis, claim } = usePreview(props);
-  if (!basis || basis.tariff.vehicles[typed.vehicle] !== null || claim?.claimParts.length) return null;
+  const { typed, bases, claim } = usePreview(props);
+  const basis = bases.find(({ tariff }) => tariff.vehicles[typed.vehicle] === null);
+  if (!basis || (claim !== null && claim === props.saved)) return null;
   const action = {
     label: 'Set rates',
     onPress: () => navigation.navigate('MileageRates', { year: basis.year }),

@@ -3,9 +3,9 @@ import type { ReactElement } from 'react';
 import { Notice } from '@/components/Notice';
 import { measuredDistance } from '@/domain/mileage/distance';
 import type { DistanceUnit } from '@/domain/mileage/types';
-import { useAction } from '@/features/common/hooks';
+import { useAction, useToday } from '@/features/common/hooks';
 import { openLocationSettings, type GpsOutcome } from '@/features/mileage/tracking';
-import { formatDistance } from '@/lib/mileage/labels';
+import { formatDistance, formatMoment } from '@/lib/mileage/labels';
 
 const WHY_NOT_STARTED = {
   refused: 'This app is not allowed to use your location, so enter the distance yourself.',
@@ -16,6 +16,7 @@ const WHY_NOT_STARTED = {
 
 export function GpsNotice({ outcome, unit }: { outcome: GpsOutcome; unit: DistanceUnit }): ReactElement {
   const openSettings = useAction(openLocationSettings);
+  const today = useToday();
   if (typeof outcome === 'string') {
     const action = outcome === 'approximate' ? { label: 'Open settings', onPress: openSettings } : undefined;
     return (
@@ -25,16 +26,18 @@ export function GpsNotice({ outcome, unit }: { outcome: GpsOutcome; unit: Distan
     );
   }
 
-  const distance = formatDistance(measuredDistance(outcome.metres, unit), unit);
-  if (outcome.doubt === null)
-    return <Notice>{`GPS measured ${distance}. Check the trip, then save it.`}</Notice>;
-  if (outcome.metres > 0) {
-    return (
-      <Notice tone="warning">
-        {`GPS measured ${distance}, but missed part of the drive. Change the distance if you went further.`}
-      </Notice>
-    );
-  }
-  const why = outcome.doubt === 'noMovement' ? 'GPS saw no travel.' : 'GPS missed the trip.';
-  return <Notice tone="warning">{`${why} Enter the distance yourself.`}</Notice>;
+  const { metres, doubt, silentSince } = outcome;
+  const measured = `GPS measured ${formatDistance(measuredDistance(metres, unit), unit)}`;
+  if (doubt === null && silentSince === undefined)
+    return <Notice>{`${measured}. Check the trip, then save it.`}</Notice>;
+
+  const silence =
+    silentSince === undefined ? '' : ` Its last position was at ${formatMoment(silentSince, today)}.`;
+  return (
+    <Notice tone="warning">
+      {metres > 0
+        ? `${measured}${doubt ? ', but missed part of the drive' : ''}.${silence} Change the distance if you went further.`
+        : `GPS ${doubt === 'noMovement' ? 'saw no travel' : 'missed the trip'}.${silence} Enter the distance yourself.`}
+    </Notice>
+  );
 }

@@ -51,7 +51,8 @@ export function MileageScreen({ navigation }: TabProps<'Mileage'>): ReactElement
 }
 
 function MonthHeading({ month, year }: { month: Month; year?: MileageYear }): ReactElement {
-  const totals = year?.months.find((each) => each.month === month);
+  // The only month's totals are the year's, which stand just above.
+  const totals = year?.months.length === 1 ? undefined : year?.months.find((each) => each.month === month);
   const amount =
     year &&
     totals &&

@@ -13,18 +13,18 @@ import type { Currency } from '@/domain/common/types';
 import type { Trip, Vehicle } from '@/domain/mileage/types';
 import { useBusiness } from '@/features/business/queries';
 import { dotted, formatDay, formatMoney } from '@/lib/common/format';
-import { formatDistance, formatPart } from '@/lib/mileage/labels';
+import { formatJourney, formatPart } from '@/lib/mileage/labels';
 import type { Navigation } from '@/navigation/types';
 
 import { useTripActions } from './useTripActions';
 
 const VEHICLE_ICONS: Record<Vehicle, Glyph> = { carVan: Van, motorcycle: Motorbike, bicycle: Bike };
 
-function howFar({ claimParts, distance, unit, returnTrip }: Trip, currency: Currency): string {
+function howFar(trip: Trip, currency: Currency): string {
   // The line may break between the two parts, and not inside one.
-  const parts = claimParts.map((part) => formatPart(part, currency).replace(/ /g, '\u00a0'));
+  const parts = trip.claimParts.map((part) => formatPart(part, currency).replace(/ /g, '\u00a0'));
   if (parts.length > 1) return parts.join(' + ');
-  return `${formatDistance(distance, unit)}${returnTrip ? ' each way' : ''}`;
+  return formatJourney(trip);
 }
 
 interface Props {

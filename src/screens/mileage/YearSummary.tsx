@@ -44,9 +44,11 @@ export function YearSummary({ year }: { year: MileageYear }): ReactElement {
           </Text>
           <HeroAmount>{claim}</HeroAmount>
         </Column>
-        <Text tone="quiet" centred figures>
-          {distance}
-        </Text>
+        {year.trips > 0 && (
+          <Text tone="quiet" centred figures>
+            {distance}
+          </Text>
+        )}
       </Column>
       <Inline style={styles.actions}>
         <View style={styles.action}>

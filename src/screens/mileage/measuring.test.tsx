@@ -1,5 +1,6 @@
+import { dayOf } from '@/domain/common/days';
 import { everySecond, fixAt } from '@testing/drives';
-import { launch, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
+import { launch, pick, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addJob, servicesFor } from '@testing/services';
 import { addTrip } from '@testing/trips';
 
@@ -17,6 +18,7 @@ async function onTheMileageTab() {
       await services.locator.report([fix]);
     }
   };
+  const wait = (seconds: number) => void (now += seconds * 1000);
   const kill = async () => {
     await services.locator.stop();
     await relaunch(services);
@@ -26,7 +28,7 @@ async function onTheMileageTab() {
     JSON.stringify(await services.connection.query('select * from current_measure', []));
   await launch(services);
   await tap('Mileage');
-  return { services, drive, kill, stored };
+  return { services, drive, wait, kill, stored };
 }
 
 it('measures a drive across kills of the app, and keeps no position after Stop', async () => {
@@ -52,15 +54,13 @@ it('measures a drive across kills of the app, and keeps no position after Stop',
   expect(await stored()).toBe('[]');
 });
 
-it('drops the distance of a discarded drive from the form, and takes the next one', async () => {
-  const { drive, kill } = await onTheMileageTab();
-  await tap('Measure with GPS');
-  await drive(0, 100);
-  await tap('Stop');
-  await type('To', 'Quarry');
-  await kill();
+it('keeps the form of a discarded drive, and takes the next one', async () => {
+  const { drive } = await onTheMileageTab();
   await tap('Add trip');
-  await seeValue('Distance', '1');
+  await type('To', 'Quarry');
+  await tap('Measure with GPS');
+  await see('Measuring your trip');
+  await drive(0, 100);
   await tap('Discard');
   await tap('Discard trip');
   await seeValue('Distance', '');
@@ -68,6 +68,7 @@ it('drops the distance of a discarded drive from the form, and takes the next on
   await drive(101, 301);
   await tap('Stop');
   await seeValue('Distance', '2');
+  await seeValue('To', 'Quarry');
   await see('Claim: £1.10');
 });
 
@@ -78,7 +79,7 @@ it("measures from inside the form, in place of a job's last distance", async () 
   await tap(/^Job: /);
   await tap(/^Kitchen extension/);
   await seeValue('Distance', '10');
-  await see('Car or van · There and back');
+  await see('Car or van · There and back · 20 miles at 55p');
   await tap('Measure with GPS');
   await see('Measuring your trip');
   await drive(0, 200);
@@ -106,7 +107,7 @@ it('offers what was measured when part of the drive went unseen', async () => {
   await seeNo('Trip not saved yet');
 });
 
-it('keeps the form across a restart while measuring, and stops GPS when a typed distance is saved', async () => {
+it('keeps the form across a restart while measuring', async () => {
   const { services, drive, kill, stored } = await onTheMileageTab();
   await tap('Add trip');
   await type('To', 'Mill Lane');
@@ -118,13 +119,56 @@ it('keeps the form across a restart while measuring, and stops GPS when a typed 
   await tap('Home');
   await see('GPS is on, measuring your trip.');
   await tap('Open trip');
-  await tap('Add trip');
+  await tap('Stop');
   await seeValue('Purpose', 'Survey');
   await type('Distance', '6');
   await tap('Save trip');
-  await tap('Stop GPS and save');
   await see('Mill Lane, 6 Jan · 6 miles · Survey, £3.30');
   expect([services.locator.running, await stored()]).toEqual([false, '[]']);
+});
+
+it('stops GPS when a typed distance is saved in its place', async () => {
+  const { services, stored } = await onTheMileageTab();
+  await tap('Measure with GPS');
+  await see('Measuring your trip');
+  await tap('Add trip');
+  await type('Distance', '6');
+  await tap('Save trip');
+  await tap('Stop GPS and save');
+  await see('Trip, 6 Jan · 6 miles, £3.30');
+  expect([services.locator.running, await stored()]).toEqual([false, '[]']);
+});
+
+it('keeps another journey’s form apart from the drive, and asks before it is lost', async () => {
+  const { drive } = await onTheMileageTab();
+  await tap('Measure with GPS');
+  await see('Measuring your trip');
+  await tap('Add trip');
+  await see('GPS is on, measuring your trip.');
+  await pick('Vehicle', 'motorcycle');
+  await tap('Return trip');
+  await tap('Back');
+  await tap('Leave');
+  await drive(0, 200);
+  await tap('Stop');
+  await see('Car or van · 2 miles at 55p');
+});
+
+it.each([
+  [290, 'GPS measured 2 miles. Check the trip, then save it.'],
+  [310, 'GPS measured 2 miles. Its last position was at 08:03. Change the distance if you went further.'],
+  [86_400, /^GPS measured 2 miles. Its last position was at 08:03 on 6 Jan 2027\./],
+])('says when the last position was, if it is over 5 minutes old: %i s', async (seconds, words) => {
+  const { services, drive, wait, kill } = await onTheMileageTab();
+  await tap('Measure with GPS');
+  await see('Measuring your trip');
+  await drive(0, 200);
+  await services.locator.report(everySecond(201, 210, (second) => fixAt(second, 200 * PACE, 0, {}, SET_OFF)));
+  wait(seconds);
+  services.clock.day = dayOf(new Date(services.clock.now()));
+  await kill();
+  await tap('Stop');
+  await see(words);
 });
 
 it('says to keep the app open where fixes stop out of sight, and discards a drive', async () => {

@@ -60,6 +60,24 @@ it("fills in a job's site and the last distance to it, and keeps what was typed"
   await seeValue('Distance', '7');
 });
 
+it.each([
+  ['2 Site Road, Leeds', '9 High Street'],
+  ['Merchant', 'Merchant'],
+])('moves a saved trip to %s to another job, where it is a trip to %s', async (toText, afterwards) => {
+  const services = await servicesFor();
+  await addTrip(services, { jobId: await addJob(services), toText });
+  await addJob(services, { name: 'Loft', siteAddress: '9 High Street' });
+  await openMileage(services);
+  await tap(new RegExp(`^${toText}, `));
+  await tap('Job: Kitchen extension');
+  await tap('No job');
+  await tap('Job: No job');
+  await tap(/^Loft/);
+  await seeValue('To', afterwards);
+  await tap('Save trip');
+  await see(`${afterwards}, 6 Jan · 10 miles · Loft, £5.50`);
+});
+
 it('asks about a date a century back, and shows the year that a trip went into', async () => {
   await openMileage(await servicesFor());
   await tap('Add trip');
@@ -128,7 +146,7 @@ it("shows HMRC's rates, and takes the miles already driven", async () => {
   await type('Miles already driven', '9,990');
   await tap('Save');
   await see('To claim for 2026/27: £8.00');
-  await see('10,010 of 10,000 miles');
+  await see('First 10,000 miles used');
 });
 
 it('sets a rate with a band from the trip form, and comes back to what was typed', async () => {

@@ -3,10 +3,12 @@ import { getFocusedRouteNameFromRoute, useNavigation } from '@react-navigation/n
 import { useFeedback } from '@/components/feedback/context';
 import { periodHolding } from '@/domain/common/periods';
 import type { Id } from '@/domain/common/types';
-import type { Trip, TripDetails } from '@/domain/mileage/types';
+import { combinedClaim } from '@/domain/mileage/claims';
+import type { Trip } from '@/domain/mileage/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import { useAction, useToday } from '@/features/common/hooks';
-import { saveMeasuredTrip, saveTrip } from '@/features/mileage/actions';
+import { logTrips, saveMeasuredTrip, saveTrip, takeBackTrips } from '@/features/mileage/actions';
+import type { TripValues } from '@/features/mileage/forms';
 import { useMeasureStage } from '@/features/mileage/queries';
 import { keepTripDraft } from '@/features/mileage/tracking';
 import { formatPeriod } from '@/lib/common/format';
@@ -41,7 +43,7 @@ export function useSaveTrip({
   saved,
   isMeasured,
   isKept,
-}: Props): (details: TripDetails) => Promise<void> {
+}: Props): (values: TripValues) => Promise<void> {
   const navigation = useNavigation<Navigation>();
   const { ask, toast } = useFeedback();
   const { confirmDay } = useSlips();
@@ -51,6 +53,8 @@ export function useSaveTrip({
   const stage = useMeasureStage();
   const save = useAction(saveTrip);
   const saveInPlaceOfDrive = useAction(saveMeasuredTrip);
+  const log = useAction(logTrips);
+  const takeBack = useAction(takeBackTrips);
   const keepDraft = useAction(keepTripDraft);
 
   async function replacesDrive(): Promise<boolean | null> {
@@ -58,12 +62,20 @@ export function useSaveTrip({
     return ask(stage === 'running' ? STILL_RUNNING : STILL_WAITING);
   }
 
-  function leave({ date, claimMinor, claimParts }: Trip): void {
-    const period = periodHolding(date, currency);
-    const year = period.year === thisYear ? undefined : period.year;
-    const where = year === undefined ? '' : ` in ${formatPeriod(period)}`;
+  function leave(trips: Trip[]): void {
+    const periods = trips.map(({ date }) => periodHolding(date, currency));
+    const others = periods.filter((period) => period.year !== thisYear);
+    const year = others.length === periods.length ? others[0]?.year : undefined;
+    const where = others.length === 0 ? '' : ` in ${[...new Set(periods.map(formatPeriod))].join(' and ')}`;
+    const { claimMinor, claimParts } = combinedClaim(trips);
+    const claim = claimParts.length > 0 ? `${money(claimMinor)} to claim` : 'with no claim yet';
     toast(
-      `Trip saved${where}, ${claimParts.length > 0 ? `${money(claimMinor)} to claim` : 'with no claim yet'}`,
+      trips.length === 1
+        ? `Trip saved${where}, ${claim}`
+        : {
+            message: `${trips.length} trips saved${where}, ${claim}`,
+            action: { label: 'Undo', onPress: () => takeBack(trips) },
+          },
     );
     const opener = navigation.getState().routes.at(-2);
     if (opener && getFocusedRouteNameFromRoute(opener) === 'Mileage') {
@@ -71,13 +83,14 @@ export function useSaveTrip({
     } else navigation.goBack();
   }
 
-  return async (details) => {
+  return async ({ days, ...details }) => {
+    if (days !== null) return leave(await log(tripId, { ...details, days }));
     const date = await confirmDay(details.date, saved?.date);
     if (date === null) return;
     const isTheDrive = await replacesDrive();
     if (isTheDrive === null) return;
     const trip = await (isTheDrive ? saveInPlaceOfDrive : save)(tripId, { ...details, date });
     if (isKept && !isTheDrive) await keepDraft(undefined);
-    leave(trip);
+    leave([trip]);
   };
 }

@@ -14,15 +14,15 @@ import {
 import type { TripDetails } from '@/domain/mileage/types';
 import { useAction } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
-import { tripSchema } from '@/features/mileage/forms';
+import { tripSchema, type TripValues } from '@/features/mileage/forms';
 import { useMeasureStage } from '@/features/mileage/queries';
-import { keepTripDraft, type GpsOutcome } from '@/features/mileage/tracking';
+import { isDrive, keepTripDraft, type GpsOutcome } from '@/features/mileage/tracking';
 import { suggestTrip, type TripStart } from '@/features/mileage/tripStart';
 
 interface TripForm {
-  form: UseFormReturn<TripDetails, unknown, TripDetails>;
+  form: UseFormReturn<TripValues, unknown, TripValues>;
   gps: GpsOutcome | null;
-  /** What is typed is stored with the drive, so neither leaving nor a restart loses it. */
+  /** This is the drive's own form. What is typed is stored with it, so neither leaving nor a restart loses that. */
   isKept: boolean;
   takeGps: (outcome: GpsOutcome | null) => void;
   dropDrive: () => void;
@@ -32,7 +32,7 @@ interface TripForm {
 }
 
 function withOutcome(draft: TripDraft, gps: GpsOutcome | null): TripDraft {
-  return gps === null || typeof gps === 'string' ? draft : withDrive(draft, gps);
+  return isDrive(gps) ? withDrive(draft, gps) : draft;
 }
 
 /** If one of these fails, the form still holds what was typed, and can be saved. */
@@ -41,14 +41,19 @@ const carryOn = (): void => undefined;
 /** The trip's inputs, and the two things that fill them in: a job and a measured drive. */
 export function useTripForm(start: TripStart, firstGps: GpsOutcome | null): TripForm {
   const [opening] = useState({ ...start, draft: withOutcome(start.draft, firstGps) });
-  const form = useSchemaForm(tripSchema, opening.draft.details);
+  const form = useSchemaForm(tripSchema, { ...opening.draft.details, days: null });
   const sources = useRef(opening.draft);
   const [gps, setGps] = useState(firstGps);
   const suggest = useAction(suggestTrip);
   const keep = useAction(keepTripDraft);
   const hasDrive = useMeasureStage() !== null;
-  const isKept = opening.mayKeepWithDrive && hasDrive;
-  const current = (): TripDraft => ({ ...sources.current, details: form.getValues() });
+  const [isForDrive, setIsForDrive] = useState(isDrive(firstGps));
+  const isKept = isForDrive && hasDrive;
+
+  function current(): TripDraft {
+    const { days: _days, ...details } = form.getValues();
+    return { ...sources.current, details };
+  }
 
   function keepCurrent(): void {
     if (isKept) keep(current()).catch(carryOn);
@@ -78,10 +83,13 @@ export function useTripForm(start: TripStart, firstGps: GpsOutcome | null): Trip
     isKept,
     takeGps(outcome) {
       setGps(outcome);
+      setIsForDrive(true);
       update((draft) => withOutcome(draft, outcome));
     },
     dropDrive: () => update(withoutDrive),
     suggestFor(jobId) {
+      // A saved trip that is taken off its job still went where it went.
+      if (start.saved && jobId === null) return;
       suggest(jobId).then((next) => update((draft) => withSuggestion(draft, next)), carryOn);
     },
     noteEdit: (field) => update((draft) => withEdit(draft, field)),

@@ -1,28 +1,28 @@
-import { useNavigation } from '@react-navigation/native';
+import { skipToken } from '@reduxjs/toolkit/query/react';
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { useFeedback } from '@/components/feedback/context';
 import { FormScreen } from '@/components/form/FormScreen';
 import { Loaded } from '@/components/states/Loaded';
-import { Text } from '@/components/Text';
-import { readAmount } from '@/domain/common/typed';
 import type { Id } from '@/domain/common/types';
-import type { LabourDetails, LabourEntry } from '@/domain/costing/types';
-import { useBusiness, useMoney } from '@/features/business/queries';
-import { useAction, useRecordId, useToday } from '@/features/common/hooks';
-import { labourFormOf, newLabourForm, READ_TIME, type LabourForm } from '@/features/costing/forms';
-import { saveLabour, type RecentJob } from '@/features/costing/labour';
+import type { LabourEntry } from '@/domain/costing/types';
+import { useBusiness } from '@/features/business/queries';
+import { useToday } from '@/features/common/hooks';
+import { labourFormOf, newLabourForm, type LabourForm } from '@/features/costing/forms';
+import type { RecentJob } from '@/features/costing/labour';
 import { useLabourQuery, useLastLabourQuery, useRecentJobsQuery } from '@/features/costing/queries';
 import { useLabourForm } from '@/features/costing/useLabourForm';
-import { dotted } from '@/lib/common/format';
+import { useTripWithLabour } from '@/features/costing/useTripWithLabour';
+import { useJobQuery } from '@/features/jobs/queries';
 import type { RouteProps } from '@/navigation/types';
 import { useClosingSave } from '@/screens/common/useClosingSave';
-import { useSlips } from '@/screens/common/useSlips';
+import { JobField } from '@/screens/jobs/JobField';
 
-import { BilledNotice, TypedCost } from './EntryParts';
+import { BilledNotice } from './EntryParts';
 import { LabourFields } from './LabourFields';
+import { LabourSummary } from './LabourSummary';
 import { RecentJobField } from './RecentJobField';
+import { useSaveLabour } from './useSaveLabour';
 
 const NEW = 'New labour';
 const EDIT = 'Edit labour';
@@ -71,58 +71,29 @@ interface Props {
 }
 
 function LabourEditor({ saved, start, recentJobs }: Props): ReactElement {
-  const navigation = useNavigation();
-  const { toast } = useFeedback();
-  const { confirmDay, confirmHours } = useSlips();
-  const { currency } = useBusiness();
-  const money = useMoney();
-  const id = useRecordId(saved?.id);
-  const save = useAction(saveLabour);
-  const form = useLabourForm(start, saved === undefined);
-  const closing = useClosingSave();
+  const isNew = saved === undefined;
+  const form = useLabourForm(start, isNew);
   const { control } = form;
-  const [hours, unit, rate, chargeable, chargeRate, isWages] = useWatch({
-    control,
-    name: ['hours', 'unit', 'rateMinor', 'chargeable', 'chargeRateMinor', 'isWages'],
-  });
-
-  async function finish(details: LabourDetails): Promise<void> {
-    const time =
-      details.hours === saved?.hours ? details.hours : await confirmHours(details.hours, `${unit}s`);
-    if (time === null) return;
-    form.setValue('hours', time);
-    const date = await confirmDay(details.date, saved?.date);
-    if (date === null) return;
-    await save(id, { ...details, hours: time, date });
-    toast('Labour saved');
-    navigation.goBack();
-  }
-
-  const charge = readAmount(chargeRate, currency);
-  const extras = dotted(
-    isWages && 'Wages',
-    chargeable && charge.ok && `Charged at ${money(charge.value)} per ${unit}`,
-  );
+  const [jobId, days] = useWatch({ control, name: ['jobId', 'days'] });
+  const jobName = useJobQuery(jobId ?? skipToken).currentData?.name;
+  const trip = useTripWithLabour(control, isNew);
+  const finish = useSaveLabour({ form, saved, jobName, trip });
+  const closing = useClosingSave();
   return (
     <FormScreen
       title={saved ? EDIT : NEW}
       form={form}
       onSave={(values) => closing(() => finish(values))}
       saveLabel="Save labour"
-      summary={
-        <>
-          <TypedCost count={READ_TIME[unit](hours)} price={rate} />
-          {extras !== '' && (
-            <Text variant="small" tone="quiet">
-              {extras}
-            </Text>
-          )}
-        </>
-      }
+      summary={<LabourSummary control={control} jobName={days === null ? undefined : jobName} trip={trip} />}
     >
-      {saved && <BilledNotice id={id} />}
-      {recentJobs && <RecentJobField control={control} jobs={recentJobs} />}
-      <LabourFields form={form} autoFocus={saved === undefined} />
+      {saved && <BilledNotice id={saved.id} />}
+      {recentJobs ? (
+        <RecentJobField control={control} jobs={recentJobs} />
+      ) : (
+        <JobField control={control} name="jobId" label="Job" required />
+      )}
+      <LabourFields form={form} isNew={isNew} trip={trip} />
     </FormScreen>
   );
 }

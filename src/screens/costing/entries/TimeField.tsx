@@ -5,18 +5,17 @@ import { StyleSheet } from 'react-native';
 import { NumberField } from '@/components/form/NumberField';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
-import type { LabourDetails } from '@/domain/costing/types';
-import { READ_TIME, type LabourForm } from '@/features/costing/forms';
+import { READ_TIME, type LabourForm, type LabourValues } from '@/features/costing/forms';
 import { size, space } from '@/theme/metrics';
 
 interface Props {
-  form: UseFormReturn<LabourForm, unknown, LabourDetails>;
+  form: UseFormReturn<LabourForm, unknown, LabourValues>;
   autoFocus: boolean;
 }
 
 /** Hours or days. No phone's number pad has a colon, so whole hours are followed by a key that types one. */
 export function TimeField({ form: { control, setFocus }, autoFocus }: Props): ReactElement {
-  const unit = useWatch({ control, name: 'unit' });
+  const [unit, days] = useWatch({ control, name: ['unit', 'days'] });
   const { value, onChange } = useController({ control, name: 'hours' }).field;
   const awaitsMinutes = value.endsWith(':');
   useEffect(() => {
@@ -35,6 +34,7 @@ export function TimeField({ form: { control, setFocus }, autoFocus }: Props): Re
       control={control}
       name="hours"
       label={unit === 'day' ? 'Days' : 'Hours'}
+      hint={days === null ? undefined : 'For each day ticked'}
       read={READ_TIME[unit]}
       autoFocus={autoFocus}
       selectTextOnFocus={!awaitsMinutes}
