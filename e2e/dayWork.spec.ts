@@ -1,8 +1,11 @@
+import { addLabour, addMaterial } from '@testing/costing';
+import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+
 import type { App } from './support/App';
-import { add, fillIn, openJob } from './support/costingSteps';
+import { add, fillIn, openJob, openJobWith } from './support/costingSteps';
 import { expect, test } from './support/fixture';
 import { photograph } from './support/photograph';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
 
 async function scan(app: App, supplier: string, [net, vat, total]: [string, string, string]) {
   const text = `\n      ${supplier}\n  04/01/2027   08:15\n\nSUBTOTAL    ${net.padStart(9)}\nVAT 20%     ${vat.padStart(9)}\nTOTAL       ${total.padStart(9)}\n`;
@@ -22,10 +25,10 @@ test('day work goes from receipts, a split, wages, a subcontractor and a refund 
 }) => {
   test.slow();
   await app.page.context().grantPermissions(['camera']);
-  await setUpBusiness(app, { vat: true });
-  await createJob(app, { name: 'Garden wall', client: 'Hill House Lettings' });
-  await app.tap('Back');
-  await createJob(app);
+  const services = await servicesFor(VAT_REGISTERED);
+  await addJob(services, { name: 'Garden wall' });
+  await addJob(services);
+  await openJobWith(app, services);
 
   await scan(app, 'JEWSON', ['250.00', '50.00', '300.00']);
   await app.tap('More');
@@ -95,7 +98,6 @@ test('day work goes from receipts, a split, wages, a subcontractor and a refund 
   await app.see('3 lines: £1,540.00');
   await app.inspect('pull-receipts');
   await fillIn(app, 'Add to invoice', {});
-  await app.inspect('pulled-invoice');
   await app.tap('Mark sent');
   await app.see('Total: £1,848.00');
   await app.see('Send again');
@@ -109,8 +111,6 @@ test('day work goes from receipts, a split, wages, a subcontractor and a refund 
   ])
     await app.see(figure);
   await app.inspect('day-work');
-  await app.control('Add labour').scrollIntoViewIfNeeded();
-  await app.inspect('day-work-spending');
   await app.control('Add receipt').scrollIntoViewIfNeeded();
   await app.inspect('day-work-rows');
   await startInvoice(app);
@@ -125,15 +125,10 @@ test('day work goes from receipts, a split, wages, a subcontractor and a refund 
 });
 
 test('today’s labour on a recent job takes 4 taps and fields from Home', async ({ app }) => {
-  await setUpBusiness(app);
-  await createJob(app);
-  await add(app, 'labour', { Hours: '8', 'Cost per hour': '25' });
-  await app.tap('Back');
-  await createJob(app, { name: 'Garden wall', client: 'Hill House Lettings' });
-  await add(app, 'labour', { Hours: '1', 'Cost per hour': '30' });
-
-  await app.open();
-  await app.inspect('home-with-labour');
+  const services = await servicesFor();
+  await addLabour(services, await addJob(services));
+  await addLabour(services, await addJob(services, { name: 'Garden wall' }), { hours: '1', rateMinor: 3000 });
+  await openWith(app, services);
   app.taps = 0;
   await app.tap('Add labour for today');
   await app.tap('Kitchen extension');
@@ -147,10 +142,11 @@ test('today’s labour on a recent job takes 4 taps and fields from Home', async
 });
 
 test('a draft follows its costs, and an edited line is asked about before it goes', async ({ app }) => {
-  await setUpBusiness(app);
-  await createJob(app);
-  await add(app, 'labour', { Hours: '4', 'Cost per hour': '25', Description: 'Plastering' });
-  await add(app, 'material', { Description: 'Plasterboard', 'Cost each': '100' });
+  const services = await servicesFor();
+  const jobId = await addJob(services);
+  await addLabour(services, jobId, { hours: '4', description: 'Plastering' });
+  await addMaterial(services, jobId, { description: 'Plasterboard', unitCostMinor: 10_000 });
+  await openJobWith(app, services);
   await startInvoice(app);
   await fillIn(app, 'Add to invoice', {});
   await app.tap(/^Plastering, /);

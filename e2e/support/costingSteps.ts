@@ -1,4 +1,7 @@
+import type { TestServices } from '@testing/services';
+
 import type { App } from './App';
+import { openWith } from './restoring';
 
 export async function fillIn(app: App, save: string, fields: Record<string, string>) {
   for (const [label, text] of Object.entries(fields)) await app.type(label, text);
@@ -16,9 +19,19 @@ export async function add(
   await fillIn(app, what === 'expense' ? 'Save' : `Save ${what}`, fields);
 }
 
-/** Restarts the app, and ends on the job. */
-export async function openJob(app: App, name = 'Kitchen extension') {
-  await app.open();
+async function goToJob(app: App, name = 'Kitchen extension') {
   await app.tap('Jobs');
   await app.tap(new RegExp(`^${name}, `));
+}
+
+/** Restarts the app, and ends on the job. */
+export async function openJob(app: App, name?: string) {
+  await app.open();
+  await goToJob(app, name);
+}
+
+/** Opens the app with these records, and ends on the job. */
+export async function openJobWith(app: App, services: TestServices, name?: string) {
+  await openWith(app, services);
+  await goToJob(app, name);
 }

@@ -1,5 +1,5 @@
 import { addLabour, addMaterial, addWorkedExample, figuresFor } from '@testing/costing';
-import { addAcceptedQuote, addDraft, lump } from '@testing/documents';
+import { addAcceptedQuote, addDraft, addInvoice, lump } from '@testing/documents';
 import { addExtension, addWall } from '@testing/jobs';
 import { countTaps, doubleTap, launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addReceipt } from '@testing/receipts';
@@ -59,6 +59,17 @@ it('offers Mark complete on a settled job, and undoes it', async () => {
   await see('Expected profit: £220.00');
   await tap('Undo');
   await see('Status: Active');
+});
+
+it('does not say the price again as a margin on a job with no costs', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  await addInvoice(services);
+  await openJob(services);
+  await see('Invoiced: £500.00');
+  await see('Before VAT · No costs yet · Margin 100.0%');
+  await seeNo(/^Margin: /);
+  await tap('Owed to you: £600.00');
+  await see('Send again');
 });
 
 it('refuses bad hours and amounts beside their fields, then saves once, edits, deletes and undoes', async () => {

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 
 import { Card, SectionHeading } from '@/components/Card';
 import { ProgressBar, SumLine } from '@/components/Figures';
+import { sumOf } from '@/domain/common/money';
 import { budgetsOf, overrunOf } from '@/domain/costing/budgets';
 import { useMoney } from '@/features/business/queries';
 import type { JobOverview } from '@/features/costing/loaders';
@@ -13,6 +14,8 @@ export function BudgetCard({ overview: { job, expected } }: { overview: JobOverv
   const budgets = budgetsOf(job.figures, expected);
   // A single part against the price would only repeat what the job leads with.
   if (!job.figures.hasCosts || (expected === null && budgets.length < 2)) return null;
+  const overruns = budgets.filter((budget) => overrunOf(budget) > 0);
+  const over = `${money(sumOf(overruns, overrunOf))} over${overruns.length > 1 ? ', between the two' : ''}`;
   return (
     <Card>
       <SectionHeading title={expected ? 'Spent of what you expected' : 'Spent of the price'} />
@@ -20,7 +23,6 @@ export function BudgetCard({ overview: { job, expected } }: { overview: JobOverv
         const { part, spentMinor, againstMinor, isExpected } = budget;
         const label = BUDGET_LABELS[part];
         if (againstMinor === null) return <SumLine key={part} label={label} value={money(spentMinor)} />;
-        const overMinor = overrunOf(budget);
         const basis = expected && !isExpected ? 'Of its price, as you gave it no cost' : undefined;
         return (
           <ProgressBar
@@ -28,8 +30,8 @@ export function BudgetCard({ overview: { job, expected } }: { overview: JobOverv
             label={label}
             value={`${money(spentMinor)} of ${money(againstMinor)}`}
             share={spentMinor / Math.max(1, againstMinor)}
-            tone={overMinor > 0 ? 'danger' : undefined}
-            note={overMinor > 0 ? `${money(overMinor)} over` : basis}
+            tone={overruns.includes(budget) ? 'danger' : undefined}
+            note={budget === overruns[overruns.length - 1] ? over : basis}
           />
         );
       })}

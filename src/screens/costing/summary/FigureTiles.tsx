@@ -65,11 +65,13 @@ function OwedTile({
   const today = useToday();
   const late = owing.filter((invoice) => daysLate(invoice, today) > 0).length;
   const due = late > 0 ? lateness(daysLate(first, today)) : `Due ${formatDay(payableBy(first))}`;
+  const when = owing.length === 1 ? due : dotted(counted(owing.length, 'invoice'), late > 0 && `${late} late`);
+  const tax = useTaxWord(job.figures);
   return (
     <Tile
       label="Owed to you"
       value={money(job.figures.owedMinor)}
-      note={owing.length === 1 ? due : dotted(counted(owing.length, 'invoice'), late > 0 && `${late} late`)}
+      note={job.figures.taxChargedMinor > 0 ? `with ${tax}\n${when}` : when}
       tone={late > 0 ? 'danger' : undefined}
       onPress={() =>
         owing.length === 1
@@ -108,7 +110,7 @@ export function FigureTiles({
 }: {
   overview: JobOverview;
   onExplain: () => void;
-}): ReactElement {
+}): ReactElement | null {
   const { figures } = overview.job;
   const [first] = overview.owing;
   const money = useMoney();
@@ -116,6 +118,7 @@ export function FigureTiles({
   const beforeTax = tax && `before ${tax}`;
   const isBilled = figures.progress === 'billed';
   const owed = first && <OwedTile overview={overview} first={first} />;
+  if (isBilled && !figures.hasCosts) return owed ?? null;
   return (
     <Pair>
       {isBilled ? (

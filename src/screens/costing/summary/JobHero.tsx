@@ -7,6 +7,7 @@ import { HeroAmount, Text } from '@/components/Text';
 import type { Minor } from '@/domain/common/types';
 import type { JobFigures } from '@/domain/costing/figures';
 import { useMoney } from '@/features/business/queries';
+import { dotted } from '@/lib/common/format';
 import { formatMarginPercent, priceInWords } from '@/lib/costing/labels';
 import { radius, space } from '@/theme/metrics';
 import { tintFor, type Tone } from '@/theme/palette';
@@ -73,6 +74,19 @@ export function ReadyToBillHero({
   );
 }
 
+/** With no costs, the margin is what was invoiced, and is not said twice. */
+export function InvoicedHero({ figures }: { figures: JobFigures }): ReactElement {
+  const tax = useTaxWord(figures);
+  const { percent } = figures.margin;
+  return (
+    <Hero label="Invoiced" amountMinor={figures.invoicedMinor}>
+      <Text variant="small" tone="quiet" centred>
+        {dotted(tax && `Before ${tax}`, 'No costs yet', percent && `Margin ${formatMarginPercent(percent)}`)}
+      </Text>
+    </Hero>
+  );
+}
+
 /** What the job made, beside what its quote expected. */
 export function MarginHero({
   figures,
@@ -81,15 +95,15 @@ export function MarginHero({
   figures: JobFigures;
   expectedMinor?: Minor;
 }): ReactElement {
-  const { margin, isLoss, hasCosts } = figures;
+  const { margin, isLoss } = figures;
   const money = useMoney();
-  const tone: Tone = isLoss ? 'danger' : hasCosts && margin.percent !== null ? 'primary' : 'quiet';
+  const tone: Tone = isLoss ? 'danger' : margin.percent !== null ? 'primary' : 'quiet';
   const backgroundColor = tintFor(tone, usePalette());
   const share = formatMarginPercent(margin.percent);
   const words =
     margin.percent === null
       ? 'Nothing invoiced'
-      : `${share}${hasCosts ? ' of invoiced' : ', with no costs yet'}`;
+      : `${share} of invoiced`;
   return (
     <Hero label="Margin" amountMinor={margin.amountMinor} isLoss={isLoss}>
       <View

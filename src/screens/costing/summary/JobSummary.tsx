@@ -17,7 +17,7 @@ import type { Navigation } from '@/navigation/types';
 import { AsPaidCard } from './AsPaidCard';
 import { BudgetCard } from './BudgetCard';
 import { FigureTiles } from './FigureTiles';
-import { MarginHero, ReadyToBillHero, SpentHero } from './JobHero';
+import { InvoicedHero, MarginHero, ReadyToBillHero, SpentHero } from './JobHero';
 import { SpendingCard } from './SpendingCard';
 import { HOW_IT_IS_WORKED_OUT, WorkingSheet } from './WorkingSheet';
 
@@ -70,7 +70,8 @@ export function JobSummary({ overview }: { overview: JobOverview }): ReactElemen
     <Column gap="sm">
       {progress === 'running' && <SpentHero figures={figures} />}
       {readyToBillMinor > 0 && <ReadyToBillHero figures={figures} amountMinor={readyToBillMinor} />}
-      {progress === 'billed' && <MarginHero figures={figures} expectedMinor={expected?.profitMinor} />}
+      {progress === 'billed' && !hasCosts && <InvoicedHero figures={figures} />}
+{progress === 'billed' && hasCosts && <MarginHero figures={figures} expectedMinor={expected?.profitMinor} />}
       <FigureTiles overview={overview} onExplain={explain} />
       {progress === 'running' ? <BudgetCard overview={overview} /> : <SpendingCard figures={figures} />}
       {nextBill && <LeftToBill figures={figures} next={nextBill} />}
