@@ -133,10 +133,14 @@ export async function checkScreensAgree(services: TestServices, all: AllRecords)
     all.receipts.length + unreceipted.length + all.labour.length - own.length,
     all.trips.length,
   ]);
+  // A receipt on no job is exported under its materials' jobs, though the rest of it counts on none.
+  const partlyOnJobs = all.receipts.filter(
+    ({ id, jobId }) => jobId === null && all.materials.some(({ receiptId }) => receiptId === id),
+  );
   expect(ofJobs('costsMinor')).toBe(
     sumOf(forJobs(expenses), (row) => row.grossMinor) +
       sumOf(forJobs(trips), (row) => row.claimMinor) +
-      sumOf(own, (row) => row.costMinor) +
-      sumOf(all.receipts, (receipt) => (receipt.jobId === null ? takenFrom(receipt) : 0)),
+      sumOf(own, (row) => row.costMinor) -
+      sumOf(partlyOnJobs, (receipt) => receipt.totalMinor - takenFrom(receipt)),
   );
 }
