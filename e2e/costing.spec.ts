@@ -48,7 +48,11 @@ test('the worked example, entered and read on the screens', async ({ app }) => {
   ])
     await app.see(figure);
   await app.tap('How the margin is worked out');
-  for (const line of ['Invoiced: £5,000.00', 'Plus CIS deducted: £600.00', 'Less VAT to claim back: −£180.00'])
+  for (const line of [
+    'Invoiced: £5,000.00',
+    'Plus CIS deducted: £600.00',
+    'Less VAT to claim back: −£180.00',
+  ])
     await app.see(line);
 });
 
@@ -197,7 +201,11 @@ test('deleting a job keeps its receipts and trips, and its materials as expenses
 test('check 12: a job with a sent invoice cannot be deleted, and archiving is offered', async ({ app }) => {
   const services = await servicesFor();
   const clientId = await addClient(services, { name: 'Hill House Lettings' });
-  const wall = await addJob(services, { name: 'Garden wall and steps', clientId, siteAddress: '9 Mill Lane' });
+  const wall = await addJob(services, {
+    name: 'Garden wall and steps',
+    clientId,
+    siteAddress: '9 Mill Lane',
+  });
   await addLabour(services, wall);
   await addInvoice(services, { lines: [lump(1_250_000)] });
   await openJobWith(app, services);

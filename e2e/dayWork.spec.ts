@@ -2,7 +2,7 @@ import { addLabour, addMaterial } from '@testing/costing';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
 import type { App } from './support/App';
-import { add, fillIn, openJob, openJobWith } from './support/costingSteps';
+import { fillIn, openJob, openJobWith } from './support/costingSteps';
 import { expect, test } from './support/fixture';
 import { photograph } from './support/photograph';
 import { openWith } from './support/restoring';

@@ -25,7 +25,8 @@ function amountsInView({ page }: App) {
 /** From the Jobs list. It ends on the job. */
 async function expectAtAGlance(app: App, job: string, nextStep: string, figures: [string, string][]) {
   await app.tap(new RegExp(`^${job}, `));
-  for (const name of ['Call', /^Status: /, nextStep]) await expect(app.control(name)).toBeInViewport({ ratio: 1 });
+  for (const name of ['Call', /^Status: /, nextStep])
+    await expect(app.control(name)).toBeInViewport({ ratio: 1 });
   await expect.poll(() => amountsInView(app)).toEqual(figures);
   const shown = await amountsInView(app);
   expect(shown.length).toBeLessThanOrEqual(10);
@@ -76,7 +77,8 @@ test('a job’s first screen has at most 10 amounts, each labelled and none repe
     ['Spent', '£510.00'],
     ['Your labour', '£360.00'],
     ['Materials', '£150.00'],
-['Income', '£840.00'],['Costs', '£540.00'],
+    ['Income', '£840.00'],
+    ['Costs', '£540.00'],
   ]);
   await app.inspect('job-wall');
   await app.tap('Back');
@@ -85,7 +87,10 @@ test('a job’s first screen has at most 10 amounts, each labelled and none repe
     ['Ready to bill', '£1,050.00'],
     ['Spent', '£770.00'],
     ['Your labour', '£720.00'],
-    ['Materials', '£50.00'],['Income', '£0.00'],['Costs', '£780.00'],['VAT to claim back', '£10.00'],
+    ['Materials', '£50.00'],
+    ['Income', '£0.00'],
+    ['Costs', '£780.00'],
+    ['VAT to claim back', '£10.00'],
   ]);
   await app.inspect('job-day-work');
   await app.tap('Bill costs');

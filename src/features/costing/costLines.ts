@@ -4,18 +4,18 @@ import { billableCosts, type BillableCost } from '@/domain/costing/billable';
 import { lessWhatIsBilled } from '@/domain/costing/billedShares';
 import { costIdOf, costIdsOf, isOnAnotherDraft, mayBill } from '@/domain/costing/billing';
 import { passedOn } from '@/domain/costing/passedOn';
-import { sharesById } from '@/domain/costing/shares';
+import { sharesById, type SharedReceipt } from '@/domain/costing/shares';
 import { isAgreed } from '@/domain/documents/roles';
 import type { Document, DocumentView, LineItem } from '@/domain/documents/types';
 import { caughtUp, lineBeside, type CostComparison } from '@/lib/costing/lines';
 
-/** All of the draft's job's, or those among `ids` with the other rows of their receipts. */
+/** All of the draft's job's, or those among `ids` with the other rows of their receipts, which are `shared`. */
 export async function loadBillableCosts(
-  { billables, billing, receiptShares }: Repos,
+  { billables, billing }: Repos,
   { jobId, correctsId }: Pick<Document, 'jobId' | 'correctsId'>,
+  shared: readonly SharedReceipt[],
   ids?: readonly Id[],
 ): Promise<BillableCost[]> {
-  const shared = await (ids === undefined ? receiptShares.ofJobs([jobId]) : receiptShares.of(ids));
   const shares = sharesById(shared);
   const costs = billableCosts(await billables.of(jobId, ids && [...ids, ...shares.keys()]), shares);
   const receiptIds = new Set(costs.map(({ boughtOnId }) => boughtOnId).filter((id) => id !== null));
@@ -33,7 +33,7 @@ export async function compareWithCosts(
   if (pulled.length === 0) return { held: [], missing: [] };
 
   const ids = [...costIdsOf(pulled), ...pulled.flatMap(({ boughtOnId }) => boughtOnId ?? [])];
-  const costs = await loadBillableCosts(repos, draft, ids);
+  const costs = await loadBillableCosts(repos, draft, await repos.receiptShares.of(ids), ids);
   const onDraft = new Set(costIdsOf(view.lines));
   const others = costs.filter(({ id }) => !onDraft.has(id));
   const placements = await repos.billing.placementsOf(others.map(({ id }) => id));

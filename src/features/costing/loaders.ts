@@ -123,7 +123,7 @@ export function listCostedJobs(services: Services, filter: JobFilter, page: Page
       let figures = computeJobFigures(job, sums);
       // Pricing a job's costs takes several reads, so a list does it only before calling day work a loss.
       if (figures.isLoss && isDayWork(job, sums))
-        figures = computeJobFigures(job, sums, await readyToBill(services, repos, job.id));
+        figures = computeJobFigures(job, sums, await readyToBill(services, repos, job.id, sums.shared));
       jobs.push({ ...job, figures });
     }
     return jobs;
@@ -160,7 +160,9 @@ export function loadJobOverview(services: Services, jobId: Id): Promise<JobOverv
   return services.records.read(async (repos) => {
     const saved = requireRecord(await repos.jobs.find(jobId), 'job');
     const { sums } = requireRecord((await repos.jobSums.of([saved]))[0], 'job');
-    const readyToBillMinor = isDayWork(saved, sums) ? await readyToBill(services, repos, jobId) : 0;
+    const readyToBillMinor = isDayWork(saved, sums)
+      ? await readyToBill(services, repos, jobId, sums.shared)
+      : 0;
     const job = { ...saved, figures: computeJobFigures(saved, sums, readyToBillMinor) };
 
     const hasDocuments = sums.quotes.count + sums.invoices.count > 0;

@@ -4,6 +4,7 @@ import type { Decimal, Id, Minor } from '@/domain/common/types';
 import type { BillableCost } from '@/domain/costing/billable';
 import { costIdsOf, heldBesides, mayBill, type Placement } from '@/domain/costing/billing';
 import { amountsAt } from '@/domain/costing/pricing';
+import type { SharedReceipt } from '@/domain/costing/shares';
 import type { Document, LineItem } from '@/domain/documents/types';
 import type { Services } from '@/store/services';
 
@@ -35,9 +36,15 @@ export function newInvoiceOn(jobId: Id): Taker {
   };
 }
 
-export async function offeredCosts(repos: Repos, { document, lines }: Taker): Promise<OfferedCost[]> {
+/** `shared` saves a read where the job's shared receipts are at hand. */
+export async function offeredCosts(
+  repos: Repos,
+  { document, lines }: Taker,
+  shared?: SharedReceipt[],
+): Promise<OfferedCost[]> {
+  shared ??= await repos.receiptShares.ofJobs([document.jobId]);
   const here = new Set(costIdsOf(lines));
-  const candidates = (await loadBillableCosts(repos, document)).filter(({ id }) => !here.has(id));
+  const candidates = (await loadBillableCosts(repos, document, shared)).filter(({ id }) => !here.has(id));
   if (candidates.length === 0) return [];
   const placements = await repos.billing.placementsOf(candidates.map(({ id }) => id));
   const retyped = await repos.billing.retypedOn(document.jobId);
@@ -69,8 +76,13 @@ export async function rememberedMarkUp({ settings }: Services, { preferences }: 
 }
 
 /** What billing the job's costs would bill today, before tax. Those that wait on a draft invoice count. */
-export async function readyToBill(services: Services, repos: Repos, jobId: Id): Promise<Minor> {
-  const offered = await offeredCosts(repos, newInvoiceOn(jobId));
+export async function readyToBill(
+  services: Services,
+  repos: Repos,
+  jobId: Id,
+  shared: SharedReceipt[],
+): Promise<Minor> {
+  const offered = await offeredCosts(repos, newInvoiceOn(jobId), shared);
   const costs = offered.filter((cost) => startsTicked(cost) || cost.alsoOn?.type === 'invoice');
   if (costs.length === 0) return 0;
   const amounts = amountsAt(costs, await rememberedMarkUp(services, repos));

@@ -65,7 +65,8 @@ function OwedTile({
   const today = useToday();
   const late = owing.filter((invoice) => daysLate(invoice, today) > 0).length;
   const due = late > 0 ? lateness(daysLate(first, today)) : `Due ${formatDay(payableBy(first))}`;
-  const when = owing.length === 1 ? due : dotted(counted(owing.length, 'invoice'), late > 0 && `${late} late`);
+  const when =
+    owing.length === 1 ? due : dotted(counted(owing.length, 'invoice'), late > 0 && `${late} late`);
   const tax = useTaxWord(job.figures);
   return (
     <Tile

@@ -100,10 +100,7 @@ export function MarginHero({
   const tone: Tone = isLoss ? 'danger' : margin.percent !== null ? 'primary' : 'quiet';
   const backgroundColor = tintFor(tone, usePalette());
   const share = formatMarginPercent(margin.percent);
-  const words =
-    margin.percent === null
-      ? 'Nothing invoiced'
-      : `${share} of invoiced`;
+  const words = margin.percent === null ? 'Nothing invoiced' : `${share} of invoiced`;
   return (
     <Hero label="Margin" amountMinor={margin.amountMinor} isLoss={isLoss}>
       <View

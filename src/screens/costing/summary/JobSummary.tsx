@@ -71,7 +71,9 @@ export function JobSummary({ overview }: { overview: JobOverview }): ReactElemen
       {progress === 'running' && <SpentHero figures={figures} />}
       {readyToBillMinor > 0 && <ReadyToBillHero figures={figures} amountMinor={readyToBillMinor} />}
       {progress === 'billed' && !hasCosts && <InvoicedHero figures={figures} />}
-{progress === 'billed' && hasCosts && <MarginHero figures={figures} expectedMinor={expected?.profitMinor} />}
+      {progress === 'billed' && hasCosts && (
+        <MarginHero figures={figures} expectedMinor={expected?.profitMinor} />
+      )}
       <FigureTiles overview={overview} onExplain={explain} />
       {progress === 'running' ? <BudgetCard overview={overview} /> : <SpendingCard figures={figures} />}
       {nextBill && <LeftToBill figures={figures} next={nextBill} />}
