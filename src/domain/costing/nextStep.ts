@@ -21,7 +21,7 @@ export type NextStep =
   | { kind: 'open' | 'recordPayment'; document: DocumentSummary }
   | ({ kind: 'billQuote' } & NextBill);
 
-/** Each accepted quote with its changes and issued invoices. Its next stage needs none of their lines. */
+/** Each accepted quote with its changes and issued invoices. Its next stage needs no lines or credit notes. */
 export function agreementsAmong(documents: readonly Document[]): Agreement[] {
   const accepted = documents.filter(({ status }) => status === 'accepted');
   return accepted
@@ -31,6 +31,7 @@ export function agreementsAmong(documents: readonly Document[]): Agreement[] {
       changes: accepted.filter(({ parentQuoteId }) => parentQuoteId === quote.id),
       invoices: documents.filter((one) => one.sourceQuoteId === quote.id && isIssuedAndNotVoid(one)),
       lines: [],
+      credits: [],
       ownStageNo: null,
     }));
 }

@@ -194,6 +194,7 @@ it('changes a job’s status, filters by it, and deletes the job', async () => {
 
 it('starts an overhead with no job, and anything else with the last one', async () => {
   const services = await servicesFor();
+  await addReceipt(services, { supplier: 'Tool Shed', totalMinor: 900 });
   await addReceipt(services, { jobId: await addJob(services) });
   await launch(services);
   await tap('Receipts');
