@@ -134,10 +134,8 @@ test('several files from the library are gone through in turn', async ({ app }) 
   await app.tap('Save');
   await app.see('2 of 4');
   await app.see('Could not open this');
-  await app.inspect('receipt-not-a-picture');
   await app.tap('Skip');
   await app.see('Nothing could be read');
-  await app.inspect('receipt-unread');
   await app.type('Supplier', 'Northern Builders & Timber Merchants (Harrogate) Ltd');
   await app.type('Total', '12');
   await app.tap('Use today');

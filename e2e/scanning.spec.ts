@@ -9,6 +9,7 @@ import type { App } from './support/App';
 import { expect, test } from './support/fixture';
 import { photograph } from './support/photograph';
 import { setUpBusiness } from './support/steps';
+import { markedAmount, markedLabel, seeMarkedTotal } from './support/strip';
 import { lockedPdf, pdfOf, scanOf } from './support/supplierFiles';
 
 const SHARED = join(__dirname, '../../shared');
@@ -21,10 +22,10 @@ const INVOICE = [
     <p>Invoice to:<br>Example Building<br>1 Yard Lane</p><p>Invoice date: 21/12/2026<br>Due date: 31/01/2027</p>
     ${table(['Description', 'Qty', 'Price', 'Net'], ['Plasterboard 12.5mm', '100', '12.50', '1,250.00'], ['Carried forward', '', '', '1,250.00'])}`,
   `${table(['Brought forward', '', '', '1,250.00'], ['Concrete lintel', '20', '50.00', '1,000.00'])}<br>
-    ${table(['Net total', '£2,250.00'], ['VAT at 20%', '£450.00'], ['Total due', '£2,700.00'])}`,
+    ${table(['Net total', '£2,250.00'], ['VAT at 20%', '£450.00'], [markedLabel('Total due'), markedAmount('£2,700.00')])}`,
 ];
-const TILL_ROLL =
-  '\n       WICKES\n  04/01/2027  08:15\n\nDECKING SCREWS  50.00\n\nSUBTOTAL        50.00\nVAT 20%         10.00\nTOTAL           60.00\n';
+const totalRow = (amount: string) => `${markedLabel('TOTAL')}           ${markedAmount(amount)}\n`;
+const TILL_ROLL = `\n       WICKES\n  04/01/2027  08:15\n\nDECKING SCREWS  50.00\n\nSUBTOTAL        50.00\nVAT 20%         10.00\n${totalRow('60.00')}`;
 
 async function choose(app: App, files: string | string[], from = 'Choose a file') {
   await app.tap('Scan receipt');
@@ -39,12 +40,7 @@ async function read(app: App) {
 }
 
 const photoShape = (app: App) =>
-  app.page.evaluate(() => {
-    const { naturalWidth, naturalHeight } = [...document.images].findLast(({ src }) =>
-      src.startsWith('blob:'),
-    )!;
-    return `${naturalWidth}x${naturalHeight}`;
-  });
+  app.control('View photo').locator('img').evaluate((image: HTMLImageElement) => `${image.naturalWidth}x${image.naturalHeight}`);
 
 test('a two-page, a scanned and a locked PDF are added, backed up, restored and exported as they came', async ({
   app,
@@ -54,19 +50,20 @@ test('a two-page, a scanned and a locked PDF are added, backed up, restored and 
   await setUpBusiness(app, { vat: true });
   const files = [
     await pdfOf(app, 'Invoice 1042.pdf', INVOICE),
-    await scanOf(app, 'Scan.pdf', await photograph(app, TILL_ROLL)),
+    await scanOf(app, 'Scan.pdf', await photograph(app, TILL_ROLL, 270)),
     lockedPdf('Locked.pdf'),
   ];
   await choose(app, files);
   expect(await read(app)).toEqual([expect.stringMatching(/^Hargreaves/), '2700.00', '450.00', '2026-12-21']);
+  await seeMarkedTotal(app);
   await app.inspect('receipt-pdf');
   await app.tap('Save');
   await app.see('2 of 3');
   expect(await read(app)).toEqual(['Wickes', '60.00', '10.00', '2027-01-04']);
+  await seeMarkedTotal(app);
   await app.tap('Save');
   await app.see('This PDF is locked');
   expect(await read(app)).toEqual(['', '', '', '']);
-  await app.inspect('receipt-pdf-locked');
   await app.type('Supplier', 'Skip hire');
   await app.type('Total', '180');
   await app.tap('Use today');
@@ -85,12 +82,12 @@ test('a two-page, a scanned and a locked PDF are added, backed up, restored and 
 
   await phone.tap('Receipts');
   await phone.see(/^Skip hire/);
-  await phone.inspect('receipts-with-pdfs');
   await phone.type('Search receipts', 'decking');
   await phone.seeNo(/^Hargreaves/);
   await phone.see(/^Wickes/);
   await phone.type('Search receipts', 'lintel');
   await phone.tap(/^Hargreaves/);
+  await seeMarkedTotal(phone);
   await phone.tap('View PDF');
   await expect(phone.page.getByTitle('PDF', { exact: true })).toBeVisible();
   await phone.inspect('receipt-pdf-open');
@@ -163,13 +160,52 @@ for (const [degrees, shape] of [
     expect(await read(app)).toEqual(['Wickes', '6.00', '', '2027-01-04']);
     await expect.poll(() => photoShape(app)).toBe(shape);
     await app.see('The photo shows a total of £60.00.');
+    await seeMarkedTotal(app);
     if (degrees === 90) await app.inspect('receipt-total-differs');
     await app.tap('Use £60.00');
     await app.tap('Turn photo');
     await expect.poll(() => photoShape(app)).toBe(shape.split('x').reverse().join('x'));
     expect(await read(app)).toEqual(['Wickes', '60.00', '10.00', '2027-01-04']);
+    await seeMarkedTotal(app);
+    await app.tap('Save');
+    await app.tap('Receipts');
+    await app.tap(/^Wickes/);
+    await seeMarkedTotal(app);
   });
 }
+
+test('a long, upright receipt shows its total, and its photo is known again after it is corrected', async ({ app }) => {
+  await setUpBusiness(app);
+  const photo = await photograph(app, `WICKES\n04/01/2027\n${'WALL PLUGS       2.50\n\n'.repeat(20)}${totalRow('50.00')}`);
+  await choose(app, photo, 'Choose from library');
+  expect(await read(app)).toEqual(['Wickes', '50.00', '', '2027-01-04']);
+  await seeMarkedTotal(app);
+  await app.type('Total', '45');
+  await app.tap('Save');
+  await choose(app, photo, 'Choose from library');
+  await read(app);
+  await app.tap('Save');
+  await app.see('You have already saved this file, as £45.00 from Wickes on 4 Jan 2027.');
+});
+
+test('a total that is left blank is filled in one tap', async ({ app }) => {
+  await setUpBusiness(app);
+  const torn = `MOOR STORES\n04/01/2027\n\n${totalRow('19.40')}BRUSH DEAL      -1.50\nTOTAL TO PAY\n`;
+  await choose(app, await photograph(app, torn), 'Choose from library');
+  expect(await read(app)).toEqual(['Moor Stores', '', '', '2027-01-04']);
+  await seeMarkedTotal(app);
+  await app.inspect('receipt-total-unclear');
+  await app.tap('£17.90');
+  await app.tap('Save');
+  await app.tap('Receipts');
+  await app.see('Moor Stores, 4 Jan 2027 · Materials, £17.90');
+});
+
+test("a scanned page is read from its picture, and not from the scanner's hidden text", async ({ app }) => {
+  await setUpBusiness(app);
+  await choose(app, await scanOf(app, 'Scan.pdf', await photograph(app, TILL_ROLL), 'W1CKES\nTOTAL 80.00'));
+  expect(await read(app)).toEqual(['Wickes', '60.00', '10.00', '2027-01-04']);
+});
 
 test('a receipt that is saved unread as the app closes is searchable after the next start', async ({
   app,

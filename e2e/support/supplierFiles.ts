@@ -11,15 +11,18 @@ export async function pdfOf(app: App, name: string, pages: string[]) {
   const path = test.info().outputPath(name);
   const printer = await app.page.context().newPage();
   await printer.setContent(html);
-  await printer.pdf({ path, format: 'A4' });
+  await printer.pdf({ path, format: 'A4', printBackground: true });
   await printer.close();
   return path;
 }
 
-/** A PDF of a picture, with only the scanner's own line as text. */
-export function scanOf(app: App, name: string, picture: string) {
+/** A PDF of a picture, with the scanner's own line as text, and any reading that it has hidden behind the picture. */
+export function scanOf(app: App, name: string, picture: string, hiddenText?: string) {
   const source = `data:image/jpeg;base64,${readFileSync(picture, 'base64')}`;
-  return pdfOf(app, name, [`<img src="${source}" style="width:600px"><p>Made with a scanner app</p>`]);
+  const page = hiddenText
+    ? `<pre>${hiddenText}</pre><img src="${source}" style="position:fixed;inset:0;width:100%;height:100%">`
+    : `<img src="${source}" style="width:600px"><p>Made with a scanner app</p>`;
+  return pdfOf(app, name, [page]);
 }
 
 /** A PDF with the standard encryption, which the empty password does not open. */

@@ -79,7 +79,7 @@ export function candidatesOf(all: readonly Figure[], currency: Currency): Candid
       const proofs = [reached, tendered, holdsTax(minor)].filter(Boolean).length;
       const isGoods = goods.isPrinted && goods.sum === minor;
       const witnesses = own.filter(({ doubtful }) => !doubtful).length + proofs + Number(isGoods);
-      const [addsUp, isWorkedOut] = [paid || proofs > 0, isGoods || proofs > 0];
+      const [addsUp, isWorkedOut] = [paid || proofs > 0, (isGoods && goods.count > 1) || proofs > 0];
       return { minor, figures: own, named: named.has(minor), reached, paid, addsUp, witnesses, isWorkedOut };
     });
 }

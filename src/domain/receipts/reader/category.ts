@@ -1,6 +1,6 @@
 import type { Category } from '@/domain/receipts/types';
 
-import { withRole, type Figure } from './figure';
+import { withRole, type Figure, type Print } from './figure';
 import type { Supplier } from './merchants';
 import type { Row } from './rows';
 
@@ -21,19 +21,16 @@ export const showsFuel = (rows: readonly Row[]): boolean =>
   rows.some(({ plain }) => FUEL.test(plain) || FORECOURT.test(plain));
 
 /** Set only where it is plain. A filling station also sells sandwiches, and a supermarket also sells diesel. */
-export function categoryOf(
-  rows: readonly Row[],
-  figures: readonly Figure[],
-  supplier: Supplier | null,
-): Category | null {
+export function categoryOf({ rows, figures }: Print, supplier: Supplier | null): Category | null {
   const [usual, name = ''] = [supplier?.category, supplier?.name.toUpperCase()];
   if (usual === 'fuel') return showsFuel(rows) || withRole(figures, 'item').length === 0 ? 'fuel' : null;
   const shows = (sign: RegExp): boolean => rows.some(({ plain }) => sign.test(plain));
   if (usual || (shows(FUEL) && (shows(FORECOURT) || shows(STATION)))) return usual ?? 'fuel';
   const rowOf = (figure?: Figure): string => (figure && rows[figure.row]?.plain) ?? '';
   if (figures.some((it) => it.minor > 0 && !it.doubtful && CIS.test(rowOf(it)))) return 'subcontractor';
+  const goods = figures.filter((it) => it.role === 'item' || it.role === 'amount' || it.meanings.size === 0);
   // The dearest item or the name tells, and never a notice such as "Free parking".
-  const [dearest] = withRole(figures, 'item', 'amount').sort((a, b) => b.minor - a.minor);
+  const [dearest] = goods.sort((a, b) => b.minor - a.minor);
   const signs = [rowOf(dearest), SELLS_GOODS.test(name) ? '' : `${name} ${rows[0]?.plain}`];
   if (withRole(figures, 'item').length === 0)
     signs.push(...rows.slice(1, figures[0]?.row).map((it) => it.plain));

@@ -1,26 +1,16 @@
 import { currencySymbol, followsUkRules } from '@/domain/common/currency';
 import type { Currency } from '@/domain/common/types';
 
-import { isTotal, withRole, type Figure } from './figure';
+import { isTotal, withRole, type Figure, type Print } from './figure';
 import { POSTCODE } from './phrases';
 import type { Row } from './rows';
 
 // Not every ISO code, since ALL, TOP and CUP are also words.
 const CODES = 'GBP|EUR|USD|CHF|CAD|AUD|NZD|PLN|SEK|NOK|DKK|CZK|HUF|JPY|CNY|INR|AED|ZAR|MYR|SGD|HKD';
-const OTHER_MARKS: Record<string, Currency> = {
-  '£': 'GBP',
-  '€': 'EUR',
-  $: 'USD',
-  '₹': 'INR',
-  EURO: 'EUR',
-  EUROS: 'EUR',
-  STERLING: 'GBP',
-  RM: 'MYR',
-  ZŁ: 'PLN',
-  KR: 'kr',
-};
+const SIGNS: Record<string, Currency> = { '£': 'GBP', '€': 'EUR', $: 'USD', '₹': 'INR' };
+const NAMES: Record<string, Currency> = { EURO: 'EUR', EUROS: 'EUR', STERLING: 'GBP', ZŁ: 'PLN', KR: 'kr' };
 const CROWNS = ['SEK', 'NOK', 'DKK', 'ISK'];
-const WORD = `(?<![A-Z])(?:${CODES}|EUROS?|STERLING|RM|ZŁ|KR)(?![A-Z])`;
+const WORD = `(?<![A-Z])(?:${CODES}|EUROS?|STERLING|ZŁ|KR)(?![A-Z])`;
 const MARK = `${WORD}|[£€$₹]`;
 const MARK_BEFORE = new RegExp(`(${WORD})(?:[^A-Z\\d£]|TOTAL|AMOUNT|EQUIVALENT|DUE)*$|([£€$₹])[ -]*$`);
 const MARK_AFTER = new RegExp(`^ {0,2}(${MARK})(?![ -]*\\d)`);
@@ -37,7 +27,8 @@ function currencyOf(mark: string, own: Currency): Currency {
   const symbol = currencySymbol(own);
   if (mark === 'KR' && CROWNS.includes(own)) return own;
   // Where the currency is written in letters, as RM or kr, many tills print $ for it.
-  return mark === symbol || (mark === '$' && /^[A-Za-z]/.test(symbol)) ? own : (OTHER_MARKS[mark] ?? mark);
+  if (mark === symbol || (mark === '$' && /^[A-Za-z]/.test(symbol))) return own;
+  return SIGNS[mark] ?? NAMES[mark] ?? mark;
 }
 
 function markOf({ start, end }: Figure, plain: string): string | undefined {
@@ -56,12 +47,10 @@ function declaredIn(rows: readonly Row[], own: Currency, isBritish: boolean): Cu
     : own;
 }
 
+type OwnFigures = Pick<Print, 'figures'> & { other: Currency | null };
+
 /** The figures that are in the business's own currency, and the receipt's currency where that is another. */
-export function inOwnCurrency(
-  rows: readonly Row[],
-  figures: readonly Figure[],
-  own: Currency,
-): { figures: readonly Figure[]; other: Currency | null } {
+export function inOwnCurrency({ rows, figures, currency: own }: Print): OwnFigures {
   const marked = figures.flatMap((figure) => {
     const mark = markOf(figure, rows[figure.row]?.plain ?? '');
     return mark === undefined

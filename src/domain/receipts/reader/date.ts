@@ -1,7 +1,6 @@
 import { daysBetween } from '@/domain/common/days';
 import type { Currency, Day } from '@/domain/common/types';
 
-import { verdict, type Clue } from './evidence';
 import { capitals } from './misread';
 import { daysIn, type PrintedDay } from './printedDays';
 import { nearest, textAbove, xAt, type Row } from './rows';
@@ -27,17 +26,7 @@ const LABEL_LENGTH = 32;
 const LONGEST_WEEKDAY = 'WEDNESDAY'.length;
 
 /** What the receipt says of a day, from the surest sign that it is the day of the sale to the least. */
-const EVIDENCE_WEIGHTS = {
-  sale: 6,
-  dated: 4,
-  labelled: 3.75,
-  timed: 3.5,
-  alone: 2,
-  nearby: 1,
-  inText: 0.75,
-  other: 0.5,
-};
-type DateEvidence = keyof typeof EVIDENCE_WEIGHTS;
+const WEIGHTS = { sale: 6, dated: 4, labelled: 3.75, timed: 3.5, alone: 2, nearby: 1, stray: 0.5 };
 
 const lastColumn = (text: string): string => text.split('  ').pop() ?? '';
 
@@ -59,18 +48,19 @@ function labelFor(days: readonly PrintedDay[], index: number, row: Row, above: R
     .replace(/[^A-Z]/g, '');
 }
 
-function evidenceFor(label: string, { start, end }: PrintedDay, { plain }: Row): DateEvidence | null {
+function weightOf(label: string, { start, end }: PrintedDay, { plain }: Row): number {
   // A day that is printed with its time is the till's clock, even on a ticket that says when it expires.
   const timed = TIME.test(plain);
-  if (ANOTHER_DAY.test(label)) return timed ? 'other' : null;
-  if (SALE_DAY.test(label)) return 'sale';
-  if (NEARBY_DAY.test(label)) return timed ? 'alone' : 'nearby';
+  if (ANOTHER_DAY.test(label)) return timed ? WEIGHTS.stray : 0;
+  if (SALE_DAY.test(label)) return WEIGHTS.sale;
+  if (NEARBY_DAY.test(label)) return timed ? WEIGHTS.alone : WEIGHTS.nearby;
   const isAmongGoods = PRICED.test(plain.slice(end));
-  if (PLAIN_DAY.test(label)) return 'dated';
-  if (SOME_DAY.test(isAmongGoods ? label.slice(-'DATUM'.length) : label)) return 'labelled';
-  if (timed) return 'timed';
-  const ownColumn = lastColumn(plain.slice(0, start)) + plain.slice(end).replace(/ {2}.*/, '');
-  return isAmongGoods || ownColumn.replace(/[^A-Z]/g, '').length > LONGEST_WEEKDAY ? 'inText' : 'alone';
+  if (PLAIN_DAY.test(label)) return WEIGHTS.dated;
+  if (SOME_DAY.test(isAmongGoods ? label.slice(-'DATUM'.length) : label)) return WEIGHTS.labelled;
+  if (timed) return WEIGHTS.timed;
+  const column = lastColumn(plain.slice(0, start)) + plain.slice(end).replace(/ {2}.*/, '');
+  const isInText = isAmongGoods || column.replace(/[^A-Z]/g, '').length > LONGEST_WEEKDAY;
+  return isInText ? WEIGHTS.stray : WEIGHTS.alone;
 }
 
 /** Most receipts are scanned within weeks, and a very old date is more often a misread year. */
@@ -94,24 +84,23 @@ export function dateOf(rows: readonly Row[], currency: Currency, today: Day, isR
     return days.flatMap((found, index) => {
       const label = labelFor(days, index, row, rows[rowIndex - 1]);
       if (isRefund && NOT_THE_REFUND.test(label) && !REFUND_DAY.test(label)) return [];
-      const evidence = isRefund && REFUND_DAY.test(label) ? 'sale' : evidenceFor(label, found, row);
-      return evidence === null ? [] : [{ ...found, evidence, isSure: isSurelyRead(found, row) }];
+      const weight = isRefund && REFUND_DAY.test(label) ? WEIGHTS.sale : weightOf(label, found, row);
+      return weight === 0 ? [] : [{ ...found, weight, isSure: isSurelyRead(found, row) }];
     });
   });
   // Where the invoice's own date cannot be right, the day of its order or delivery is no stand-in.
-  const isDated = printed.some(({ evidence }) => EVIDENCE_WEIGHTS[evidence] >= EVIDENCE_WEIGHTS.labelled);
+  const least = printed.some(({ weight }) => weight >= WEIGHTS.labelled) ? WEIGHTS.alone : 0;
   // A misread digit seldom lands on the same day twice.
-  const isBelieved = ({ day, isSure }: (typeof printed)[number]): boolean =>
-    isSure || printed.filter((it) => it.day === day).length > 1;
-  const possible = printed
-    .filter((it) => isBelieved(it) && it.day <= today)
-    .filter(({ evidence }) => !isDated || EVIDENCE_WEIGHTS[evidence] > EVIDENCE_WEIGHTS.nearby);
-  const clues = possible
+  const isRepeated = (day: Day): boolean => printed.filter((it) => it.day === day).length > 1;
+  const possible = printed.filter((it) => it.day <= today && it.weight >= least);
+  const [best] = possible
+    .filter(({ day, isSure }) => isSure || isRepeated(day))
     // A refund comes after the purchase that it names, however that is labelled.
     .filter(({ day }) => !isRefund || possible.every((other) => other.doubtful || other.day <= day))
-    .flatMap(({ day, doubtful, evidence }): Clue<Day>[] => [
-      { value: day, reason: 'printed', weight: EVIDENCE_WEIGHTS[evidence] - (doubtful ? 1 : 0) },
-      { value: day, reason: 'age', weight: ageWeight(daysBetween(day, today)) },
-    ]);
-  return verdict(clues, { least: 1, lead: 0 });
+    .map(({ day, doubtful, weight }) => ({
+      day,
+      score: weight + ageWeight(daysBetween(day, today)) + (isRepeated(day) ? 0.5 : 0) - (doubtful ? 1 : 0),
+    }))
+    .sort((a, b) => b.score - a.score);
+  return best && best.score >= 1 ? best.day : null;
 }

@@ -1,8 +1,9 @@
 import { sumOf } from '@/domain/common/money';
-import type { Minor } from '@/domain/common/types';
+import type { Currency, Minor } from '@/domain/common/types';
 
 import type { Amount } from './amounts';
 import type { Label, Role } from './labels';
+import type { Row } from './rows';
 
 /** An amount, with what the receipt says it is. */
 export interface Figure extends Amount, Label {
@@ -13,6 +14,13 @@ export interface Figure extends Amount, Label {
   tabled: boolean;
   /** The recogniser's, for the box that ends its row. */
   confidence: number | null;
+}
+
+/** A receipt's rows and the figures in them, for a business that keeps its books in that currency. */
+export interface Print {
+  rows: readonly Row[];
+  figures: readonly Figure[];
+  currency: Currency;
 }
 
 export function withRole(figures: readonly Figure[], ...roles: Role[]): Figure[] {

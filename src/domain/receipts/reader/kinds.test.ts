@@ -35,6 +35,10 @@ test.each([
   ['Net  220.00 | VAT  44.00 | Total  264.00 | Card  264.00', 26400],
   ['TOTAL  16.80 | CARD  16.80 | YOU SAVED  2.20', 1680],
   ['TOTAL  16.80 | YOU SAVED TODAY  2.20', 1680],
+  ['Paint  20.00 | Offer  -3.00 | Roller  6.00 | TOTAL  23.00 | TOTAL SAVINGS  -3.00', 2300],
+  ['Boiler  689.99 | TOTAL  689.99 | CARD  689.99', 68999],
+  ['Roofing felt  500.00 | Less 20%  100.00 | Net  400.00 | VAT  80.00 | Total  480.00', 48000],
+  ['Labour  500.00 | 20%  100.00 | Total  600.00', 60000],
   ['Boards  500.00 | Less 20%  100.00 | To pay  400.00', 40000],
   ['Labour  500.00 | Less 20% discount  100.00 | To pay  400.00', 40000],
   ['Nails  2.40 | Glue  5.15 | Total for 2 items  7.55', 755],
@@ -56,6 +60,10 @@ test.each([
   ['TOTAL  31.60 | Paint deal  -4.00 | Tape deal  -0.60 | TOTAL SAVINGS  -4.60 | TOTAL TO PAY', 2700],
   ['Paint  30.00 | Tape  1.60 | SUBTOTAL  31.60 | SAVINGS  4.00 | TOTAL TO PAY', 2760],
   ['Paint  30.00 | Tape  1.60 | TOTAL  31.60 | Trade discount  -3.16', 2844],
+  ['Drill  689.99 | TOTAL  689.99 | CARD  689.99 | VAT 20%  615.00', 8999],
+  ['Skim hall and stairs  600.00 | Less 20%  120.00 | Total  480.00', 60000],
+  ['Stud walls, 3 days  600.00 | 20% deduction  120.00 | Total  480.00', 60000],
+  ['Labour  600.00 | -20%  -120.00 | Total  480.00', 60000],
   ['Bricklaying, 5 days  900.00 | Less 30%  270.00 | Total due  630.00', 90000],
   ['Labour  400.00 | Materials  85.00 | Subtotal  485.00 | Less 20%  80.00 | To pay  405.00', 48500],
 ])('%s is left blank, with %i offered', (text, meant) => {
@@ -89,6 +97,7 @@ test('a refund that shows only the day of the purchase has no date', () => {
 
 test.each([
   ['Wharfe Waste Ltd | 6yd skip, mixed  210.00 | Permit  30.00 | Total  240.00', 'hire'],
+  ['Aire Waste Ltd | 8YD SKIP  1  240.00  240.00 | VAT  48.00 | Total  288.00', 'hire'],
   ['Dale Skips | Exchange  180.00 | Total  180.00', 'hire'],
   ['Moor Plant Ltd | Mini digger hire 3 days  270.00 | Total  270.00', 'hire'],
   ['Leeds City Council | Quay Street Car Park | Fee paid  £4.20', 'travel'],
@@ -109,6 +118,9 @@ test.each([
   ],
   ['Quayside Lodge, 12 Dock Road | Hull HU1 1AA | Room  70.00 | Total  70.00', 'Quayside Lodge'],
   ['Fenwick Tools - Unit 4 Mill Lane | Tel 0113 000 0000 | Saw  9.00 | Total  9.00', 'Fenwick Tools'],
+  ['Receipt from Plankly | Boards  20.00 | Total  20.00', 'Plankly'],
+  ['The Crown Inn, High Street, Otley LS21 1AA | Room  60.00 | Total  60.00', 'The Crown Inn'],
+  ['kbys Ltd | www.birkbys.co.uk | Saw  9.00 | Total  9.00', 'Birkbys'],
   ['(UK) Limited | www.birkbys.co.uk | Saw  9.00 | Total  9.00', 'Birkbys'],
 ])('%s is from %s', (text, supplier) => expect(read(text).supplier).toBe(supplier));
 

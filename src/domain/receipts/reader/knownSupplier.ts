@@ -62,12 +62,7 @@ export function knownSpellings(saved: readonly SavedSupplier[], showsFuel: boole
 
 /** "Jet Plumbing Supplies" is no filling station, and "Lawsons Butchers" no timber yard. */
 function isInAnotherLine({ merchant: { category }, key, isSaved }: Spelling, plain: string): boolean {
-  const own =
-    category === null
-      ? ['road', 'food']
-      : category === 'fuel' || category === 'travel'
-        ? ['road']
-        : ['building'];
+  const own = category === null ? ['road', 'food'] : [/fuel|travel/.test(category) ? 'road' : 'building'];
   return Object.entries(TRADES).some(([line, pattern]) => {
     const [word] = pattern.exec(plain) ?? [];
     return !isSaved && word !== undefined && !own.includes(line) && !key.includes(wordsIn(word).join(''));

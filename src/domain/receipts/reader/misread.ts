@@ -1,14 +1,4 @@
-const LETTER_FOR: Record<string, string> = {
-  '0': 'O',
-  '1': 'I',
-  '5': 'S',
-  '8': 'B',
-  L: 'I',
-  U: 'V',
-  '|': 'I',
-  '!': 'I',
-  ']': 'I',
-};
+const [LOOK_ALIKES, THEIR_LETTERS] = ['0158LU|!]', 'OISBIVIII'];
 const DIGIT_FOR: Record<string, string> = { O: '0', Q: '0', I: '1', L: '1', '|': '1', S: '5', B: '8' };
 
 /** Capitals with no accents, as long as the text itself, so that a place in one is a place in the other. */
@@ -22,7 +12,7 @@ export function capitals(text: string): string {
 
 /** Makes look-alikes the same, so that T0TA1 equals TOTAL once both have been through here. */
 export function folded(plain: string): string {
-  return plain.replace(/[0158LU|!\]]/g, (letter) => LETTER_FOR[letter] ?? letter);
+  return plain.replace(/[0158LU|!\]]/g, (letter) => THEIR_LETTERS.charAt(LOOK_ALIKES.indexOf(letter)));
 }
 
 /** Only the letters and digits, folded, since recognisers drop and invent spaces. */

@@ -19,26 +19,24 @@ const LEAST_CONFIDENCE_ALONE = 0.75;
 // Words do not start or end so, and misread ones often do.
 const UNSAYABLE =
   /\b(?:([^AEIOULW\W])\1|U[OU]|[BDFGPTV][BCDFGJKMNPQTVX])[A-Z]*[AEIOU]|[AEIOU][A-Z]*(?:[BCDFGKMNPSTV][LR]|YH)[^AEIOUY\W]*\b/;
+const END_OF_A_NAME = /^[^(]*\)|^[a-z]+ (?:Ltd|Limited)/;
 const ODDLY_SET =
   /(?:^| )(?!(?:and|at|of|the|on|in|by|de|la)\b)[a-z]|[a-z][A-Z]{2}|[A-Za-z](?:\d\d|[^\D4][A-Za-z])|[^\p{L}\d &'’.,()/+-]|\d$/u;
 
 export const isSignature = ({ plain }: Text): boolean =>
   WEB.test(plain) || THANKS.test(plain) || COMPANY.test(plain);
 
-/** From 0 to 1: how much of the text is words that could be said aloud, as specks on a photo are not. */
+/** From 0 to 1: how much of the text is words, as specks on a photo are not. */
 export function wordiness(plain: string): number {
   const words = plain.match(/[A-Z']{3,}|^(?:[A-Z] ?[&.]? ?){1,3}(?= [A-Z]{4})/g) ?? [];
-  const sayable = words.filter(
-    (word) => (word.length <= 3 || /[AEIOUY]/.test(word)) && !/(.)\1\1/.test(word),
-  );
-  return sayable.join('').replace(/[ .&]/g, '').length / plain.replace(/[ .&()]/g, '').length;
+  return words.join('').replace(/[ .&]/g, '').length / plain.replace(/[ .&()]/g, '').length;
 }
 
 /** Null for what is no name: the end of one, paperwork, a slogan, a date, a person or an address. */
 export function nameOf(at: Text, text = at.text): Name | null {
   const name = tidyName(text);
   const plain = capitals(name);
-  if (!/[A-Z].*[A-Z].*[A-Z]/.test(plain) || !hasOwnWords(plain) || /^[^(]*\)/.test(plain)) return null;
+  if (!/[A-Z].*[A-Z].*[A-Z]/.test(plain) || !hasOwnWords(plain) || END_OF_A_NAME.test(name)) return null;
   if (COMPANY.test(plain)) return { name, plain, at, isBusiness: true };
   const isBusiness = TRADE.test(plain);
   const isPlace =

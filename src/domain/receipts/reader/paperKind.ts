@@ -1,6 +1,6 @@
 import type { Minor } from '@/domain/common/types';
 
-import { withRole, type Figure } from './figure';
+import { withRole, type Print } from './figure';
 import type { Row } from './rows';
 
 // The whole of a column, so that a returns policy is never taken for a title.
@@ -20,14 +20,14 @@ const titlesIn = (rows: readonly Row[]): string[] =>
   rows.flatMap(({ boxes }) => boxes.map(({ text }) => text.toUpperCase().replace(/[^A-Z]/g, '')));
 
 /** Whether it lists an account's invoices: it says so above its figures, or sorts the debt by age. */
-export function isStatement(rows: readonly Row[], figures: readonly Figure[]): boolean {
+export function isStatement({ rows, figures }: Print): boolean {
   const title = titlesIn(rows.slice(0, figures[0]?.row)).find((it) => STATEMENT.test(it) || INVOICE.test(it));
   if (title !== undefined) return STATEMENT.test(title);
   return withRole(figures, 'tax').length === 0 && rows.some(({ plain }) => AGEING.test(plain));
 }
 
 /** Whether the money came back: the total says so, or is negative, or stands under a title that does. */
-export function isRefund(rows: readonly Row[], figures: readonly Figure[], total: Minor | null): boolean {
+export function isRefund({ rows, figures }: Print, total: Minor | null): boolean {
   const printed = figures.filter(({ minor }) => minor === total);
   if (printed.some(({ meanings, clarity }) => meanings.has('refund') && clarity > 0.6)) return true;
 

@@ -1,12 +1,10 @@
 import { followsUkRules } from '@/domain/common/currency';
 import { nameWords, sameSupplier } from '@/domain/receipts/sameSupplier';
-import type { ReadingContext } from '@/domain/receipts/types';
 
 import { leftOf, type Box } from './boxes';
-import type { Figure } from './figure';
+import type { Print } from './figure';
 import { capitals, nearlyHolds } from './misread';
 import { ADDRESS, COMPANY, INVOICE, PAPERWORK, POSTCODE, THANKS, TRADE, WEB } from './phrases';
-import type { Row } from './rows';
 
 /** A column of one row, and whose name it may hold. */
 export interface Text {
@@ -37,7 +35,6 @@ const LABELS = {
 const PARTIES = ['payee', 'seller', 'customer'] as const;
 const FIELD = /^[A-Z /.]{3,16}:/;
 const SELLS = /SUPPLIES|MERCHANT|HIRE|CENTRE/i;
-const BANK_DETAILS = /SORT ?CODE|IBAN|\bBANK\b/;
 const MOST_ADDRESS_ROWS = 6;
 const LONGEST_HEAD = 14;
 const LONGEST_FOOT = 40;
@@ -76,16 +73,16 @@ export function blockUnder(top: Text, texts: readonly Text[]): Text[] {
   return block;
 }
 
-const isBusiness = ({ plain }: Text): boolean => COMPANY.test(plain) || TRADE.test(plain);
+export const namesBusiness = ({ plain }: Text): boolean => COMPANY.test(plain) || TRADE.test(plain);
 
 /** A name and its address. A second business, or anything past the postcode, is someone else's. */
 function markCustomer(top: Text, texts: readonly Text[], isNamed: boolean): void {
   top.party = 'customer';
-  let named = isNamed || isBusiness(top);
+  let named = isNamed || namesBusiness(top);
   for (const next of blockUnder(top, texts)) {
-    if (named && isBusiness(next) && !ADDRESS.test(next.plain)) return;
+    if (named && namesBusiness(next) && !ADDRESS.test(next.plain)) return;
     next.party ??= 'customer';
-    named ||= isBusiness(next) || ADDRESS.test(next.plain);
+    named ||= namesBusiness(next) || ADDRESS.test(next.plain);
     if (POSTCODE.test(next.plain)) return;
   }
 }
@@ -124,11 +121,7 @@ function isFilledIn({ plain, row }: Text, before: Text | undefined): boolean {
 }
 
 /** The texts at each end of a receipt, with the customer's name and address set apart. */
-export function paperOf(
-  rows: readonly Row[],
-  figures: readonly Figure[],
-  { currency, ownName = '' }: ReadingContext,
-): Paper {
+export function paperOf({ rows, figures, currency }: Print, ownName: string): Paper {
   // What is due may be printed at the top, beside the names.
   const prices = figures.filter(({ doubtful, role }) => !doubtful && role !== 'due');
   const pricedRows = new Set(prices.map(({ row }) => row));
@@ -144,12 +137,12 @@ export function paperOf(
           party: null,
         })),
   );
+  // Above the prices, an account's name is the customer's.
+  const lastPrice = prices.at(-1)?.row ?? LONGEST_HEAD;
   const isOwn = ownNameTest(ownName);
-  const isAmongBankDetails = ({ row }: Text): boolean =>
-    rows.slice(Math.max(row - 3, 0), row + 4).some(({ plain }) => BANK_DETAILS.test(plain));
   texts.forEach((it, index) => {
     const party = PARTIES.find(
-      (one) => LABELS[one].test(it.plain) && (one !== 'payee' || isAmongBankDetails(it)),
+      (one) => LABELS[one].test(it.plain) && (one !== 'payee' || it.row > lastPrice),
     );
     if (party) markLabelled(it, texts[index + 1], texts, party);
     if (isOwn(it.text)) markCustomer(it, texts, true);

@@ -20,7 +20,7 @@ export const TRADE = new RegExp(
 );
 
 export const LABOUR =
-  /LABOUR|DAY ?(?:RATE|WORK)|\d ?(?:DAYS?|HOURS|HRS) ?(?:@|AT|X)|\bUTR\b|(?:PLASTER|BRICKLAY|DECORAT|TIL)ING\b/;
+  /LABOUR|DAY ?(?:RATE|WORK)|\d ?(?:DAYS?|HOURS|HRS)\b.*\d\.\d\d|\bUTR\b|\b(?:SKIM|FIT|FIX|LAY|INSTALL)\b|(?:PLASTER|BRICKLAY|DECORAT|TIL|ROOF|POINT|SCAFFOLD)(?:ING|ERS?)\b/;
 
 export const WEB = /WWW?\W|HTTP|@[A-Z]|\. ?(?:COM|CO\. ?UK)\b/;
 

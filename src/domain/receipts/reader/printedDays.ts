@@ -23,27 +23,19 @@ const DAY = String.raw`(\d\d?|\bO[\dIL]|\b[IL]\d)(?:ST|ND|RD|TH)?`;
 const GAP = String.raw`[ ./,'-]{0,3}`;
 
 type Order = 'numbers' | 'yearFirst' | 'dayFirst' | 'monthFirst';
-type Format = [order: Order, pattern: RegExp, doubtful: boolean];
-const format = (order: Order, source: string, doubtful = false): Format => [
-  order,
-  RegExp(source, 'g'),
-  doubtful,
-];
 
 /** The surest shapes come first, and text that one has claimed is closed to the rest. */
-const FORMATS = [
-  format('yearFirst', String.raw`(?<!\d)(20\d\d)[./-](\d\d?)[./-](\d\d?)(?=\d\d:|\D|$)`),
-  format('dayFirst', String.raw`(?<!\d[:.]?)${DAY}${GAP}${MONTH}${GAP}${YEAR}`),
-  format('monthFirst', String.raw`(?<![A-Z])${MONTH}${GAP}${DAY}[ ,./-]{1,3}${YEAR}`),
-  format('numbers', String.raw`(?<!\d)(\d\d?) ?/ ?(\d\d?) ?/ ?${YEAR}`),
-  format('numbers', String.raw`(?<!\d-?)(\d\d?)-(\d\d?)-${YEAR}(?!-\d+-)`),
-  format(
-    'numbers',
-    String.raw`(?<!\d[.,]?)(\d\d?)(?:\. ?(?=\d\d?[.,])|,(?=\d\d\.))(\d\d?)[.,] ?${YEAR}(?![.,]\d)`,
-  ),
-  format('numbers', String.raw`(\d\d)/(\d\d)/(20\d\d|\d\d)`, true),
-  format('numbers', String.raw`(?<!\d)(\d\d)[ ./,:17-](\d\d)[ ./,:17-](20\d\d)`, true),
+const SHAPES: [order: Order, source: string, doubtful?: boolean][] = [
+  ['yearFirst', String.raw`(?<!\d)(20\d\d)[./-](\d\d?)[./-](\d\d?)(?=\d\d:|\D|$)`],
+  ['dayFirst', String.raw`(?<!\d[:.]?)${DAY}${GAP}${MONTH}${GAP}${YEAR}`],
+  ['monthFirst', String.raw`(?<![A-Z])${MONTH}${GAP}${DAY}[ ,./-]{1,3}${YEAR}`],
+  ['numbers', String.raw`(?<!\d)(\d\d?) ?/ ?(\d\d?) ?/ ?${YEAR}`],
+  ['numbers', String.raw`(?<!\d-?)(\d\d?)-(\d\d?)-${YEAR}(?!-\d+-)`],
+  ['numbers', String.raw`(?<!\d[.,]?)(\d\d?)(?:\. ?(?=\d\d?[.,])|,(?=\d\d\.))(\d\d?)[.,] ?${YEAR}(?![.,]\d)`],
+  ['numbers', String.raw`(\d\d)/(\d\d)/(20\d\d|\d\d)`, true],
+  ['numbers', String.raw`(?<!\d)(\d\d)[ ./,:17-](\d\d)[ ./,:17-](20\d\d)`, true],
 ];
+const FORMATS = SHAPES.map(([order, source, doubtful]) => [order, RegExp(source, 'g'), doubtful] as const);
 
 function dayFrom(year: string, month: string, dayOfMonth: string, today: Day): Day | null {
   const monthNumber = /^\d+$/.test(month) ? Number(month) : MONTHS.findIndex((name) => name.test(month)) + 1;
@@ -56,7 +48,7 @@ function dayFrom(year: string, month: string, dayOfMonth: string, today: Day): D
 
 function inOrder(
   order: Order,
-  [, a = '', b = '', c = '']: RegExpExecArray,
+  [, a = '', b = '', c = '']: string[],
   currency: Currency,
   today: Day,
 ): Day | null {
@@ -70,7 +62,7 @@ function inOrder(
 export function daysIn(plain: string, currency: Currency, today: Day): PrintedDay[] {
   const text = withDigitsMended(plain);
   const found: PrintedDay[] = [];
-  for (const [order, pattern, doubtful] of FORMATS) {
+  for (const [order, pattern, doubtful = false] of FORMATS) {
     for (const match of text.matchAll(pattern)) {
       const [start, end] = [match.index, match.index + match[0].length];
       if (found.some((other) => other.start < end && start < other.end)) continue;

@@ -1,22 +1,10 @@
 import { median } from './boxes';
-import { verdict, type Clue } from './evidence';
-import { capitals, squashed } from './misread';
+import { squashed } from './misread';
 import { isEchoed, nameOf, SHORTEST_FULL_NAME, wordiness, type Name } from './names';
-import { blockUnder, type Paper, type Text } from './parties';
-import {
-  ADDRESS,
-  COMPANY,
-  CONTACT,
-  INVOICE,
-  PAPERWORK,
-  REGISTRATION,
-  SLOGAN,
-  THANKS,
-  TRADE,
-  WEB,
-} from './phrases';
+import { blockUnder, namesBusiness, type Paper, type Text } from './parties';
+import { ADDRESS, COMPANY, CONTACT, INVOICE, PAPERWORK, REGISTRATION, SLOGAN, WEB } from './phrases';
 import { nearest } from './rows';
-import { hasOwnWords, tidyName } from './tidyName';
+import { hasOwnWords } from './tidyName';
 
 const RUNS_ON = /^(?:&|AND\b|\(\w+\)|[^(]*\))/;
 const INITIALS = /^(?:[A-Z]\W*){2,3}$/;
@@ -28,7 +16,7 @@ const MOST_ROWS_TO_ADDRESS = 4;
 
 /** A name too long for one row ends on the next: "& Sons Ltd", "Builders Merchants". */
 function startOf(end: Text, head: readonly Text[]): Text | undefined {
-  if (!COMPANY.test(end.plain) && !TRADE.test(end.plain)) return undefined;
+  if (!namesBusiness(end)) return undefined;
   const rowAbove = head.filter(({ row }) => row === end.row - 1);
   const box = nearest(
     rowAbove.map((it) => it.box),
@@ -62,27 +50,22 @@ function looksLikeLetterhead({ name, plain, at }: Name, head: readonly Text[]): 
 /** The likeliest name at the head: early, in large print, worded like a business, and signed again below. */
 function headName({ head, texts }: Paper): Name | null {
   const usualHeight = median(texts.map(({ box }) => box.height));
-  const greetings = head.filter(({ plain }) => THANKS.test(plain));
   // A phone number or the title closes the letterhead. A name below it is usually the customer's.
   const closers = head.filter(({ plain }) => CONTACT.test(plain) || INVOICE.test(plain));
   const above: Name[] = [];
-  const clues = namesIn(head).flatMap((name): Clue<Name>[] => {
+  const weighed = namesIn(head).flatMap((name) => {
     const { plain, at, isBusiness } = name;
-    const isGreeted = greetings.some(
-      (it) => it === at || (it.row === at.row - 1 && tidyName(it.text) === ''),
-    );
     const isSigned = isEchoed(name, texts);
     if (!isBusiness && !isSigned && !looksLikeLetterhead(name, head)) return [];
     const size = Math.min(Math.max(at.box.height / usualHeight - 1, -0.5), 1);
-    const wording = COMPANY.test(plain)
-      ? 4.5
-      : wordiness(plain) + (isBusiness ? 1.5 : 0) + (isGreeted ? 1 : 0);
+    const wording = COMPANY.test(plain) ? 4.5 : wordiness(plain) + (isBusiness ? 1.5 : 0);
     const isBelow = closers.some(({ row }) => row > (above[0]?.at.row ?? Infinity) && row < at.row);
     const lateness = Math.min(above.length, 3) * 0.75 + (isBelow ? 3.5 : 0);
     above.push(name);
-    return [{ value: name, reason: 'head', weight: 2 + wording + size + (isSigned ? 1.5 : 0) - lateness }];
+    return [{ name, weight: 2 + wording + size + (isSigned ? 1.5 : 0) - lateness }];
   });
-  return verdict(clues, { least: 2.25, lead: 0.25 });
+  const [best, next] = weighed.sort((a, b) => b.weight - a.weight);
+  return best && best.weight >= Math.max(next?.weight ?? 0, 2) + 0.25 ? best.name : null;
 }
 
 /** The company that the small print says is registered, or is to be paid. */
@@ -123,7 +106,7 @@ export function printedName(paper: Paper): Name | null {
   if (seller) return seller;
   const [atHead, atFoot] = [headName(paper), footName(paper)];
   // At a trade counter "Sold by" names the assistant, and on a ticket "From" names a place.
-  const unsure = sellers.find(({ at }) => paper.isInvoice || capitals(at.box.text).startsWith('SOLD'));
+  const unsure = sellers.find(({ at }) => paper.isInvoice || /^(?:SOLD|RECEIPT)/i.test(at.box.text));
   if (unsure && !atFoot && !(atHead && (atHead.isBusiness || isEchoed(atHead, paper.texts)))) return unsure;
   return atHead && !mayBeCustomer(atHead, paper) ? atHead : (atFoot ?? atHead ?? siteName(paper));
 }

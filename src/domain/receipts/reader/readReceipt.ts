@@ -8,7 +8,7 @@ import type { Figure } from './figure';
 import { printedFigures } from './figures';
 import { isRefund, isStatement } from './paperKind';
 import { nearest, rowsOf, xAt, type Row } from './rows';
-import { asSaved, supplierOf } from './supplier';
+import { savedName, supplierOf } from './supplier';
 import { taxOf } from './tax';
 import { totalOf } from './total';
 import { vatNumberIn } from './vatNumber';
@@ -28,25 +28,26 @@ function located({ minor, row: index, start, end }: Figure, rows: readonly Row[]
 
 /** Reads what it can from recognised text. A field stays null rather than hold a guess. */
 export function readReceipt(lines: readonly RecognisedLine[], context: ReadingContext): ReceiptReading {
-  const { currency, today, ownVatNumber } = context;
+  const { currency, today, ownVatNumber, savedSuppliers = [] } = context;
   const rows = rowsOf(lines);
-  const printed = printedFigures(rows, currency);
-  const statement = isStatement(rows, printed);
-  const { figures, other } = inOwnCurrency(rows, statement ? [] : printed, currency);
-  const { minor: total, likely, isGarbled } = totalOf(rows, figures, currency);
+  const print = { rows, figures: printedFigures(rows, currency), currency };
+  const statement = isStatement(print);
+  const { figures, other } = inOwnCurrency(statement ? { ...print, figures: [] } : print);
+  const { minor: total, likely, isGarbled } = totalOf({ ...print, figures });
   const vatNumber = vatNumberIn(rows, ownVatNumber);
-  const supplier = supplierOf(rows, printed, context);
-  const refund = !statement && isRefund(rows, printed, total);
+  const supplier = supplierOf(print, context);
+  const printedSupplier = supplier?.name ?? null;
+  const refund = !statement && isRefund(print, total);
   const otherCurrency = total === null && !statement ? other : null;
   return {
-    supplier: asSaved(supplier?.name ?? null, vatNumber, context),
-    printedSupplier: supplier?.name ?? null,
+    supplier: (vatNumber && savedName(printedSupplier, vatNumber, savedSuppliers)) ?? printedSupplier,
+    printedSupplier,
     date: dateOf(rows, other ?? currency, today, refund),
     totalMinor: total,
     likelyTotals: otherCurrency === null ? likely.flatMap((it) => located(it, rows)) : [],
-    taxMinor: otherCurrency === null && !isGarbled ? taxOf(rows, figures, total, currency) : null,
+    taxMinor: otherCurrency === null && !isGarbled ? taxOf({ ...print, figures }, total) : null,
     isRefund: refund,
-    category: categoryOf(rows, printed, supplier),
+    category: categoryOf(print, supplier),
     vatNumber,
     otherCurrency,
     isStatement: statement,

@@ -1,15 +1,14 @@
 import { sameSupplier } from '@/domain/receipts/sameSupplier';
-import type { ReadingContext } from '@/domain/receipts/types';
+import type { ReadingContext, SavedSupplier } from '@/domain/receipts/types';
 
 import { showsFuel } from './category';
-import type { Figure } from './figure';
+import type { Print } from './figure';
 import { knownIn, knownSpellings } from './knownSupplier';
 import type { Supplier } from './merchants';
 import { isEchoed, isSignature, isWellRead, type Name } from './names';
 import { paperOf, type Paper, type Text } from './parties';
 import { COMPANY, TRADE } from './phrases';
 import { printedName } from './printedName';
-import type { Row } from './rows';
 import { nineDigits } from './vatNumber';
 
 const SURE = 0.95;
@@ -29,13 +28,9 @@ function mayBeMisread({ plain, box }: Text): boolean {
 }
 
 /** A merchant or saved supplier that the receipt names, or else the name as it is printed. */
-export function supplierOf(
-  rows: readonly Row[],
-  figures: Figure[],
-  context: ReadingContext,
-): Supplier | null {
-  const spellings = knownSpellings(context.savedSuppliers ?? [], showsFuel(rows));
-  const paper = paperOf(rows, figures, context);
+export function supplierOf(print: Print, context: ReadingContext): Supplier | null {
+  const spellings = knownSpellings(context.savedSuppliers ?? [], showsFuel(print.rows));
+  const paper = paperOf(print, context.ownName ?? '');
   const printed = printedName(paper);
   for (const place of placesForMerchant(printed, paper)) {
     const merchant = knownIn(place.plain, spellings, mayBeMisread(place));
@@ -45,14 +40,12 @@ export function supplierOf(
 }
 
 /** The builder's name for the business with that VAT number. Brands can share one, so another printed name stands. */
-export function asSaved(
+export function savedName(
   printed: string | null,
-  vatNumber: string | null,
-  context: ReadingContext,
+  vatNumber: string,
+  saved: readonly SavedSupplier[],
 ): string | null {
-  const saved = context.savedSuppliers?.filter(
-    (it) => it.vatNumber && nineDigits(it.vatNumber) === vatNumber,
-  );
   const isPrinted = (name?: string | null): boolean => printed === null || sameSupplier(printed, name ?? '');
-  return saved?.find(({ name, printedAs }) => isPrinted(name) || isPrinted(printedAs))?.name ?? printed;
+  const numbered = saved.filter((it) => nineDigits(it.vatNumber ?? '') === vatNumber);
+  return numbered.find(({ name, printedAs }) => isPrinted(name) || isPrinted(printedAs))?.name ?? null;
 }

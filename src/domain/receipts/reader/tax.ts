@@ -1,8 +1,7 @@
 import type { Currency, Minor } from '@/domain/common/types';
 
-import { narrowed } from './evidence';
-import { distinct, sumOfFigures, withRole, type Figure } from './figure';
-import type { Row } from './rows';
+import { narrowed } from './narrowed';
+import { distinct, sumOfFigures, withRole, type Figure, type Print } from './figure';
 import { couldBeTaxOn, looksLikeRate, taxFits, type Tax } from './taxRates';
 
 const REVERSE_CHARGE = /REVERSE ?CHARGE/;
@@ -19,17 +18,10 @@ function statedTaxes(figures: readonly Figure[]): Figure[] {
   return (isTaxed ? taxes.filter(({ minor }) => minor > 0) : taxes).slice(-MOST_TAXES);
 }
 
-/** Whether a figure near it is the net or the gross that it is the tax of. */
-function isBorneOut(tax: Figure, figures: readonly Figure[], currency: Currency): boolean {
-  const near = figures.filter(({ row }) => Math.abs(row - tax.row) <= 2);
-  return near.some(({ minor }) => taxFits(tax, minor, currency) || taxFits(tax, minor - tax.minor, currency));
-}
-
 /** Several rates, or several taxes, each have a line. A line that is the sum of the others says it all. */
-function allTogether(taxes: readonly Figure[], figures: readonly Figure[], currency: Currency): Minor | null {
-  const isSound = (tax: Figure): boolean => isBorneOut(tax, figures, currency);
+function allTogether(taxes: readonly Figure[], currency: Currency): Minor | null {
   const isClear = ({ minor, clarity }: Figure): boolean => clarity >= 0.5 && !looksLikeRate(minor, currency);
-  const parts = distinct(taxes.filter((it) => !it.doubtful && (isClear(it) || isSound(it))));
+  const parts = distinct(taxes.filter((it) => !it.doubtful && isClear(it)));
   if (parts.length < 2) return parts[0]?.minor ?? null;
   const all = sumOfFigures(parts);
   if (parts.some(({ minor }) => minor * 2 === all)) return all / 2;
@@ -37,16 +29,11 @@ function allTogether(taxes: readonly Figure[], figures: readonly Figure[], curre
     const gap = Math.abs(row - (parts[index - 1]?.row ?? row - 1));
     return (gap === 1 || gap === 2) && !meanings.has('total');
   });
-  return isOneList || parts.every(isSound) ? all : null;
+  return isOneList ? all : null;
 }
 
 /** The readings of the tax that account for the whole total: with a printed net, at a known rate, or both. */
-function agreeingWith(
-  total: Minor,
-  readings: readonly Tax[],
-  figures: readonly Figure[],
-  currency: Currency,
-): Minor[] {
+function agreeingWith(total: Minor, readings: readonly Tax[], { figures, currency }: Print): Minor[] {
   const nets = new Set(figures.filter(({ role }) => role !== 'item').map(({ minor }) => minor));
   nets.add(sumOfFigures(withRole(figures, 'net').filter(({ tabled }) => tabled)));
   const leavesNet = ({ minor }: Tax): boolean => nets.has(total - minor);
@@ -56,12 +43,8 @@ function agreeingWith(
 }
 
 /** The tax as the receipt states it, whole or in parts. It is claimed back, so it is never worked out from a rate. */
-export function taxOf(
-  rows: readonly Row[],
-  figures: readonly Figure[],
-  total: Minor | null,
-  currency: Currency,
-): Minor | null {
+export function taxOf(print: Print, total: Minor | null): Minor | null {
+  const { rows, figures, currency } = print;
   const ceiling = total ?? Math.max(0, ...figures.map(({ minor }) => minor));
   const nets = withRole(figures, 'net', 'subtotal').map(({ minor }) => minor);
   // Under the reverse charge, VAT is shown and not paid. It counts only where the sums show that it was added.
@@ -69,7 +52,7 @@ export function taxOf(
   const isPossible = (tax: Minor): boolean =>
     couldBeTaxOn(tax, ceiling - tax, currency) && (!mustBeAdded || nets.includes(ceiling - tax));
   const taxes = statedTaxes(figures).filter(({ minor }) => couldBeTaxOn(minor, ceiling - minor, currency));
-  const together = allTogether(taxes, figures, currency);
+  const together = allTogether(taxes, currency);
   const stated = together !== null && isPossible(together) ? together : null;
   if (total === null) return stated;
 
@@ -79,7 +62,7 @@ export function taxOf(
     rate: null,
   }));
   const readings = [...taxes, ...sums].filter(({ minor }) => isPossible(minor));
-  const [tax, rival] = narrowed(agreeingWith(total, readings, figures, currency), (it) => it === stated);
+  const [tax, rival] = narrowed(agreeingWith(total, readings, print), (it) => it === stated);
   if (tax !== undefined) return rival === undefined ? tax : null;
   // Where the net and the total are a whole rate apart, any other figure for the tax was misread.
   return nets.some((net) => taxFits({ minor: total - net, rate: null }, net, currency)) ? null : stated;

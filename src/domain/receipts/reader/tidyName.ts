@@ -16,7 +16,7 @@ const TRADES = new RegExp(TRADE.source, 'g');
 const TRADING_AS =
   /\b(?:T\/A|TRADING AS)\b\W*|^(?:©|\(C\)|COPYRIGHT)[\W\d]*|(?:PAYABLE TO|PROPERTY OF)\W*|REGISTERED (?:OFFICE|NAME)\W*|^(?:\S+ ){3,}[A-Z]{4,}\. (?=.+ (?:LTD|LIMITED|PLC))/;
 const AFTER_A_NAME =
-  / IS (?:A|THE) (?:TRADING|DIVISION|PART|COMPANY|REGISTERED)| (?:(?:SALES|TAX|VAT) )?(?:INVOICE|CREDIT NOTE)$|(?:,| -) ?(?:UNIT )?\d+\w? [A-Z]| (?:TEL|PHONE)\b| [|•·] /;
+  / IS (?:A|THE) (?:TRADING|DIVISION|PART|COMPANY|REGISTERED)| (?:(?:SALES|TAX|VAT) )?(?:INVOICE|CREDIT NOTE)$|(?:,| -) ?(?:UNIT )?\d+\w? [A-Z]|, [^,]+ (?:ROAD|STREET|LANE)\b| (?:TEL|PHONE)\b| [|•·] /;
 
 /** Whether anything is left without its trade and legal form, which name no one by themselves. */
 export function hasOwnWords(plain: string): boolean {

@@ -1,11 +1,10 @@
-import type { Currency, Minor } from '@/domain/common/types';
+import type { Minor } from '@/domain/common/types';
 
 import { candidatesOf, NEVER_THE_TOTAL, type Candidate } from './candidates';
 import { afterSavings, beforeCis, isDoubted, isMisreading, withoutSign } from './doubts';
-import { narrowed } from './evidence';
-import { isTotal, withRole, type Figure } from './figure';
+import { narrowed } from './narrowed';
+import { isTotal, withRole, type Figure, type Print } from './figure';
 import type { Role } from './labels';
-import type { Row } from './rows';
 
 const MOST_OFFERED = 3;
 
@@ -56,7 +55,7 @@ function contenders(possible: readonly Candidate[], figures: readonly Figure[]):
 }
 
 /** A ticket often prints one price and no word for it. */
-function onlyPrice(rows: readonly Row[], figures: readonly Figure[]): Minor | null {
+function onlyPrice({ rows, figures }: Print): Minor | null {
   // Where a total is printed and unread, other prices may be too.
   if (rows.some(({ plain }) => /^TOTAL\b/.test(plain))) return null;
   const prices = figures.filter(({ minor, doubtful }) => minor > 0 && !doubtful);
@@ -69,19 +68,20 @@ function likeliestOf(all: Candidate[]): Candidate[] {
   const isProved: Test = (it) =>
     it.named ? it.addsUp : it.paid && it.witnesses > Math.max(it.figures.length, 2);
   const likeliest = narrowed(all, isProved, isNamed, isStated, addsUp);
+  if (likeliest.some(addsUp)) return narrowed(likeliest, isPaid);
   // Only where no sum holds do the words alone decide.
-  return likeliest.some(addsUp)
-    ? narrowed(likeliest, isPaid)
-    : narrowed(
-        likeliest,
-        printedAs('due'),
-        ({ witnesses }) => witnesses > 1,
-        printedAs('card'),
-        ({ figures }) => figures.some(({ clarity }) => clarity === 1),
-      );
+  const isClear: Test = ({ figures }) => figures.some(({ clarity }) => clarity === 1);
+  return narrowed(likeliest, printedAs('due'), (it) => it.witnesses > 1, printedAs('card'), isClear);
 }
 
-export interface Total {
+/** A value that is worked out, and never printed, is shown by the total that it came from. */
+function sourceOf(minor: Minor, figures: readonly Figure[]): Figure[] {
+  const isIt = (it: Figure): boolean => it.minor === minor;
+  const source = narrowed([...figures], isIt, isTotal, (it) => it.role !== 'item').at(-1);
+  return source ? [{ ...source, minor }] : [];
+}
+
+interface Total {
   /** Null where two readings add up, or the likeliest is in doubt. */
   minor: Minor | null;
   /** The likeliest first. Each has the figure that it comes from. */
@@ -91,35 +91,22 @@ export interface Total {
 }
 
 /** What was paid, tax included. */
-export function totalOf(rows: readonly Row[], figures: readonly Figure[], currency: Currency): Total {
+export function totalOf(print: Print): Total {
+  const { figures, currency } = print;
   const all = contenders(candidatesOf(figures, currency).filter(isPossible), figures);
   const [best, ...rivals] = likeliestOf(all);
   const others = all.filter((it) => it !== best);
-  const unsigned = best ? withoutSign(best, figures, currency) : [];
-  const meant = best
-    ? [...unsigned, ...afterSavings(best, rows, figures), ...beforeCis(best, rows, figures)]
-    : [];
-  const isSure = best && rivals.length + meant.length === 0 && !isDoubted(best, others, figures, currency);
-  const minor = isSure ? best.minor : best ? null : onlyPrice(rows, figures);
+  const unsigned = best ? withoutSign(best, print) : [];
+  const meant = best ? [...unsigned, ...afterSavings(best, print), ...beforeCis(best, print)] : [];
+  const isSure = best && rivals.length + meant.length === 0 && !isDoubted(best, others, print);
+  const minor = isSure ? best.minor : best ? null : onlyPrice(print);
 
-  const prices = figures.filter((it) => !it.doubtful && !NEVER_THE_TOTAL.includes(it.role));
+  const prices = figures.filter((it) => !it.doubtful && !it.negative && !NEVER_THE_TOTAL.includes(it.role));
   const offered =
     minor === null
       ? [...rivals, ...others, ...prices.sort((a, b) => b.minor - a.minor)]
       : others.filter((it) => isStated(it) && !(best?.paid && best.isWorkedOut));
   const values = new Set([...meant, minor ?? best?.minor ?? 0, ...offered.map((it) => it.minor)]);
-  const likely = [...values]
-    .filter(Boolean)
-    .slice(0, MOST_OFFERED)
-    .flatMap((value) => {
-      // One that is worked out, and never printed, is shown by the total that it came from.
-      const [source] = narrowed(
-        [...figures],
-        (it) => it.minor === value,
-        isTotal,
-        (it) => it.role !== 'item',
-      ).slice(-1);
-      return source ? { ...source, minor: value } : [];
-    });
-  return { minor, likely, isGarbled: unsigned.length > 0 };
+  const likely = [...values].filter(Boolean).slice(0, MOST_OFFERED);
+  return { minor, likely: likely.flatMap((it) => sourceOf(it, figures)), isGarbled: unsigned.length > 0 };
 }
