@@ -40,7 +40,10 @@ async function read(app: App) {
 }
 
 const photoShape = (app: App) =>
-  app.control('View photo').locator('img').evaluate((image: HTMLImageElement) => `${image.naturalWidth}x${image.naturalHeight}`);
+  app
+    .control('View photo')
+    .locator('img')
+    .evaluate((image: HTMLImageElement) => `${image.naturalWidth}x${image.naturalHeight}`);
 
 test('a two-page, a scanned and a locked PDF are added, backed up, restored and exported as they came', async ({
   app,
@@ -174,9 +177,14 @@ for (const [degrees, shape] of [
   });
 }
 
-test('a long, upright receipt shows its total, and its photo is known again after it is corrected', async ({ app }) => {
+test('a long, upright receipt shows its total, and its photo is known again after it is corrected', async ({
+  app,
+}) => {
   await setUpBusiness(app);
-  const photo = await photograph(app, `WICKES\n04/01/2027\n${'WALL PLUGS       2.50\n\n'.repeat(20)}${totalRow('50.00')}`);
+  const photo = await photograph(
+    app,
+    `WICKES\n04/01/2027\n${'WALL PLUGS       2.50\n\n'.repeat(20)}${totalRow('50.00')}`,
+  );
   await choose(app, photo, 'Choose from library');
   expect(await read(app)).toEqual(['Wickes', '50.00', '', '2027-01-04']);
   await seeMarkedTotal(app);

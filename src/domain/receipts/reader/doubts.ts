@@ -1,7 +1,7 @@
 import type { Minor } from '@/domain/common/types';
 
 import { candidatesOf, type Candidate } from './candidates';
-import { isTotal, sumOfFigures, withRole, type Figure, type Print } from './figure';
+import { sumOfFigures, withRole, type Figure, type Print } from './figure';
 import { isBareTotal } from './labels';
 import { nearlySame } from './misread';
 import { LABOUR } from './phrases';

@@ -28,7 +28,7 @@ function isTaxBetween(net: Figure, tax: Figure, gross: Figure, currency: Currenc
 function withGoodsAsItems(figures: readonly Figure[]): readonly Figure[] {
   const column = rowEnds(figures);
   const isGoods = ({ clarity, role, meanings }: Figure): boolean =>
-    clarity < 1 && !(role === 'tax' || meanings.has('earlier') || meanings.has('cashback'));
+    clarity < 1 && !meanings.has(role === 'tax' ? 'tax' : 'cashback') && !meanings.has('earlier');
   let sum = 0;
   const end = column.findIndex((it) => (sum += signed(it)) === 2 * signed(it) && it.clarity === 1);
   const above = end > 1 ? column.slice(0, end) : [];
