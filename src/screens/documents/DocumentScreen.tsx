@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
-import { useEffect, useMemo, type ReactElement } from 'react';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
 
 import { Button, IconButton } from '@/components/Button';
 import { SectionHeading } from '@/components/Card';
@@ -12,6 +12,7 @@ import { Screen } from '@/components/Screen';
 import { isUntouched } from '@/domain/documents/drafts';
 import { isInTotal } from '@/domain/documents/roles';
 import type { DocumentView } from '@/domain/documents/types';
+import { isAgreedQuote } from '@/domain/documents/winning';
 import { useAction } from '@/features/common/hooks';
 import { discardIfUntouched } from '@/features/documents/drafts';
 import type { ReviewedView } from '@/features/documents/review';
@@ -38,6 +39,9 @@ import { withDocument } from './withDocument';
 // With more lines than this, the total at the top scrolls away while the builder works.
 const FEW_LINES = 2;
 
+// An accepted quote is opened to bill it, so more lines than this wait until they are asked for.
+const MOST_AGREED_LINES_SHOWN = 3;
+
 export const DocumentScreen = withDocument<'Document'>('Document', DocumentPage);
 
 function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
@@ -47,8 +51,11 @@ function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
   const { main, second, quick, menu } = useSteps(view, editLine);
   const fix = useFixes(view);
   const chasing = useChasing(view);
-  const items = useMemo(() => listItemsOf(lines), [lines]);
-  const lineCount = items.filter(({ kind }) => kind === 'line').length;
+  const allItems = useMemo(() => listItemsOf(lines), [lines]);
+  const lineCount = allItems.filter(({ kind }) => kind === 'line').length;
+  const [wantsLines, setWantsLines] = useState(false);
+  const foldsLines = isAgreedQuote(document) && lineCount > MOST_AGREED_LINES_SHOWN && !wantsLines;
+  const items = foldsLines ? listItemsOf([]) : allItems;
   const name = documentName(document);
   useDiscardIfUntouched(view);
 
@@ -71,6 +78,9 @@ function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
       <UnfinishedNotices view={view} onResumeLine={editLine} />
       <InvoiceHistory view={view} />
       <LinkedDocuments view={view} />
+      {foldsLines && (
+        <Button look="tinted" label={`Show the ${lineCount} lines`} onPress={() => setWantsLines(true)} />
+      )}
       {items[0]?.kind === 'stage' && <SectionHeading title="Stage" />}
       {items[0]?.kind === 'line' && <SectionHeading title={counted(lineCount, 'line')} />}
     </>

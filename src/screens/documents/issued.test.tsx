@@ -96,6 +96,22 @@ it('keeps an accepted quote’s figures before VAT, until its own totals are ask
   await see('Total: £600.00');
 });
 
+it('names a long accepted quote’s changes and stages, and keeps its lines until they are asked for', async () => {
+  await open('Q-0001', async (services) => {
+    const id = await addAcceptedQuote(services, {
+      lines: [100, 200, 300, 400].map((pounds) => lump(pounds * 100)),
+    });
+    await bill(services, id, { kind: 'percent', percent: '25', name: 'Roof on' });
+    await addAcceptedChange(services, id, [lump(7000, { description: 'Outside tap' })]);
+    return id;
+  });
+  await see(/^INV-0001, Roof on/);
+  await see(/^Q-0002, Outside tap/);
+  expect(amountsShown()).toEqual(['£1,070.00', '£820.00', '£70.00', '£250.00']);
+  await tap('Show the 4 lines');
+  await see('£400.00');
+});
+
 it('voids after asking', async () => {
   const { saved } = await open('INV-0001', addInvoice);
   await chooseAction('Void');
