@@ -11,6 +11,7 @@ import { launchOptions } from '../e2e/support/browser';
 import { savePdf } from '../e2e/support/paper';
 import { sampleEstimate } from './sampleEstimate';
 import { sampleExtension } from './sampleExtension';
+import { sampleStatement } from './sampleStatement';
 
 const SAMPLES = join(__dirname, '..', 'docs', 'samples');
 
@@ -36,7 +37,11 @@ async function samples(logo: Uint8Array): Promise<Record<string, string>> {
     invoiceTerms: 'Materials remain ours until paid for in full. Our work is guaranteed for 12 months.',
   });
   await services.files.write('logos/example.png', logo);
-  return { ...(await sampleExtension(services)), estimate: await sampleEstimate(services) };
+  return {
+    ...(await sampleExtension(services)),
+    estimate: await sampleEstimate(services),
+    statement: await sampleStatement(services),
+  };
 }
 
 async function main(): Promise<void> {
