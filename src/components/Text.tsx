@@ -1,7 +1,7 @@
 import { Children, memo, type ReactElement } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps, type TextStyle } from 'react-native';
 
-import { size } from '@/theme/metrics';
+import { size, space } from '@/theme/metrics';
 import type { Tone } from '@/theme/palette';
 import { useInks } from '@/theme/tones';
 import { typeScale, type TypeVariant } from '@/theme/type';
@@ -68,9 +68,16 @@ export const Text = memo(function Text({
 const HERO_CHARACTER_WIDTH = 0.6;
 const HERO_TRACKING = -0.028;
 
+interface HeroProps {
+  children: string;
+  tone?: Tone;
+  inCard?: boolean;
+}
+
 /** A screen's one big amount. It shrinks to stay whole on one line. */
-export function HeroAmount({ children, tone }: { children: string; tone?: Tone }): ReactElement {
-  const room = Math.min(useWindowSize().width, size.column) - 2 * size.gutter;
+export function HeroAmount({ children, tone, inCard }: HeroProps): ReactElement {
+  const margin = size.gutter + (inCard ? space.md : 0);
+  const room = Math.min(useWindowSize().width, size.column) - 2 * margin;
   const fontSize = Math.min(typeScale.hero.fontSize ?? 0, room / (children.length * HERO_CHARACTER_WIDTH));
   return (
     <Text

@@ -4,7 +4,7 @@ import { daysAfter } from '@/domain/common/days';
 import { sumOf } from '@/domain/common/money';
 import { balanceOf, daysLate, isIssuedAndNotVoid, isOwing } from '@/domain/documents/status';
 import type { StoredDocument } from '@/domain/documents/types';
-import { loadClientAccount } from '@/features/clients/account';
+import { loadClientOwing } from '@/features/clients/account';
 import { loadSummary } from '@/features/exports/summary';
 import { loadHome } from '@/features/overview/loaders';
 import type { TestServices } from '@testing/services';
@@ -112,7 +112,7 @@ export async function checkSettling(services: TestServices, all: AllRecords) {
     sumOf(invoices, balanceOf),
     sumOf(late, balanceOf),
   ]);
-  const accounts = await Promise.all(all.clients.map(({ id }) => loadClientAccount(services, id)));
+  const accounts = await Promise.all(all.clients.map(({ id }) => loadClientOwing(services, id)));
   expect([sumOf(accounts, (one) => one.owedMinor), sumOf(accounts, (one) => one.lateMinor)]).toEqual([
     unpaid.amountMinor + overdue.amountMinor,
     overdue.amountMinor,

@@ -19,13 +19,14 @@ export interface StatementRow extends ClientInvoice {
 export type ClientJob = Pick<Job, 'id' | 'name' | 'siteAddress' | 'status'>;
 
 export interface Owing {
+  unpaidCount: number;
   owedMinor: Minor;
   lateMinor: Minor;
 }
 
 export interface ClientAccount extends Owing {
   client: Client;
-  /** Oldest first. */
+  /** The oldest, up to the number asked for. */
   unpaid: ClientInvoice[];
   /** Newest first. */
   jobs: ClientJob[];
@@ -33,5 +34,9 @@ export interface ClientAccount extends Owing {
 
 export function owingOn(unpaid: readonly DocumentSummary[], today: Day): Owing {
   const late = unpaid.filter((invoice) => payableBy(invoice) < today);
-  return { owedMinor: sumOf(unpaid, balanceOf), lateMinor: sumOf(late, balanceOf) };
+  return {
+    unpaidCount: unpaid.length,
+    owedMinor: sumOf(unpaid, balanceOf),
+    lateMinor: sumOf(late, balanceOf),
+  };
 }

@@ -11,7 +11,11 @@ export interface Transfer extends PaymentDetails {
 }
 
 /** An invoice that a transfer could go on. */
-export interface PayableInvoice extends DocumentSummary {
+export interface PayableInvoice extends Pick<
+  DocumentSummary,
+  'id' | 'number' | 'issueDate' | 'cisKeptMinor'
+> {
+  jobName: string;
   /** What the transfer already has on it. */
   shareMinor: Minor;
   /** Its balance without that. */
@@ -43,7 +47,7 @@ export function whyNotShared(amount: Minor, shared: Minor, money: MoneyFormatter
 
 /** The question to ask before an invoice loses its share, where extra CIS was counted on it. */
 export function cisLeftStanding(
-  { number, cisKeptMinor }: DocumentSummary,
+  { number, cisKeptMinor }: PayableInvoice,
   money: MoneyFormatter,
 ): Consent | null {
   if (cisKeptMinor === 0) return null;

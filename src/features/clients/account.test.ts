@@ -35,7 +35,7 @@ it('lists only what is unsettled, however old, with what is late and how to pay'
   await addQuote(services, { jobId });
   await addInvoice(services);
 
-  expect(await loadClientAccount(services, clientId)).toMatchObject({
+  expect(await loadClientAccount(services, { id: clientId })).toMatchObject({
     owedMinor: 85_000,
     lateMinor: 35_000,
     jobs: [{ id: jobId }],
@@ -60,7 +60,7 @@ it.each([
     const text = await statement();
     expect(new Set(text.match(/INV-\d+/g)).size).toBe(count);
     expect(text).toContain(`Total owed ${total}`);
-    expect((await loadClientAccount(services, clientId)).owedMinor).toBe(count * 50_000);
+    expect((await loadClientAccount(services, { id: clientId })).owedMinor).toBe(count * 50_000);
     expect(outstanding((await loadHome(services)).tallies)).toBe(count * 50_000);
   },
   60_000,

@@ -1,4 +1,4 @@
-import { owingOn, type ClientAccount } from '@/domain/clients/account';
+import type { ClientAccount, Owing } from '@/domain/clients/account';
 import { Refusal, requireRecord } from '@/domain/common/refusal';
 import type { Id, StoredPath } from '@/domain/common/types';
 import { shareFile } from '@/features/common/sharedFiles';
@@ -6,12 +6,22 @@ import { previewFile, printPage } from '@/features/documents/printing';
 import { statementPage, statementTitle, type Statement } from '@/lib/settling/statementPage';
 import type { Services } from '@/store/services';
 
-export function loadClientAccount({ records, clock }: Services, id: Id): Promise<ClientAccount> {
-  return records.read(async ({ clients, clientInvoices }) => {
-    const client = requireRecord(await clients.find(id), 'client');
-    const unpaid = await clientInvoices.unpaid(id);
-    return { client, unpaid, jobs: await clients.jobsOf(id), ...owingOn(unpaid, clock.today()) };
-  });
+export const INVOICES_AT_A_TIME = 30;
+
+export function loadClientOwing({ records, clock }: Services, id: Id): Promise<Owing> {
+  return records.read(({ clientInvoices }) => clientInvoices.owing(id, clock.today()));
+}
+
+export function loadClientAccount(
+  { records, clock }: Services,
+  { id, invoices = INVOICES_AT_A_TIME }: { id: Id; invoices?: number },
+): Promise<ClientAccount> {
+  return records.read(async ({ clients, clientInvoices }) => ({
+    client: requireRecord(await clients.find(id), 'client'),
+    ...(await clientInvoices.owing(id, clock.today())),
+    unpaid: await clientInvoices.unpaid(id, invoices),
+    jobs: await clients.jobsOf(id),
+  }));
 }
 
 export function loadStatement({ records, clock }: Services, id: Id): Promise<Statement> {

@@ -2,7 +2,7 @@ import { requireRecord } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
 import { api, pagedEndpoint, queryEndpoint } from '@/store/api';
 
-import { loadClientAccount } from './account';
+import { loadClientAccount, loadClientOwing } from './account';
 
 export const clientsApi = api.injectEndpoints({
   endpoints: (build) => ({
@@ -12,6 +12,7 @@ export const clientsApi = api.injectEndpoints({
       ),
     ),
     clientAccount: build.query(queryEndpoint(loadClientAccount)),
+    clientOwing: build.query(queryEndpoint(loadClientOwing)),
     clients: build.infiniteQuery(
       pagedEndpoint(({ records }, search: string, page) =>
         records.read(({ clients }) => clients.list(search, page)),
@@ -20,4 +21,5 @@ export const clientsApi = api.injectEndpoints({
   }),
 });
 
-export const { useClientAccountQuery, useClientQuery, useClientsInfiniteQuery } = clientsApi;
+export const { useClientAccountQuery, useClientOwingQuery, useClientQuery, useClientsInfiniteQuery } =
+  clientsApi;

@@ -3,7 +3,6 @@ import { sumOf } from '@/domain/common/money';
 import { Refusal, refuseIf } from '@/domain/common/refusal';
 import type { Id, Minor } from '@/domain/common/types';
 import { amountOf } from '@/domain/documents/parts';
-import { balanceOf } from '@/domain/documents/status';
 import { whyNotAmount } from '@/domain/settling/allowed';
 import {
   cisLeftStanding,
@@ -35,18 +34,10 @@ export interface TransferChoices {
 }
 
 async function choicesFor(repos: Repos, { clientId, transferId }: TransferKey): Promise<TransferChoices> {
-  const saved = await repos.payments.inTransfer(transferId);
-  const paid = saved.length === 0 ? [] : await repos.clientInvoices.paidBy(transferId);
-  const byId = new Map(
-    [...paid, ...(await repos.clientInvoices.unpaid(clientId))].map((one) => [one.id, one]),
-  );
-  const invoices = [...byId.values()]
-    .sort((a, b) => Number(a.issueDate > b.issueDate) - Number(a.issueDate < b.issueDate))
-    .map((invoice) => {
-      const shareMinor = amountOf(saved.filter(({ documentId }) => documentId === invoice.id));
-      return { ...invoice, shareMinor, mostMinor: balanceOf(invoice) + shareMinor };
-    });
-  return { invoices, saved };
+  return {
+    invoices: await repos.clientInvoices.payable(clientId, transferId),
+    saved: await repos.payments.inTransfer(transferId),
+  };
 }
 
 export function loadTransferChoices({ records }: Services, key: TransferKey): Promise<TransferChoices> {

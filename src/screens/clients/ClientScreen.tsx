@@ -4,7 +4,7 @@ import Eye from 'lucide-react-native/icons/eye';
 import Hammer from 'lucide-react-native/icons/hammer';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Send from 'lucide-react-native/icons/send';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { Button, IconButton } from '@/components/Button';
 import { Card, SectionHeading } from '@/components/Card';
@@ -17,7 +17,7 @@ import { Loaded } from '@/components/states/Loaded';
 import { HeroAmount, Text } from '@/components/Text';
 import type { ClientAccount, ClientInvoice, ClientJob } from '@/domain/clients/account';
 import { useMoney } from '@/features/business/queries';
-import { previewStatement, sendStatement } from '@/features/clients/account';
+import { INVOICES_AT_A_TIME, previewStatement, sendStatement } from '@/features/clients/account';
 import { useClientAccountQuery } from '@/features/clients/queries';
 import { useAction, useToday } from '@/features/common/hooks';
 import type { Navigation, RouteProps } from '@/navigation/types';
@@ -26,21 +26,25 @@ import { jobStatusPill } from '@/screens/jobs/jobStatus';
 
 import { ContactButtons } from './ContactButtons';
 
-/** A heading, or a row under it. */
+const MORE = 'More invoices';
+
+/** A heading, a row under it, or `MORE`. */
 type Item = string | ClientInvoice | ClientJob;
 
 const headed = (heading: string, rows: Item[]): Item[] => (rows.length === 0 ? [] : [heading, ...rows]);
 
 export function ClientScreen({ route }: RouteProps<'Client'>): ReactElement {
+  const [invoices, setInvoices] = useState(INVOICES_AT_A_TIME);
   return (
-    <Loaded query={useClientAccountQuery(route.params.clientId)} screenTitle="Client">
-      {(account) => <ClientPage account={account} />}
+    <Loaded query={useClientAccountQuery({ id: route.params.clientId, invoices })} screenTitle="Client">
+      {(account) => <ClientPage account={account} onMore={() => setInvoices(2 * invoices)} />}
     </Loaded>
   );
 }
 
-function ClientPage({ account }: { account: ClientAccount }): ReactElement {
-  const { client, unpaid, jobs } = account;
+function ClientPage({ account, onMore }: { account: ClientAccount; onMore: () => void }): ReactElement {
+  const { client, unpaid, unpaidCount, jobs } = account;
+  const invoices = unpaid.length < unpaidCount ? [...unpaid, MORE] : unpaid;
   const clientId = client.id;
   const navigation = useNavigation<Navigation>();
   const [money, today] = [useMoney(), useToday()];
@@ -52,6 +56,7 @@ function ClientPage({ account }: { account: ClientAccount }): ReactElement {
   }
 
   function renderItem(item: Item): ReactElement {
+    if (item === MORE) return <Button look="plain" label={MORE} onPress={onMore} />;
     if (typeof item === 'string') return <SectionHeading apart title={item} />;
     if ('number' in item)
       return (
@@ -89,7 +94,7 @@ function ClientPage({ account }: { account: ClientAccount }): ReactElement {
       }
     >
       <List
-        items={[...headed('Unpaid invoices', unpaid), ...headed('Jobs', jobs)]}
+        items={[...headed('Unpaid invoices', invoices), ...headed('Jobs', jobs)]}
         keyOf={(item) => (typeof item === 'string' ? item : item.id)}
         kindOf={(item) => typeof item}
         render={renderItem}
@@ -134,7 +139,7 @@ function OwedCard({ account: { client, owedMinor, lateMinor } }: { account: Clie
         <Text tone="quiet" centred>
           Owes you
         </Text>
-        <HeroAmount>{money(owedMinor)}</HeroAmount>
+        <HeroAmount inCard>{money(owedMinor)}</HeroAmount>
       </Column>
       <Text variant="label" tone={lateMinor > 0 ? 'danger' : 'quiet'} centred>{`${late} is late`}</Text>
       <Button look="tinted" label="Statement" onPress={offerStatement} />

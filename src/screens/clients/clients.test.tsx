@@ -1,3 +1,4 @@
+import { addInvoice } from '@testing/documents';
 import { doubleTap, launch, pickDay, see, seeNo, seeValue, tap, type } from '@testing/phone';
 import { addClient, addJob, servicesFor } from '@testing/services';
 
@@ -60,4 +61,22 @@ it('edits and deletes a client, unless they have a job', async () => {
   await see('Client deleted');
   await see('Busy');
   await seeNo('Gone');
+});
+
+it('shares a payment over more invoices than the page or the form lists at first', async () => {
+  const services = await servicesFor();
+  const jobId = await addJob(services);
+  for (let made = 0; made < 31; made++) await addInvoice(services, { jobId });
+  await launch(services);
+  await tap('Settings');
+  await tap(/^Clients/);
+  await tap('Example Client');
+  await see('Owes you: £15,500.00');
+  await tap('Record payment');
+  await type('Amount', '15400');
+  await tap('More invoices (19)');
+  await seeValue('INV-0013', '500.00');
+  await doubleTap('Save payment');
+  await see('Owes you: £100.00');
+  await see(/^INV-0031, /);
 });

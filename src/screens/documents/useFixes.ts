@@ -37,6 +37,8 @@ export function useFixes(view: DocumentView): (fix: Fix) => Promise<void> {
         return navigation.navigate('ClientForm', { clientId: view.client.id });
       case 'open':
         return open(fix.documentId);
+      case 'creditQuote':
+        return navigation.replace('ClosingCredit', { documentId: fix.documentId });
       case 'setStage':
         return restage(id, fix.stage);
       case 'billQuote':

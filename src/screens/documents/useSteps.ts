@@ -56,7 +56,7 @@ export function useSteps(view: ReviewedView, editLine: EditLine): Steps {
     return { main, quick: [preview, send], menu: [duplicate, openJob] };
   }
 
-  const steps = { quick: [preview, send], menu: [duplicate, openJob, tasks.correct, tasks.makeVoid] };
+  const steps = { quick: [preview, send], menu: [openJob, duplicate, tasks.correct, tasks.makeVoid] };
   if (document.type === 'invoice') return { ...steps, ...settling, menu: [...settling.menu, ...steps.menu] };
   if (document.status === 'sent') return { ...steps, main: accept, second: decline };
 

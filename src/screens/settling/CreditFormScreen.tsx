@@ -25,6 +25,7 @@ import { issueCredit } from '@/features/settling/credits';
 import { PAY_BACK, partLabel, REMEDY_LABELS } from '@/lib/settling/labels';
 import { creditSums } from '@/lib/settling/sums';
 import { EndedMonthLine, useEndedMonthLine } from '@/screens/common/EndedMonthLine';
+import { useClosingSave } from '@/screens/common/useClosingSave';
 import { useGuardedAction } from '@/screens/common/useConsent';
 import { withDocument, type DocumentProps } from '@/screens/documents/withDocument';
 
@@ -57,6 +58,7 @@ function CreditFields({ view: latest, route: { params } }: DocumentProps<'Credit
   });
   const { control } = form;
   const [scope, amount, parts, date] = useWatch({ control, name: ['scope', 'amount', 'parts', 'date'] });
+  const closing = useClosingSave();
   const monthLine = useEndedMonthLine(date);
   const issue = useGuardedAction(issueCredit, [monthLine]);
   const close = useCreditSaved(id);
@@ -85,7 +87,7 @@ function CreditFields({ view: latest, route: { params } }: DocumentProps<'Credit
     <FormScreen
       title={paysBack ? PAY_BACK : REMEDY_LABELS.credit}
       form={form}
-      onSave={finish}
+      onSave={(values) => closing(() => finish(values))}
       saveLabel="Save credit note"
       summary={
         <>

@@ -8,15 +8,15 @@ import { FormScreen } from '@/components/form/FormScreen';
 import { AmountField } from '@/components/form/NumberField';
 import { TextField } from '@/components/form/TextField';
 import { Notice } from '@/components/Notice';
-import { sumOf, toMajor } from '@/domain/common/money';
+import { toMajor } from '@/domain/common/money';
 import type { Minor } from '@/domain/common/types';
-import { balanceOf } from '@/domain/documents/status';
+import { balanceOf, isOwing } from '@/domain/documents/status';
 import type { DocumentView } from '@/domain/documents/types';
 import { mostPayable } from '@/domain/settling/allowed';
 import { creditableParts } from '@/domain/settling/credits';
 import { usualMethod } from '@/domain/settling/events';
 import { remediesFor, suggestedLaterDate } from '@/domain/settling/shortfall';
-import { useClientAccountQuery } from '@/features/clients/queries';
+import { useClientOwingQuery } from '@/features/clients/queries';
 import { useAction, useRecordId, useToday } from '@/features/common/hooks';
 import { useSchemaForm } from '@/features/common/useSchemaForm';
 import { moneyFor } from '@/features/documents/view';
@@ -26,6 +26,7 @@ import { saveShortPayment } from '@/features/settling/shortPayments';
 import { counted } from '@/lib/common/format';
 import { REMEDIES_EXPLAINED, REMEDY_LABELS } from '@/lib/settling/labels';
 import { EndedMonthLine, useEndedMonthLine } from '@/screens/common/EndedMonthLine';
+import { useClosingSave } from '@/screens/common/useClosingSave';
 import { useGuardedAction } from '@/screens/common/useConsent';
 import { withDocument, type DocumentProps } from '@/screens/documents/withDocument';
 
@@ -64,6 +65,7 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
   const { control } = form;
   const [typedAmount, date] = useWatch({ control, name: ['amount', 'date'] });
   const amountMinor = amountSoFar(typedAmount, business.currency);
+  const closing = useClosingSave();
   const monthLine = useEndedMonthLine(date, saved?.date);
   const save = useGuardedAction(saveShortPayment, [monthLine]);
   const isHandedOver = useRef(false);
@@ -106,7 +108,7 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
     <FormScreen
       title={saved ? 'Edit payment' : 'New payment'}
       form={form}
-      onSave={finish}
+      onSave={(values) => closing(() => finish(values))}
       saveLabel="Save payment"
       gone={() => isHandedOver.current}
       summary={<EndedMonthLine line={monthLine} />}
@@ -128,12 +130,13 @@ function PaymentFields({ view, route, navigation }: DocumentProps<'PaymentForm'>
 
 /** For a payment above the balance, where the client owes on other invoices too. */
 function OtherInvoices({ view, onShare }: { view: DocumentView; onShare: () => void }): ReactElement | null {
-  const { id, clientId } = view.document;
-  const others = useClientAccountQuery(clientId).data?.unpaid.filter((invoice) => invoice.id !== id) ?? [];
-  if (others.length === 0) return null;
+  const { document } = view;
+  const owing = useClientOwingQuery(document.clientId).data;
+  const others = (owing?.unpaidCount ?? 0) - Number(isOwing(document));
+  if (!owing || others <= 0) return null;
   return (
     <Notice action={{ label: 'Share it between them', onPress: onShare }}>
-      {`They also owe ${moneyFor(view)(sumOf(others, balanceOf))} on ${counted(others.length, 'other invoice')}.`}
+      {`They also owe ${moneyFor(view)(owing.owedMinor - balanceOf(document))} on ${counted(others, 'other invoice')}.`}
     </Notice>
   );
 }

@@ -21,6 +21,7 @@ import { writeOffBalance } from '@/features/settling/writeOffs';
 import { formatDay } from '@/lib/common/format';
 import { REMEDIES_EXPLAINED, REMEDY_LABELS } from '@/lib/settling/labels';
 import { EndedMonthLine, useEndedMonthLine } from '@/screens/common/EndedMonthLine';
+import { useClosingSave } from '@/screens/common/useClosingSave';
 import { useGuardedAction } from '@/screens/common/useConsent';
 import { withDocument, type DocumentProps } from '@/screens/documents/withDocument';
 
@@ -44,6 +45,7 @@ function RemedyFields({ view, route, navigation }: DocumentProps<'Remedy'>): Rea
     date: (remedy === 'cis' ? payments[payments.length - 1] : writeOff)?.date ?? today,
     agreedDueDate: suggestedLaterDate(document, today),
   });
+  const closing = useClosingSave();
   const monthLine = useEndedMonthLine(useWatch({ control: form.control, name: 'date' }), writeOff?.date);
   const writeItOff = useGuardedAction(writeOffBalance, [monthLine]);
   const keep = useGuardedAction(keepBackCis, [monthLine]);
@@ -65,7 +67,7 @@ function RemedyFields({ view, route, navigation }: DocumentProps<'Remedy'>): Rea
     <FormScreen
       title={REMEDY_LABELS[remedy]}
       form={form}
-      onSave={finish}
+      onSave={(values) => closing(() => finish(values))}
       saveLabel={SAVE_LABELS[remedy]}
       summary={<EndedMonthLine line={monthLine} />}
     >

@@ -23,6 +23,7 @@ import { saveTransfer, type TransferChoices } from '@/features/settling/transfer
 import { counted, dotted, formatDay } from '@/lib/common/format';
 import type { RouteProps } from '@/navigation/types';
 import { EndedMonthLine, useEndedMonthLine } from '@/screens/common/EndedMonthLine';
+import { useClosingSave } from '@/screens/common/useClosingSave';
 import { useGuardedAction } from '@/screens/common/useConsent';
 
 import { METHODS } from './fields';
@@ -75,6 +76,7 @@ function TransferForm({ id, choices, route: { params }, navigation }: FormProps)
   const [typedAmount, typedShares, date] = useWatch({ control, name: ['amount', 'shares', 'date'] });
   const amount = amountSoFar(typedAmount, currency);
   const shares = typedShares.map((share) => amountSoFar(share, currency));
+  const closing = useClosingSave();
   const monthLine = useEndedMonthLine(date, saved?.date);
   const save = useGuardedAction(saveTransfer, [monthLine]);
   const shareOut = (): void => form.setValue('shares', asTyped(fillInTurn(amount, limits)));
@@ -110,7 +112,7 @@ function TransferForm({ id, choices, route: { params }, navigation }: FormProps)
     <FormScreen
       title={transferId ? 'Edit payment' : 'New payment'}
       form={form}
-      onSave={finish}
+      onSave={(values) => closing(() => finish(values))}
       saveLabel="Save payment"
       unsaved={params.typed !== undefined}
       summary={

@@ -6,6 +6,7 @@ import { addInvoice, addPayment, lump } from '@testing/documents';
 import { chooseAction, openDocument } from '@testing/documentScreens';
 import { doubleTap, launch, pickDay, see, seeNo, tap, type } from '@testing/phone';
 import { addClient, addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+import { addCredit, addOverbilledQuote } from '@testing/settling';
 
 /** £500 of labour, with VAT added and CIS taken off, from September and part paid. */
 async function openLateInvoice() {
@@ -85,6 +86,19 @@ it('keeps a short payment on the way to a credit for one part, and explains it c
     document: { status: 'paid', paidMinor: 12_000 },
     credits: [{ taxMinor: 500 }],
   });
+});
+
+it('closes an overbilled quote from its page, and first points out what was already credited', async () => {
+  const services = await servicesFor(VAT_REGISTERED);
+  const { nonVoidInvoices } = await loadDocument(services, await addOverbilledQuote(services));
+  await addCredit(services, nonVoidInvoices[0]!.id, 5000);
+  await launch(services);
+  await tap(/^Q-0001, /);
+  await tap('Make the credit note');
+  await see(/You have already credited £50.00/);
+  await doubleTap('Save credit note');
+  await see('CN-0002 saved');
+  await seeNo('Make the credit note');
 });
 
 it('offers a part-paid invoice each remedy once, and paying money back', async () => {

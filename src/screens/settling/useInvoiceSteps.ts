@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import Banknote from 'lucide-react-native/icons/banknote';
 import BellRing from 'lucide-react-native/icons/bell-ring';
+import User from 'lucide-react-native/icons/user';
 
 import type { MenuItem } from '@/components/feedback/context';
 import { isOwing } from '@/domain/documents/status';
@@ -24,7 +25,12 @@ export function useInvoiceSteps(view: DocumentView): InvoiceSteps {
   const navigation = useNavigation<Navigation>();
   const today = useToday();
   const remind = useAction(sendReminder);
-  const menu = usePlacedRemedies(view).inMenu;
+  const openClient = {
+    label: 'Open the client',
+    icon: User,
+    onPress: () => navigation.navigate('Client', { clientId: view.document.clientId }, { pop: true }),
+  };
+  const menu = [...usePlacedRemedies(view).inMenu, openClient];
   if (!isOwing(view.document)) return { menu };
   const reminder = { label: 'Send reminder', icon: BellRing, onPress: () => remind(documentId) };
   return {

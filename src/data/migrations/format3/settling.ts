@@ -36,6 +36,8 @@ const PAYMENTS = `${EVENT},
 
 const ADDITIONS = `
 CREATE INDEX payments_by_transfer ON payments (transfer_id) WHERE transfer_id IS NOT NULL;
+DROP INDEX documents_by_client;
+CREATE INDEX documents_by_client ON documents (client_id, issue_date, created_at);
 
 CREATE TABLE credit_parts (
   credit_id TEXT NOT NULL REFERENCES credit_notes (id),

@@ -4,6 +4,7 @@ import { whyNotIssue } from '@/domain/documents/allowed';
 import { billsMovedWork, whyNotBill } from '@/domain/documents/issuable';
 import { nextScheduled, stageOn, whyNothingToBill } from '@/domain/documents/stages';
 import type { DocumentView } from '@/domain/documents/types';
+import { closingCreditFor } from '@/domain/settling/closingCredit';
 
 import type { Check, Fix } from './types';
 
@@ -22,13 +23,20 @@ function wayToBill(view: DocumentView): Fix | undefined {
     : undefined;
 }
 
+function wayToCredit(view: DocumentView): Fix | undefined {
+  const closing = view.document.totalMinor < 0 && closingCreditFor(view);
+  return closing
+    ? { label: 'Make the credit note', action: 'creditQuote', documentId: closing.quote.id }
+    : undefined;
+}
+
 export const obstacle: Check = ({ view, whyBilledTwice, words: { money } }) => {
   const message = whyNotIssue(view, money) ?? whyBilledTwice;
   if (message === null) return null;
   return {
     level: 'obstacle',
     message,
-    fix: message === whyNotBill(view, money) ? wayToBill(view) : undefined,
+    fix: message === whyNotBill(view, money) ? wayToBill(view) : wayToCredit(view),
   };
 };
 

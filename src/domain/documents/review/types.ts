@@ -40,7 +40,7 @@ export interface ReviewInput extends Surroundings {
 export type Fix = { label: string } & (
   | { action: 'editProfile' | 'editClient' | 'takeTodaysTax' | 'billAsNew' | 'matchCosts' | 'dateToday' }
   | { action: 'setStage'; stage: Stage }
-  | { action: 'open'; documentId: Id }
+  | { action: 'open' | 'creditQuote'; documentId: Id }
   | { action: 'billQuote'; jobIds: Id[] }
 );
 
