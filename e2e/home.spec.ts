@@ -1,13 +1,11 @@
-import { makeBackup } from '@/features/backup/backUp';
 import { voidDocument } from '@/features/documents/issuing';
-import { unwatched } from '@testing/backup';
 import { addDraft, addInvoice, addPayment, addQuote, lump } from '@testing/documents';
 import { removeScratchFolders } from '@testing/scratch';
 import { addClient, addJob, servicesFor } from '@testing/services';
 
 import type { App } from './support/App';
 import { expect, test } from './support/fixture';
-import { restoreOnFirstRun } from './support/restoring';
+import { openWith } from './support/restoring';
 import { setUpBusiness } from './support/steps';
 
 test.afterAll(removeScratchFolders);
@@ -40,8 +38,7 @@ async function openBusyBuilder(app: App) {
   await addQuote(services, { jobId: loft, lines: [lump(3875000)] });
   await addDraft(services, 'quote', { jobId: extension });
 
-  const backup = services.files.onDisk(await makeBackup(services, unwatched));
-  await restoreOnFirstRun(app, backup);
+  await openWith(app, services);
 }
 
 test('check 1: an empty app opens to setup, then shows £0.00 and no jobs', async ({ app }) => {
@@ -49,10 +46,7 @@ test('check 1: an empty app opens to setup, then shows £0.00 and no jobs', asyn
   await app.see('Owed to you: £0.00');
   await app.see('No jobs yet');
   await app.inspect('home-empty');
-  await app.tap('Quotes and invoices');
-  await app.see('No quotes or invoices yet');
-  await app.inspect('documents-empty');
-  await app.tap('Back');
+  await app.seeNo('Quotes and invoices');
   await app.tap('Create job');
   await app.see('Save job');
 });
@@ -70,7 +64,6 @@ test('New quote adds a first job and opens its draft, and then offers that job',
   await app.see('Add line');
   await app.tap('Back');
   await app.see('Quoted: 0, £0.00');
-  await app.inspect('home-new');
   await app.tap('New quote');
   await app.inspect('home-choose-job');
   await app.tap(/^Porch, Example Client/);
@@ -85,14 +78,12 @@ test('Home sums up the half year, and Documents finds anything in it', async ({ 
   await app.see('Paid: 40, £30,550.00');
   await app.see('Received in November 2026: £12,450.00');
   await app.inspect('home');
-  await app.control('All quotes and invoices').scrollIntoViewIfNeeded();
+  await app.control(/^Draft quote/).scrollIntoViewIfNeeded();
   await app.inspect('home-lower');
 
   await app.tap('Overdue: 4, £2,400.00');
   await app.see('4 overdue: £2,400.00');
-  await app.inspect('documents-overdue');
   await app.tap('Any status');
-  await app.tap('All');
   await app.see('January 2027');
   await app.inspect('documents');
 

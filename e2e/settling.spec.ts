@@ -125,7 +125,7 @@ test("pays October's deposit back in December, and keeps both movements", async 
     [/^Invoiced\b.*£0\.00/],
     ['Paid: 0, £0.00', 'Received in October 2026: £1,200.00', 'Received in December 2026: −£1,200.00'],
   );
-  await app.control('All quotes and invoices').scrollIntoViewIfNeeded();
+  await app.page.getByRole('heading', { name: 'Money received' }).scrollIntoViewIfNeeded();
   await app.inspect('home-paid-back');
 });
 

@@ -1,4 +1,4 @@
-import { launch, see, tap, type } from '@testing/phone';
+import { launch, see, seeNo, tap, type } from '@testing/phone';
 import { freshServices } from '@testing/services';
 
 it('check 1: an empty app opens to setup, then shows £0.00 and no jobs', async () => {
@@ -8,6 +8,7 @@ it('check 1: an empty app opens to setup, then shows £0.00 and no jobs', async 
   await tap('Save');
   await see('Owed to you: £0.00');
   await see('No jobs yet');
+  await seeNo(/^(Quotes and invoices|Exports)$/);
   await tap('Create job');
   await see('Save job');
 });

@@ -19,6 +19,8 @@ import { SwipeActions } from './SwipeActions';
 export interface RowProps {
   title: string;
   detail?: string;
+  /** What the row is about. It has the row's whole width, which a detail beside a pill does not. */
+  subject?: string;
   /** A short line of its own, for what a long detail must not push out of sight. */
   note?: { text: string; tone?: Tone };
   icon?: Glyph;
@@ -45,17 +47,17 @@ const NARROW = 340;
 const withTidyBreaks = (detail: string): string =>
   detail.replace(/ ·|\d [A-Z][a-z]{2} \d{4}/g, (run) => run.replaceAll(' ', '\u00a0'));
 
-/** It is read out, and found by tests, as "title, detail, note, amount, pill". */
+/** It is read out, and found by tests, as "title, detail, subject, note, amount, pill". */
 export function Row(props: RowProps): ReactElement {
   const { title, detail, icon, iconTone, leading, amount, amountTone, pill, onPress, actions, grouped } =
     props;
-  const { note, menuTitle = title } = props;
+  const { subject, note, menuTitle = title } = props;
   const styles = useStyles();
   const { showMenu } = useFeedback();
   const room = useWindowSize();
   const stacked = room.width / room.fontScale < NARROW;
   const cramped = isCramped(room);
-  const spoken = [title, detail, note?.text, amount, pill?.label].filter(Boolean).join(', ');
+  const spoken = [title, detail, subject, note?.text, amount, pill?.label].filter(Boolean).join(', ');
 
   const lines = cramped ? 3 : 2;
   const name = (
@@ -94,6 +96,11 @@ export function Row(props: RowProps): ReactElement {
           </View>
         ) : (
           about
+        )}
+        {Boolean(subject) && (
+          <Text variant="small" numberOfLines={lines}>
+            {subject}
+          </Text>
         )}
         {note && (
           <Text variant="label" tone={note.tone ?? 'quiet'} figures>

@@ -7,16 +7,18 @@ import { PAYABLE_BY, SUMMARY_COLUMNS } from '@/data/settling/balance';
 import { payments } from '@/data/settling/tables';
 import type { Minor, Month, Page } from '@/domain/common/types';
 import type { DocumentSummary } from '@/domain/documents/types';
+import { FILTERS_FOR } from '@/domain/overview/rules';
 import {
   TILES,
   type AsOf,
   type DocumentSearch,
+  type FilterInUse,
   type MonthReceived,
   type Tally,
   type Tile,
 } from '@/domain/overview/types';
 
-import { listed, filterCondition, filterAmount } from './filters';
+import { listed, filterCondition, filterAmount, foundBy } from './filters';
 
 const SUMMARY = {
   ...SUMMARY_COLUMNS,
@@ -39,6 +41,15 @@ export class OverviewRepo {
     const rows = await this.db.values<[Tile, number, Minor]>(oneAfterAnother(TILES.map(tally)));
     const entries = rows.map(([tile, count, amountMinor]) => [tile, { count, amountMinor }]);
     return Object.fromEntries(entries) as Record<Tile, Tally>;
+  }
+
+  async filtersInUse(asOf: AsOf): Promise<FilterInUse[]> {
+    const all = (['quote', 'invoice'] as const).flatMap((type) =>
+      FILTERS_FOR[type].map((filter) => ({ type, filter })),
+    );
+    const checks = all.map((each) => sql`exists (select 1 from ${documents} where ${foundBy(each, asOf)})`);
+    const [found = []] = await this.db.values<number[]>(sql`select ${sql.join(checks, sql`, `)}`);
+    return all.filter((_each, at) => found[at] === 1);
   }
 
   /** Newest first. */

@@ -8,7 +8,8 @@ import { balanceNow, PAYABLE_BY } from '@/data/settling/balance';
 import { creditNotes } from '@/data/settling/tables';
 import { searchWords } from '@/domain/common/search';
 import { OWING_STATUSES } from '@/domain/documents/status';
-import type { AsOf, DocumentSearch, ListFilter } from '@/domain/overview/types';
+import { FILTERS_FOR } from '@/domain/overview/rules';
+import type { AsOf, DocumentSearch, FilterInUse, ListFilter } from '@/domain/overview/types';
 
 const { type, number, jobId, clientId, status, settledOn, totalMinor, paidMinor } = documents;
 
@@ -34,8 +35,15 @@ export function filterCondition(filter: ListFilter, { today, period }: AsOf): SQ
     case 'credited':
       return sql`${documents.id} in (select ${creditNotes.documentId} from ${creditNotes})`;
     default:
-      return sql`${status} = ${filter}`;
+      // Naming both types lets SQLite use the index by status.
+      return sql`${type} in ('quote', 'invoice') and ${status} = ${filter}`;
   }
+}
+
+/** The type is named only where both can pass the filter, as it would draw SQLite to the wrong index. */
+export function foundBy({ type: onlyType, filter }: FilterInUse, asOf: AsOf): SQL | undefined {
+  const suitsBoth = Object.values(FILTERS_FOR).every((filters) => filters.includes(filter));
+  return and(suitsBoth ? eq(type, onlyType) : undefined, filterCondition(filter, asOf));
 }
 
 const isOwed = (filter: ListFilter): boolean => filter === 'unpaid' || filter === 'overdue';

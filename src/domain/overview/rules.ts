@@ -2,32 +2,20 @@ import { dayFromParts, monthOf, yearOf } from '@/domain/common/days';
 import type { Day, Minor, Month } from '@/domain/common/types';
 import type { DocumentType } from '@/domain/documents/types';
 
-import { TILES, type ListFilter, type Tally, type Tile } from './types';
+import { TILES, type FilterInUse, type ListFilter, type Tally, type Tile } from './types';
 
-const ONLY_FOR: Partial<Record<ListFilter, DocumentType>> = {
-  quoted: 'quote',
-  accepted: 'quote',
-  declined: 'quote',
-  unpaid: 'invoice',
-  overdue: 'invoice',
-  paid: 'invoice',
-  paidEarlier: 'invoice',
-  credited: 'invoice',
-  writtenOff: 'invoice',
+export const FILTERS_FOR: Record<DocumentType, readonly ListFilter[]> = {
+  quote: ['quoted', 'draft', 'accepted', 'declined', 'void'],
+  invoice: ['unpaid', 'overdue', 'paid', 'draft', 'paidEarlier', 'credited', 'writtenOff', 'void'],
 };
-
-/** The one type of document that can pass the filter, or null when both can. */
-export function typeFor(filter: ListFilter): DocumentType | null {
-  return ONLY_FOR[filter] ?? null;
-}
 
 export function isTile(filter: ListFilter | null): filter is Tile {
   return TILES.some((tile) => tile === filter);
 }
 
-/** Whether any document of that type could pass the filter. */
-export function filterSuits(filter: ListFilter, type: DocumentType | null): boolean {
-  return type === null || (ONLY_FOR[filter] ?? type) === type;
+/** The filters that would find a document of that type, or with null of either. */
+export function filtersThatFind(inUse: readonly FilterInUse[], type: DocumentType | null): Set<ListFilter> {
+  return new Set(inUse.filter((each) => type === null || each.type === type).map(({ filter }) => filter));
 }
 
 export function outstanding({ unpaid, overdue }: Record<Tile, Tally>): Minor {

@@ -8,6 +8,12 @@ export type Tile = (typeof TILES)[number];
 /** `paid` holds this reporting year's invoices, as its tile does, and `paidEarlier` those before it. */
 export type ListFilter = DocumentFilter | 'paidEarlier' | 'credited' | 'writtenOff';
 
+/** A filter that finds at least one document of that type. */
+export interface FilterInUse {
+  type: DocumentType;
+  filter: ListFilter;
+}
+
 export interface DocumentSearch {
   search: string;
   type: DocumentType | null;

@@ -3,7 +3,7 @@ import { periodHolding, type Period } from '@/domain/common/periods';
 import type { Day, Page } from '@/domain/common/types';
 import type { DocumentSummary } from '@/domain/documents/types';
 import { monthsUpTo } from '@/domain/overview/rules';
-import type { AsOf, DocumentSearch, MonthReceived, Tally, Tile } from '@/domain/overview/types';
+import type { AsOf, DocumentSearch, FilterInUse, MonthReceived, Tally, Tile } from '@/domain/overview/types';
 import type { Services } from '@/store/services';
 
 const CHART_MONTHS = 6;
@@ -12,6 +12,7 @@ const RECENT = 5;
 
 export interface Home {
   hasJobs: boolean;
+  hasRecords: boolean;
   period: Period;
   tallies: Record<Tile, Tally>;
   /** The invoices that have been overdue longest. */
@@ -34,8 +35,10 @@ export function loadHome({ records, clock }: Services): Promise<Home> {
       offset: 0,
       limit: RECENT,
     });
+    const hasJobs = recent.length > 0 || (await overview.hasJobs());
     return {
-      hasJobs: recent.length > 0 || (await overview.hasJobs()),
+      hasJobs,
+      hasRecords: hasJobs || (await repos.business.hasRecords()),
       period: now.period,
       tallies,
       toChase: tallies.overdue.count > 0 ? await overview.longestOverdue(now, TO_CHASE) : [],
@@ -51,4 +54,8 @@ export function listDocuments(
   page: Page,
 ): Promise<DocumentSummary[]> {
   return records.read(async (repos) => repos.overview.list(search, await asOf(repos, clock.today()), page));
+}
+
+export function loadFiltersInUse({ records, clock }: Services): Promise<FilterInUse[]> {
+  return records.read(async (repos) => repos.overview.filtersInUse(await asOf(repos, clock.today())));
 }

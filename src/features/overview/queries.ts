@@ -1,12 +1,13 @@
 import { api, pagedEndpoint, queryEndpoint } from '@/store/api';
 
-import { listDocuments, loadHome } from './loaders';
+import { listDocuments, loadFiltersInUse, loadHome } from './loaders';
 
 export const overviewApi = api.injectEndpoints({
   endpoints: (build) => ({
     home: build.query(queryEndpoint(loadHome)),
+    documentFilters: build.query(queryEndpoint(loadFiltersInUse)),
     documentList: build.infiniteQuery(pagedEndpoint(listDocuments)),
   }),
 });
 
-export const { useHomeQuery, useDocumentListInfiniteQuery } = overviewApi;
+export const { useHomeQuery, useDocumentFiltersQuery, useDocumentListInfiniteQuery } = overviewApi;

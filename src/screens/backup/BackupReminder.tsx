@@ -8,12 +8,15 @@ import type { Navigation } from '@/navigation/types';
 
 import { DamageNotice } from './DamageNotice';
 
+export function DamageWarning(): ReactElement | null {
+  return useBackupAgeQuery().data?.damaged ? <DamageNotice /> : null;
+}
+
 export function BackupReminder(): ReactElement | null {
   const navigation = useNavigation<Navigation>();
   const age = useBackupAgeQuery().data;
-  if (age?.damaged) return <DamageNotice />;
   const days = age?.daysWithout ?? null;
-  if (days === null) return null;
+  if (days === null || age?.damaged) return null;
   return (
     <Notice action={{ label: 'Back up', onPress: () => navigation.navigate('Backup') }}>
       {`No backup for ${counted(days, 'day')}. Your records are only on this phone.`}

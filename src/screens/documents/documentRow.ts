@@ -43,16 +43,14 @@ export function documentRow(
     icon: type === 'quote' ? FileText : ReceiptText,
     iconTone: late > 0 ? 'danger' : 'primary',
     title: documentName(summary),
-    // When it is due leads, as a long name would push it out of sight.
     detail: owing
-      ? dotted(due, clientName, jobName)
+      ? due
       : dotted(
           summary.parentQuoteId && 'Change',
           summary.isEstimate && status !== 'draft' && 'Estimate',
-          clientName,
-          jobName,
           formatDay(summary.issueDate),
         ),
+    subject: dotted(jobName, clientName),
     // The amount beside "Part paid" could otherwise be read as what was paid.
     note: note === null ? undefined : { text: note },
     amount: money(owing ? balanceOf(summary) : price),

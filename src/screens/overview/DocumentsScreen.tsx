@@ -10,9 +10,9 @@ import { Screen } from '@/components/Screen';
 import { monthOf } from '@/domain/common/days';
 import type { Month } from '@/domain/common/types';
 import type { DocumentSummary, DocumentType } from '@/domain/documents/types';
-import { filterSuits, isTile, typeFor } from '@/domain/overview/rules';
+import { filtersThatFind, isTile } from '@/domain/overview/rules';
 import type { ListFilter } from '@/domain/overview/types';
-import { useDocumentListInfiniteQuery } from '@/features/overview/queries';
+import { useDocumentFiltersQuery, useDocumentListInfiniteQuery } from '@/features/overview/queries';
 import { formatMonth } from '@/lib/common/format';
 import { FILTER_LABELS } from '@/lib/overview/labels';
 import type { RouteProps } from '@/navigation/types';
@@ -32,7 +32,7 @@ const MONTHS = {
   render: (month: Month): ReactElement => <SectionHeading title={formatMonth(month)} />,
 };
 
-export const NO_DOCUMENTS = {
+const NO_DOCUMENTS = {
   icon: Files,
   title: 'No quotes or invoices yet',
   message: 'Start one from Home, or from a job.',
@@ -41,43 +41,44 @@ export const NO_DOCUMENTS = {
 export function DocumentsScreen({ route }: RouteProps<'Documents'>): ReactElement {
   const [search, setSearch] = useState('');
   const [filter, setFilter] = useState<ListFilter | null>(route.params?.filter ?? null);
-  const [type, setType] = useState(filter && typeFor(filter));
+  const [type, setType] = useState<DocumentType | null>(null);
   const documents = useDocumentListInfiniteQuery({ search, type, filter });
   const actionsFor = useDocumentActions();
-  const filters = optionsFrom(FILTER_LABELS).filter(({ value }) => filterSuits(value, type));
-
-  // Another search or filter is another list, which starts at its top. The old one stays until its rows arrive.
-  const askedFor = `${type} ${filter} ${search}`;
-  const [shownFor, setShownFor] = useState(askedFor);
-  if (documents.currentData !== undefined && shownFor !== askedFor) setShownFor(askedFor);
+  const inUse = useDocumentFiltersQuery().data ?? [];
+  const hasBothTypes = new Set(inUse.map((each) => each.type)).size > 1;
+  const finding = filtersThatFind(inUse, type);
+  const filters = optionsFrom(FILTER_LABELS).filter(({ value }) => value === filter || finding.has(value));
 
   function changeType(next: DocumentType | null): void {
     setType(next);
-    if (filter !== null && !filterSuits(filter, next)) setFilter(null);
+    if (filter !== null && !filtersThatFind(inUse, next).has(filter)) setFilter(null);
   }
 
   return (
     <Screen
-      title="Documents"
+      title="Quotes and invoices"
       scrolls={false}
       pinned={
         <>
           <SearchBox label="Search number, client or job" onSearch={setSearch} />
           <View>
-            <Chips label="Type" options={TYPES} value={type} onChange={changeType} scrolls />
-            <Chips
-              label="Status"
-              options={[{ value: null, label: 'Any status' }, ...filters]}
-              value={filter}
-              onChange={setFilter}
-              scrolls
-            />
+            {(hasBothTypes || type !== null) && (
+              <Chips label="Type" options={TYPES} value={type} onChange={changeType} scrolls />
+            )}
+            {(filters.length > 1 || filter !== null) && (
+              <Chips
+                label="Status"
+                options={[{ value: null, label: 'Any status' }, ...filters]}
+                value={filter}
+                onChange={setFilter}
+                scrolls
+              />
+            )}
           </View>
         </>
       }
     >
       <PagedList
-        key={shownFor}
         query={documents}
         header={search === '' && isTile(filter) && <FilterTotal tile={filter} />}
         groups={MONTHS}

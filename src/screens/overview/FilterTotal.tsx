@@ -5,7 +5,7 @@ import { SumLine } from '@/components/Figures';
 import type { Tile } from '@/domain/overview/types';
 import { useMoney } from '@/features/business/queries';
 import { useHomeQuery } from '@/features/overview/queries';
-import { formatNumber, formatPeriod } from '@/lib/common/format';
+import { tileCount } from '@/lib/overview/labels';
 
 /** Says what a tile's list holds, and repeats the tile's figures. */
 export function FilterTotal({ tile }: { tile: Tile }): ReactElement | null {
@@ -13,15 +13,11 @@ export function FilterTotal({ tile }: { tile: Tile }): ReactElement | null {
   const home = useHomeQuery().data;
   if (!home) return null;
   const { count, amountMinor } = home.tallies[tile];
-  const meaning = {
-    quoted: 'awaiting an answer',
-    unpaid: 'unpaid, not yet late',
-    overdue: 'overdue',
-    paid: `paid in ${formatPeriod(home.period)}`,
-  }[tile];
+  // A single row gives the figure itself.
+  if (count < 2) return null;
   return (
     <Card>
-      <SumLine total label={`${formatNumber(count)} ${meaning}`} value={money(amountMinor)} />
+      <SumLine total label={tileCount(tile, count, home.period)} value={money(amountMinor)} />
     </Card>
   );
 }

@@ -7,19 +7,18 @@ import { Row } from '@/components/list/Row';
 import { Screen } from '@/components/Screen';
 import { EmptyState } from '@/components/states/EmptyState';
 import { Loaded } from '@/components/states/Loaded';
+import { Text } from '@/components/Text';
 import type { DocumentSummary } from '@/domain/documents/types';
 import { outstanding } from '@/domain/overview/rules';
-import type { Tile } from '@/domain/overview/types';
 import type { Home } from '@/features/overview/loaders';
 import { useHomeQuery } from '@/features/overview/queries';
 import { formatNumber } from '@/lib/common/format';
 import type { Navigation, TabProps } from '@/navigation/types';
-import { BackupReminder } from '@/screens/backup/BackupReminder';
+import { BackupReminder, DamageWarning } from '@/screens/backup/BackupReminder';
 import { NO_JOBS } from '@/screens/jobs/jobChoices';
 import { MeasuringNotice } from '@/screens/mileage/MeasuringNotice';
 import { ResumeCapture } from '@/screens/receipts/ResumeCapture';
 
-import { NO_DOCUMENTS } from './DocumentsScreen';
 import { HomeShortcuts } from './HomeShortcuts';
 import { Owed } from './Owed';
 import { QuickActions } from './QuickActions';
@@ -31,6 +30,7 @@ export function HomeScreen({ navigation }: TabProps<'Home'>): ReactElement {
   const createJob = { label: 'Create job', icon: Plus, onPress: () => navigation.navigate('JobForm') };
   return (
     <Screen title="Home">
+      <DamageWarning />
       <MeasuringNotice />
       <Loaded query={useHomeQuery()}>
         {(home) => (
@@ -46,9 +46,13 @@ export function HomeScreen({ navigation }: TabProps<'Home'>): ReactElement {
             ) : (
               <EmptyState {...NO_JOBS} action={createJob} />
             )}
-            <HomeShortcuts hasJobs={home.hasJobs} />
+            <HomeShortcuts {...home} />
+            <NeedsChasing {...home} />
             <BackupReminder />
-            {home.hasJobs && <Activity {...home} />}
+            {home.received.some(({ amountMinor }) => amountMinor !== 0) && (
+              <ReceivedChart months={home.received} />
+            )}
+            {home.hasJobs && <Recent {...home} />}
           </>
         )}
       </Loaded>
@@ -57,40 +61,42 @@ export function HomeScreen({ navigation }: TabProps<'Home'>): ReactElement {
   );
 }
 
-function Activity({ tallies, toChase, received, recent }: Home): ReactElement {
+const rowFor = (summary: DocumentSummary): ReactElement => (
+  <SummaryRow key={summary.id} summary={summary} grouped />
+);
+
+function NeedsChasing({ tallies: { overdue }, toChase }: Home): ReactElement | null {
   const navigation = useNavigation<Navigation>();
-  const open = (filter?: Tile): void => navigation.navigate('Documents', { filter });
-  const row = (summary: DocumentSummary): ReactElement => (
-    <SummaryRow key={summary.id} summary={summary} grouped />
-  );
-  const overdue = tallies.overdue.count;
+  if (overdue.count === 0) return null;
   return (
-    <>
-      {overdue > 0 && (
-        <Section title="Needs chasing">
-          <Group>
-            {toChase.map(row)}
-            {overdue > toChase.length && (
-              <Row
-                grouped
-                title={`All ${formatNumber(overdue)} overdue invoices`}
-                onPress={() => open('overdue')}
-              />
-            )}
-          </Group>
-        </Section>
-      )}
-      {received.some(({ amountMinor }) => amountMinor !== 0) && <ReceivedChart months={received} />}
-      {recent.length === 0 ? (
-        <EmptyState {...NO_DOCUMENTS} message="Tap New quote to price a job." />
-      ) : (
-        <Section title="Recent">
-          <Group>
-            {recent.filter(({ id }) => !toChase.some((late) => late.id === id)).map(row)}
-            <Row grouped title="All quotes and invoices" onPress={() => open()} />
-          </Group>
-        </Section>
-      )}
-    </>
+    <Section title="Needs chasing">
+      <Group>
+        {toChase.map(rowFor)}
+        {overdue.count > toChase.length && (
+          <Row
+            grouped
+            title={`All ${formatNumber(overdue.count)} overdue invoices`}
+            onPress={() => navigation.navigate('Documents', { filter: 'overdue' })}
+          />
+        )}
+      </Group>
+    </Section>
+  );
+}
+
+function Recent({ toChase, recent }: Home): ReactElement | null {
+  if (recent.length === 0) {
+    return (
+      <Text tone="quiet" centred>
+        Tap New quote to price a job.
+      </Text>
+    );
+  }
+  const others = recent.filter(({ id }) => !toChase.some((late) => late.id === id));
+  if (others.length === 0) return null;
+  return (
+    <Section title="Recent">
+      <Group>{others.map(rowFor)}</Group>
+    </Section>
   );
 }

@@ -5,10 +5,11 @@ import HardHat from 'lucide-react-native/icons/hard-hat';
 import ScanLine from 'lucide-react-native/icons/scan-line';
 import type { ReactElement } from 'react';
 
+import type { Home } from '@/features/overview/loaders';
 import type { Navigation } from '@/navigation/types';
 import { Shortcuts } from '@/screens/common/Shortcuts';
 
-export function HomeShortcuts({ hasJobs }: { hasJobs: boolean }): ReactElement {
+export function HomeShortcuts({ hasJobs, hasRecords, recent }: Home): ReactElement {
   const navigation = useNavigation<Navigation>();
   const addLabour = {
     label: 'Add labour',
@@ -18,9 +19,13 @@ export function HomeShortcuts({ hasJobs }: { hasJobs: boolean }): ReactElement {
   };
   const shortcuts = [
     { label: 'Scan receipt', icon: ScanLine, onPress: () => navigation.navigate('ReceiptCapture') },
-    ...(hasJobs ? [addLabour] : []),
-    { label: 'Quotes and invoices', icon: Files, onPress: () => navigation.navigate('Documents') },
-    { label: 'Exports', icon: Download, onPress: () => navigation.navigate('Exports') },
+    hasJobs && addLabour,
+    recent.length > 0 && {
+      label: 'Quotes and invoices',
+      icon: Files,
+      onPress: () => navigation.navigate('Documents'),
+    },
+    hasRecords && { label: 'Exports', icon: Download, onPress: () => navigation.navigate('Exports') },
   ];
-  return <Shortcuts items={shortcuts} />;
+  return <Shortcuts items={shortcuts.filter((shortcut) => shortcut !== false)} />;
 }

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 
 import { Card } from '@/components/Card';
 import { Text } from '@/components/Text';
-import { sumOf } from '@/domain/common/money';
+import { currencySymbol } from '@/domain/common/currency';
 import type { MonthReceived } from '@/domain/overview/types';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import { formatMonth, monthName } from '@/lib/common/format';
@@ -14,7 +14,7 @@ import { themedStyles } from '@/theme/usePalette';
 const TALLEST_BAR = 104;
 const SHORTEST_BAR = 3;
 // Six labels stand side by side. A screen reader gets each month's exact amount.
-const LARGEST_LABEL = 1.2;
+const LARGEST_LABEL = 1;
 
 /** A bar for each month, oldest first. */
 export function ReceivedChart({ months }: { months: MonthReceived[] }): ReactElement {
@@ -55,7 +55,7 @@ export function ReceivedChart({ months }: { months: MonthReceived[] }): ReactEle
           Money received
         </Text>
         <Text variant="small" tone="quiet">
-          {`${money(sumOf(months, ({ amountMinor }) => amountMinor))} in the last ${months.length} months`}
+          {`In ${currencySymbol(currency)}, part payments included`}
         </Text>
       </View>
       <View style={styles.months}>{months.map(renderMonth)}</View>

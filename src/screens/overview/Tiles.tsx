@@ -14,8 +14,8 @@ import { useWindowSize } from '@/components/windowSize';
 import type { Period } from '@/domain/common/periods';
 import { TILES, type Tally, type Tile } from '@/domain/overview/types';
 import { useMoney } from '@/features/business/queries';
-import { counted, formatNumber, formatPeriod } from '@/lib/common/format';
-import { FILTER_LABELS } from '@/lib/overview/labels';
+import { formatNumber } from '@/lib/common/format';
+import { FILTER_LABELS, tileCount } from '@/lib/overview/labels';
 import { space } from '@/theme/metrics';
 import { themedStyles } from '@/theme/usePalette';
 
@@ -47,31 +47,33 @@ export function Tiles({ tallies, period, onOpen }: Props): ReactElement {
   function renderTile(tile: Tile): ReactElement {
     const { count, amountMinor } = tallies[tile];
     const isAlarming = tile === 'overdue' && count > 0;
-    return (
-      <Tappable
-        key={tile}
-        aria-label={`${FILTER_LABELS[tile]}: ${formatNumber(count)}, ${money(amountMinor)}`}
-        onPress={() => onOpen(tile)}
-        style={[styles.tile, { flexBasis }]}
-      >
-        <Card style={[styles.card, isAlarming && styles.alarming]}>
-          <Inline>
-            <Fill>
-              <Text variant="label" tone={isAlarming ? 'danger' : 'quiet'}>
-                {FILTER_LABELS[tile]}
-              </Text>
-            </Fill>
-            <Icon icon={ICONS[tile]} tone={isAlarming ? 'danger' : 'primary'} size={18} />
-          </Inline>
-          <Text variant="heading" tone={isAlarming ? 'danger' : 'text'} figures style={styles.amount}>
-            {money(amountMinor)}
-          </Text>
-          <Text variant="small" tone="quiet">
-            {tile === 'paid'
-              ? `${formatNumber(count)} in ${formatPeriod(period)}`
-              : counted(count, tile === 'quoted' ? 'quote' : 'invoice')}
-          </Text>
-        </Card>
+    const label = `${FILTER_LABELS[tile]}: ${formatNumber(count)}, ${money(amountMinor)}`;
+    const frame = { 'aria-label': label, style: [styles.tile, { flexBasis }] };
+    const card = (
+      <Card style={[styles.card, isAlarming && styles.alarming]}>
+        <Inline>
+          <Fill>
+            <Text variant="label" tone={isAlarming ? 'danger' : 'quiet'}>
+              {FILTER_LABELS[tile]}
+            </Text>
+          </Fill>
+          <Icon icon={ICONS[tile]} tone={isAlarming ? 'danger' : 'primary'} size={18} />
+        </Inline>
+        <Text variant="heading" tone={isAlarming ? 'danger' : 'text'} figures style={styles.amount}>
+          {money(amountMinor)}
+        </Text>
+        <Text variant="small" tone="quiet">
+          {tileCount(tile, count, period)}
+        </Text>
+      </Card>
+    );
+    return count === 0 ? (
+      <View key={tile} accessible role="group" {...frame}>
+        {card}
+      </View>
+    ) : (
+      <Tappable key={tile} onPress={() => onOpen(tile)} {...frame}>
+        {card}
       </Tappable>
     );
   }
