@@ -1,6 +1,13 @@
-import { issue } from './support/documentSteps';
+import { addInvoice } from '@testing/documents';
+import { addReceipt } from '@testing/receipts';
+import { removeScratchFolders } from '@testing/scratch';
+import { servicesFor, VAT_REGISTERED } from '@testing/services';
+
 import { expect, test } from './support/fixture';
+import { openWith } from './support/restoring';
 import { createJob, setUpBusiness } from './support/steps';
+
+test.afterAll(removeScratchFolders);
 
 test('first run says what is wrong beside each field', async ({ app }) => {
   await app.open();
@@ -70,10 +77,43 @@ test('a second tab is told why it cannot open', async ({ app }) => {
   await expect(second.getByRole('tab', { name: 'Home' })).toBeVisible();
 });
 
+test('registering from a past day says what it does, and a receipt from before it claims nothing', async ({
+  app,
+}) => {
+  const services = await servicesFor();
+  await addReceipt(services, { date: '2026-10-01', taxMinor: 708 });
+  await addInvoice(services, { issueDate: '2026-10-01' });
+  await openWith(app, services);
+  await app.tap('Settings');
+  await app.tap(/Business profile$/);
+  await app.tap('VAT registered');
+  await app.type('Registered from', '2026-09-01');
+  await app.type('VAT number', '123456789');
+  await app.inspect('profile-registering');
+  await app.tap('Save');
+  await app.see(/went out with no VAT: INV-0001/);
+  await app.inspect('registration-question');
+  await app.tap('Cancel');
+  await app.tap('Save');
+  await app.tap('Yes, save');
+
+  await app.tap('Receipts');
+  await app.tap('Add expense');
+  await app.type('Total', '120');
+  await app.type('VAT', '20');
+  await app.type('Date', '2026-05-10');
+  await app.see(/Its VAT is not claimed/);
+  await app.inspect('receipt-before-registering');
+  await app.tap('More');
+  await app.tap('Claim the VAT back');
+  await app.type('Date', '2026-05-11');
+  await app.see(/1 Sep 2026. Its VAT is claimed on that day/);
+});
+
 test('a change of currency keeps face values', async ({ app }) => {
-  await setUpBusiness(app, { vat: true });
-  await createJob(app);
-  await issue(app, 'invoice', [{ qty: '10', price: '50' }]);
+  const services = await servicesFor(VAT_REGISTERED);
+  await addInvoice(services);
+  await openWith(app, services);
   await app.open('2027-02-10');
   await app.see(/^No backup for 35 days/);
   await app.inspect('backup-reminder');
@@ -101,7 +141,6 @@ test('a change of currency keeps face values', async ({ app }) => {
   await expect(app.input('VAT rate')).toHaveValue('20');
   await app.tap('Save');
   await app.see(/^Enter the 9 digits of your VAT number/);
-  await app.inspect('currency-pounds');
   await app.type('VAT number', '123456789');
   await app.tap('Save');
   await app.see(/add 20% VAT, where they added 23% tax/);

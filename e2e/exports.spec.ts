@@ -2,41 +2,28 @@ import { join } from 'node:path';
 
 import { unzipSync } from 'fflate';
 
+import { enterBooks, WORKED_BOOKS } from '@testing/books';
+import { addInvoice, addPayment, lump } from '@testing/documents';
 import { columnSum, csvRows, exportedPage } from '@testing/exports';
 import { addReceipt } from '@testing/receipts';
 import { removeScratchFolders } from '@testing/scratch';
-import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+import { addClient, addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
+import { addTrip } from '@testing/trips';
 
 import type { App } from './support/App';
-import { addLine, setDates } from './support/documentSteps';
 import { expect, test } from './support/fixture';
 import { saveBrowserPdf, savePdf } from './support/paper';
 import { layoutFaults, pagesOf } from './support/pdfPages';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
+import { setUpBusiness } from './support/steps';
 
 const PICTURE = join(__dirname, '../assets/icon.png');
 
 test.afterAll(removeScratchFolders);
 
 async function openExports(app: App) {
-  await app.open();
   await app.tap('Settings');
   await app.tap(/^Exports, /);
-}
-
-/** On the receipt form. */
-async function saveExpense(app: App, supplier: string, total: string, date = '2027-01-06') {
-  await app.type('Supplier', supplier);
-  await app.type('Total', total);
-  await app.type('Date', date);
-  await app.tap('Save');
-  await app.seeNo('Supplier');
-}
-
-/** From the Receipts tab. */
-async function addExpense(app: App, supplier: string, total: string, date?: string) {
-  await app.tap('Add expense');
-  await saveExpense(app, supplier, total, date);
 }
 
 async function exportCsv(app: App) {
@@ -82,21 +69,19 @@ test('check 9: after a switch to EUR the label is Tax, mileage rates are empty a
   await app.tap(/^Exports, /);
   await app.see('Calendar year · 1 Jan 2027 to 31 Dec 2027');
   await app.seeNo(/tax year|2026\/27/i);
-  await app.inspect('exports-euros');
 });
 
 test('check 10: two expenses export as a header and two rows, and 5 April is in the year before', async ({
   app,
 }) => {
-  await setUpBusiness(app);
-  await app.tap('Receipts');
-  await addExpense(app, 'Wickes', '10', '2026-04-05');
-  await addExpense(app, 'Screwfix', '42.50', '2026-04-06');
-  await addExpense(app, 'Jewson', '1,200');
-  await openExports(app);
+  const services = await servicesFor();
+  await addReceipt(services, { supplier: 'Wickes', totalMinor: 1000, date: '2026-04-05' });
+  await addReceipt(services, { supplier: 'Screwfix', totalMinor: 4250, date: '2026-04-06' });
+  await addReceipt(services, { supplier: 'Jewson', totalMinor: 120000 });
+  await openWith(app, services);
+  await app.tap('Exports');
   await app.tap('Expenses');
   await app.see('Spent in 2026/27: £1,242.50');
-  await app.inspect('exports');
 
   const { name, bytes, rows } = await exportCsv(app);
   expect(name).toBe('Expenses 2026-27.csv');
@@ -107,6 +92,7 @@ test('check 10: two expenses export as a header and two rows, and 5 April is in 
 
   await app.tap('2025/26');
   await app.see('Spent in 2025/26: £10.00');
+  await app.open();
   await openExports(app);
   await app.see('Spent in 2025/26: £10.00');
   expect((await exportCsv(app)).rows).toMatchObject([{ Date: '2026-04-05', Supplier: 'Wickes' }]);
@@ -115,24 +101,16 @@ test('check 10: two expenses export as a header and two rows, and 5 April is in 
 test('an invoice paid in halves on 30 March and 10 April gives each year £1,500 net and £200 CIS', async ({
   app,
 }) => {
-  await setUpBusiness(app, { vat: true, cis: true });
-  await createJob(app, { client: 'Acme Homes' });
-  await app.tap('Add invoice');
-  await app.tap('Yes');
-  await addLine(app, { price: '2000' });
-  await addLine(app, { description: 'Bricks', price: '1000', kind: 'Material' });
-  await app.tap('VAT reverse charge');
-  await setDates(app, { issued: '2026-03-20' });
-  await app.tap('Mark sent');
-  for (const date of ['2026-03-30', '2026-04-10']) {
-    await app.tap('Record payment');
-    await app.type('Amount', '1300');
-    await app.type('Date paid', date);
-    await app.tap('Save payment');
-    await app.seeNo('Save payment');
-  }
-
-  await openExports(app);
+  const services = await servicesFor({ ...VAT_REGISTERED, cisEnabled: true });
+  const invoiceId = await addInvoice(services, {
+    jobId: await addJob(services, { clientId: await addClient(services, { name: 'Acme Homes' }) }),
+    lines: [lump(200000), lump(100000, { description: 'Bricks', kind: 'material' })],
+    reverseCharge: true,
+    issueDate: '2026-03-20',
+  });
+  for (const date of ['2026-03-30', '2026-04-10']) await addPayment(services, invoiceId, 130000, { date });
+  await openWith(app, services);
+  await app.tap('Exports');
   for (const [year, Date] of [
     ['2025/26', '2026-03-30'],
     ['2026/27', '2026-04-10'],
@@ -148,27 +126,51 @@ test('an invoice paid in halves on 30 March and 10 April gives each year £1,500
   );
 });
 
+test('the summary shows VAT one way, and dates in the wrong order share nothing', async ({ app }) => {
+  const services = await servicesFor(VAT_REGISTERED);
+  await enterBooks(services, WORKED_BOOKS);
+  await openWith(app, services);
+  await app.tap('Exports');
+  await app.see('VAT to pay: £402.33');
+  await app.inspect('exports');
+  await app.tap('Count VAT when I am paid');
+  await app.see('VAT to pay: £102.33');
+  await app.tap('All figures');
+  await app.page.getByText(/^That is Money in/).scrollIntoViewIfNeeded();
+  await app.inspect('exports-lower');
+  await app.tap('Summary');
+  expect(await exportPdf(app, 'summary')).toContain('It files nothing');
+
+  await app.tap('Other dates');
+  await app.input('Kind of period').selectOption('twoDates');
+  await app.type('Last day', '2026-01-01');
+  await app.see('The last day is before the first.');
+  await app.seeNo(/^Everything for my accountant/);
+  await app.inspect('exports-no-period');
+});
+
 test('everything for the accountant is one zip, in which text stays text and each row finds its photo', async ({
   app,
 }) => {
-  await setUpBusiness(app);
+  const services = await servicesFor();
+  await addReceipt(services, { supplier: 'Smith, Jones & Co', totalMinor: 1200 });
+  await addReceipt(services, { supplier: '4" Pipes', totalMinor: 1200 });
+  await addReceipt(services, { supplier: '-10% Tiles', totalMinor: 500, isRefund: true });
+  await addTrip(services, { distance: '10', returnTrip: true });
+  await openWith(app, services);
   await app.tap('Receipts');
-  for (const supplier of ['Café Tŷ Gwyn £5', '=1+1']) {
+  for (const [supplier, date] of [
+    ['Café Tŷ Gwyn £5', '2027-01-04'],
+    ['=1+1', '2027-01-05'],
+  ] as const) {
     await app.tap('Scan receipt');
     await app.chooseFiles(PICTURE, () => app.tap('Choose from library'));
-    await saveExpense(app, supplier, '12');
+    await app.type('Supplier', supplier);
+    await app.type('Total', '12');
+    await app.type('Date', date);
+    await app.tap('Save');
+    await app.seeNo('Supplier');
   }
-  await addExpense(app, 'Smith, Jones & Co', '12');
-  await addExpense(app, '4" Pipes', '12');
-  await app.tap('Add expense');
-  await app.tap('This is a refund');
-  await saveExpense(app, '-10% Tiles', '5');
-  await app.tap('Mileage');
-  await app.tap('Add trip');
-  await app.type('Distance', '10');
-  await app.tap('Return trip');
-  await app.tap('Save trip');
-  await app.seeNo('Save trip');
 
   await openExports(app);
   await app.tap('Expenses');

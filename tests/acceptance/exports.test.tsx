@@ -82,14 +82,21 @@ test('the choice is there again after a restart, and an empty period says so', a
   await tap('Q1');
   await see('No expenses in 2025/26 Q1. Try another year or quarter.');
   expect(screen.getByRole('button', { name: 'Export PDF' })).toBeDisabled();
-  await tap(/^Everything for my accountant/);
-  await see(/There is nothing in 2025\/26 Q1 to send/);
+  await see('Nothing came in or went out in 2025/26 Q1.');
+  await seeNo(/^Everything for my accountant/);
 
   await pick('Kind of period', 'calendar');
-  await see('Spent in 2025: £0.00');
+  await see('No expenses in 2025. Try another year or quarter.');
   await pick('Kind of period', 'twoDates');
   await pickDay('Last day', '2026-12-31');
   await see('Spent in 1 Jan 2025 to 31 Dec 2026: £52.50');
+
+  await pickDay('First day', '2027-01-01');
+  await see('The last day is before the first.');
+  await seeNo(/^Everything for my accountant|£/);
+  expect(screen.getByRole('button', { name: 'Export PDF' })).toBeDisabled();
+  await pickDay('Last day', '2027-01-31');
+  await see('Spent in 1 Jan 2027 to 31 Jan 2027: £60.00');
 });
 
 test('where sharing is not available, the file stays saved and the app says so', async () => {

@@ -170,6 +170,8 @@ export const MOVES: Record<string, Move> = {
   ...SETTLING_MOVES,
 
   profile: (s, _all, n) => changeProfile(s, { vatRegistered: n % 3 > 0, cisEnabled: n % 2 > 0 }),
+  registerForVat: (s, _all, n) =>
+    changeProfile(s, { vatRegistered: true, vatRegisteredOn: daysAfter(s.clock.today(), -(n % 90)) }),
   currency: (s, _all, n) => changeCurrency(s, one(['GBP', 'GBP', 'EUR', 'BHD', 'JPY'], n)),
   restoreEarlier: async (s) => {
     const backup = await makeBackup(s, unwatched);

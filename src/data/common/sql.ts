@@ -2,7 +2,7 @@ import { getTableColumns, sql, type Placeholder, type SQL, type SQLWrapper } fro
 import type { SQLiteColumn, SQLiteTable } from 'drizzle-orm/sqlite-core';
 import type { SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 
-import type { DayRange } from '@/domain/common/types';
+import type { Day, DayRange } from '@/domain/common/types';
 
 import type { SqlValue } from './connection';
 
@@ -64,7 +64,10 @@ export function eachOf(items: object): SQL {
   return sql`json_each(${JSON.stringify(items)})`;
 }
 
-export function within(day: SQLWrapper, { from, to }: DayRange): SQL {
+/** Two days, or what stands for them in a query that is `builtOnce`. */
+export type SqlDays = Record<keyof DayRange, Day | Placeholder>;
+
+export function within(day: SQLWrapper, { from, to }: SqlDays): SQL {
   return sql`${day} between ${from} and ${to}`;
 }
 

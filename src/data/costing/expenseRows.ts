@@ -1,7 +1,6 @@
 import { sql, type SQL } from 'drizzle-orm';
 
-import { within } from '@/data/common/sql';
-import type { DayRange } from '@/domain/common/types';
+import { within, type SqlDays } from '@/data/common/sql';
 
 const signed = (column: string): SQL => sql.raw(`iif(is_refund, -${column}, ${column})`);
 
@@ -14,7 +13,7 @@ const NO_BILL = sql`0 as tax_minor, 0 as cis_minor, 0 as reverse_charge_minor, n
  * `query` is run on each of the three, and the results joined. Over their union, SQLite would use no index to
  * sort or to group.
  */
-export function expenseRows(days: DayRange, query: (rows: SQL) => SQL): SQL {
+export function expenseRows(days: SqlDays, query: (rows: SQL) => SQL): SQL {
   const inDays = within(sql`date`, days);
   const sources = [
     sql`select id, date, created_at, job_id,

@@ -1,8 +1,7 @@
-import { and, count, eq, inArray, not, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, count, eq, inArray, not, sql, type Placeholder, type SQL, type SQLWrapper } from 'drizzle-orm';
 import type { SQLiteColumn } from 'drizzle-orm/sqlite-core';
 
-import { jsonRow, parsedRows } from '@/data/common/jsonRows';
-import { jsonFlag, total, within, type Database } from '@/data/common/sql';
+import { builtOnce, firstOf, total, within, type Database, type SqlDays } from '@/data/common/sql';
 import { expenseRows } from '@/data/costing/expenseRows';
 import { inForce } from '@/data/documents/inForce';
 import { documents } from '@/data/documents/tables';
@@ -11,7 +10,7 @@ import { receipts } from '@/data/receipts/tables';
 import { balanceOn } from '@/data/settling/balance';
 import { creditNotes, payments, writeOffs } from '@/data/settling/tables';
 import type { Currency, Day, DayRange, Minor } from '@/domain/common/types';
-import { CATEGORIES } from '@/domain/costing/categories';
+import { CATEGORIES, type Category } from '@/domain/costing/categories';
 import type { CostSum, SalesSum, TripSum } from '@/domain/exports/summary';
 import type { Extent } from '@/domain/exports/types';
 import { RUNNING_COSTS } from '@/domain/exports/vehicles';
@@ -37,70 +36,34 @@ function salesSums(
 }
 
 const BY_TREATMENT = [documents.vatRegistered, documents.reverseCharge];
-const LAST_DAY = '9999-12-31';
+const ONE_ROW = sql`(select 1)`;
+
+type Query<Row> = ReturnType<Parameters<typeof builtOnce<Row, []>>[0]>;
+
+/** A summary takes a dozen queries, and writing their SQL afresh would take as long as running them. */
+function overDays<Row>(build: (days: SqlDays) => Query<Row>): (days: DayRange) => Promise<Row[]> {
+  const query = builtOnce((from: Placeholder, to: Placeholder) => build({ from, to }));
+  return ({ from, to }) => query(from, to);
+}
 
 export class PeriodSumsRepo {
-  constructor(private readonly db: Database) {}
+  readonly payments = this.eventSums(payments);
+  readonly credits = this.eventSums(creditNotes, not(creditNotes.isVoid));
+  readonly writeOffs = this.eventSums(writeOffs);
+  readonly costs = this.costSums(sql`tax_reclaimable in (0, 1)`);
+  readonly costsClaimingVat = this.costSums(sql`tax_reclaimable = 1`);
 
-  private events(
-    events: typeof payments | typeof creditNotes | typeof writeOffs,
-    days: DayRange,
-    only?: SQL,
-  ): Promise<SalesSum[]> {
-    return this.db
-      .select(salesSums(events.amountMinor, events))
-      .from(events)
-      .innerJoin(documents, eq(documents.id, events.documentId))
-      .where(and(within(events.date, days), only))
-      .groupBy(...BY_TREATMENT);
-  }
-
-  payments(days: DayRange): Promise<SalesSum[]> {
-    return this.events(payments, days);
-  }
-
-  credits(days: DayRange): Promise<SalesSum[]> {
-    return this.events(creditNotes, days, not(creditNotes.isVoid));
-  }
-
-  writeOffs(days: DayRange): Promise<SalesSum[]> {
-    return this.events(writeOffs, days);
-  }
-
-  invoices(days: DayRange): Promise<SalesSum[]> {
+  readonly invoices = overDays<SalesSum>((days) => {
     const { subtotalMinor: netMinor, taxMinor, reverseChargeMinor, cisMinor } = documents;
     return this.db
       .select(salesSums(documents.totalMinor, { netMinor, taxMinor, reverseChargeMinor, cisMinor }))
       .from(documents)
       .where(and(within(documents.issueDate, days), inForce('documents', 'invoice')))
       .groupBy(...BY_TREATMENT);
-  }
+  });
 
-  async owedOn(day: Day): Promise<Extent> {
-    const [[rows = 0, totalMinor = 0] = []] = await this.db.values<number[]>(
-      sql`select count(*), ${total(balanceOn(day))} from ${documents} where ${isOpenOn(day)}`,
-    );
-    return { rows, totalMinor };
-  }
-
-  costs(days: DayRange): Promise<CostSum[]> {
-    const row = jsonRow<CostSum>({
-      category: sql`category`,
-      taxReclaimable: jsonFlag(sql`tax_reclaimable`),
-      rows: count(),
-      grossMinor: total(sql`gross_minor`),
-      taxMinor: total(sql`tax_minor`),
-      cisMinor: total(sql`cis_minor`),
-      reverseChargeMinor: total(sql`reverse_charge_minor`),
-    });
-    // Naming every category and both flags lets SQLite walk the index that is already in their order.
-    const sums = (rows: SQL): SQL => sql`select ${row} as sums from ${rows}
-      where ${inArray(sql`category`, CATEGORIES)} and tax_reclaimable in (0, 1) group by tax_reclaimable, category`;
-    return parsedRows(this.db.select({ row: sql<CostSum>`sums` }).from(expenseRows(days, sums)));
-  }
-
-  trips(days: DayRange): Promise<TripSum[]> {
-    return this.db
+  readonly trips = overDays<TripSum>((days) =>
+    this.db
       .select({
         vehicle: tripDays.vehicle,
         rows: total(tripDays.trips),
@@ -108,17 +71,82 @@ export class PeriodSumsRepo {
       })
       .from(tripDays)
       .where(within(tripDays.date, days))
-      .groupBy(tripDays.vehicle);
+      .groupBy(tripDays.vehicle),
+  );
+
+  private readonly owed = builtOnce((day) =>
+    this.db
+      .select({ rows: count(), totalMinor: total(balanceOn(day)) })
+      .from(documents)
+      .where(isOpenOn(day)),
+  );
+
+  private readonly tripsAndRunningCosts = overDays((days) =>
+    this.db.select({ found: sql`1` }).from(ONE_ROW).where(sql`
+      exists (select 1 from ${tripDays}
+        where ${within(tripDays.date, days)} and ${tripDays.vehicle} = 'carVan' and ${tripDays.claimMinor} > 0)
+      and exists (select 1 from ${receipts}
+        where ${inArray(receipts.category, RUNNING_COSTS)} and ${within(receipts.date, days)})`),
+  );
+
+  private readonly firstDay = overDays((days) => {
+    const first = (day: SQLiteColumn, only?: SQL): SQL =>
+      sql`select min(${day}) as date from ${day.table} where ${and(within(day, days), only)}`;
+    const firsts = [
+      ...[payments, creditNotes, writeOffs, tripDays].map(({ date }) => first(date)),
+      first(documents.issueDate, IS_ISSUED_INVOICE),
+      sql`select date from ${expenseRows(days, (rows) => sql`select min(date) as date from ${rows}`)}`,
+    ];
+    return this.db
+      .select({ day: sql<Day | null>`min(date)` })
+      .from(sql`(${sql.join(firsts, sql` union all `)})`);
+  });
+
+  constructor(private readonly db: Database) {}
+
+  private eventSums(
+    events: typeof payments | typeof creditNotes | typeof writeOffs,
+    only?: SQL,
+  ): (days: DayRange) => Promise<SalesSum[]> {
+    return overDays((days) =>
+      this.db
+        .select(salesSums(events.amountMinor, events))
+        .from(events)
+        .innerJoin(documents, eq(documents.id, events.documentId))
+        .where(and(within(events.date, days), only))
+        .groupBy(...BY_TREATMENT),
+    );
+  }
+
+  private costSums(treatments: SQL): (days: DayRange) => Promise<CostSum[]> {
+    // Naming every category and treatment lets SQLite walk the index that is already in their order.
+    const sums = (
+      rows: SQL,
+    ): SQL => sql`select category, tax_reclaimable, count(*) as costs, sum(gross_minor) as gross,
+        sum(tax_minor) as tax, sum(cis_minor) as cis, sum(reverse_charge_minor) as reverse_charge
+      from ${rows} where ${inArray(sql`category`, CATEGORIES)} and ${treatments} group by tax_reclaimable, category`;
+    return overDays((days) =>
+      this.db
+        .select({
+          category: sql<Category>`category`,
+          taxReclaimable: sql`tax_reclaimable`.mapWith(Boolean),
+          rows: sql<number>`costs`,
+          grossMinor: sql<Minor>`gross`,
+          taxMinor: sql<Minor>`tax`,
+          cisMinor: sql<Minor>`cis`,
+          reverseChargeMinor: sql<Minor>`reverse_charge`,
+        })
+        .from(expenseRows(days, sums)),
+    );
+  }
+
+  async owedOn(day: Day): Promise<Extent> {
+    return (await firstOf(this.owed(day))) ?? { rows: 0, totalMinor: 0 };
   }
 
   /** Whether there are both running costs and car or van trips. A trip with no rate yet covers no fuel. */
   async hasTripsAndRunningCosts(days: DayRange): Promise<boolean> {
-    const [[hasBoth] = []] = await this.db.values<[number]>(sql`select
-      exists (select 1 from ${tripDays}
-        where ${within(tripDays.date, days)} and ${tripDays.vehicle} = 'carVan' and ${tripDays.claimMinor} > 0)
-      and exists (select 1 from ${receipts}
-        where ${inArray(receipts.category, RUNNING_COSTS)} and ${within(receipts.date, days)})`);
-    return hasBoth === 1;
+    return (await this.tripsAndRunningCosts(days)).length > 0;
   }
 
   /** Without VAT that can be claimed back. */
@@ -148,19 +176,8 @@ export class PeriodSumsRepo {
     return rows.map(([currency]) => currency);
   }
 
-  /** The first day from this one on that has anything to export. */
-  async firstDayFrom(from: Day): Promise<Day | null> {
-    const days = { from, to: LAST_DAY };
-    const first = (day: SQLiteColumn, only?: SQL): SQL =>
-      sql`select min(${day}) as date from ${day.table} where ${and(within(day, days), only)}`;
-    const firsts = [
-      ...[payments, creditNotes, writeOffs, tripDays].map(({ date }) => first(date)),
-      first(documents.issueDate, IS_ISSUED_INVOICE),
-      sql`select date from ${expenseRows(days, (rows) => sql`select min(date) as date from ${rows}`)}`,
-    ];
-    const [[day = null] = []] = await this.db.values<[Day | null]>(
-      sql`select min(date) from (${sql.join(firsts, sql` union all `)})`,
-    );
-    return day;
+  /** The first of those days that has anything to export. */
+  async firstDayIn(days: DayRange): Promise<Day | null> {
+    return (await firstOf(this.firstDay(days)))?.day ?? null;
   }
 }

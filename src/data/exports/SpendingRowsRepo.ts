@@ -18,12 +18,39 @@ const COST_ORDER = { date: sql`cost.date`, createdAt: sql`cost.created_at`, id: 
 /** The names of a cost's own job or client, and then those of any others that its receipt is split with. */
 function namesAcrossSplits(of: 'job' | 'client'): SQL {
   const own = of === 'job' ? jobs : clients;
-  return sql`coalesce((
+  // Few are split, and grouping is slow even where there is nothing to group.
+  const isSplit = sql`exists (select 1 from material_entries where receipt_id = cost.id and job_id is not cost.job_id)`;
+  return sql`coalesce(iif(${isSplit}, (
     select coalesce(${own.name} || '; ', '') || group_concat(name, '; ') from (
       select ${sql.raw(of)}.name from material_entries part
       cross join jobs job on job.id = part.job_id cross join clients client on client.id = job.client_id
       where part.receipt_id = cost.id and ${sql.raw(of)}.id is not ${own.id}
-      group by ${sql.raw(of)}.id order by 1)), ${own.name}, '')`;
+      group by ${sql.raw(of)}.id order by 1)), null), ${own.name}, '')`;
+}
+
+// An array, because a name beside each value makes 50,000 trips half as slow again to read.
+const TRIP_CELLS = sql<unknown[]>`json_array(${orEmpty(jobs.name)}, ${orEmpty(clients.name)}, ${trips.date},
+  entry_no, from_text, to_text, purpose, distance, unit, vehicle, return_trip, length, claim_minor, priced_in,
+  json(claim_parts))`;
+
+function tripFrom(cells: unknown[]): LoggedTrip {
+  return {
+    jobName: cells[0],
+    clientName: cells[1],
+    date: cells[2],
+    entryNo: cells[3],
+    fromText: cells[4],
+    toText: cells[5],
+    purpose: cells[6],
+    distance: cells[7],
+    unit: cells[8],
+    vehicle: cells[9],
+    returnTrip: cells[10] === 1,
+    length: cells[11],
+    claimMinor: cells[12],
+    pricedIn: cells[13],
+    claimParts: cells[14],
+  } satisfies Record<keyof LoggedTrip, unknown> as LoggedTrip;
 }
 
 /** Costs and trips. Every list is oldest first. */
@@ -70,28 +97,11 @@ export class SpendingRowsRepo {
   }
 
   /** In the order in which they fill the band. */
-  trips({ days, after, limit }: Slice<Place>): Promise<LoggedTrip[]> {
+  async trips({ days, after, limit }: Slice<Place>): Promise<LoggedTrip[]> {
     const place = sql`(${trips.date}, ${trips.entryNo}) > (${after?.date ?? days.from}, ${after?.entryNo ?? -1})`;
-    const row = jsonRow<LoggedTrip>({
-      jobName: orEmpty(jobs.name),
-      clientName: orEmpty(clients.name),
-      date: trips.date,
-      entryNo: trips.entryNo,
-      fromText: trips.fromText,
-      toText: trips.toText,
-      purpose: trips.purpose,
-      distance: trips.distance,
-      unit: trips.unit,
-      vehicle: trips.vehicle,
-      returnTrip: jsonFlag(trips.returnTrip),
-      length: trips.length,
-      claimMinor: trips.claimMinor,
-      pricedIn: trips.pricedIn,
-      claimParts: sql`json(${trips.claimParts})`,
-    });
-    return parsedRows(
+    const rows = await parsedRows(
       this.db
-        .select({ row })
+        .select({ row: TRIP_CELLS })
         .from(trips)
         .leftJoin(jobs, eq(jobs.id, trips.jobId))
         .leftJoin(clients, eq(clients.id, jobs.clientId))
@@ -99,5 +109,6 @@ export class SpendingRowsRepo {
         .orderBy(trips.date, trips.entryNo)
         .limit(limit),
     );
+    return rows.map(tripFrom);
   }
 }

@@ -1,5 +1,5 @@
 // What counts in an export, written once for the summary's sums and the files' rows.
-import { sql, type SQL } from 'drizzle-orm';
+import { sql, type Placeholder, type SQL } from 'drizzle-orm';
 
 import { inForce } from '@/data/documents/inForce';
 import { documents } from '@/data/documents/tables';
@@ -17,7 +17,7 @@ export const VAT_TREATMENT = sql<VatTreatment>`case
 export const ISSUED_IN = sql<Currency>`${documents.frozen} ->> '$.currency'`;
 
 /** An invoice that had been issued by the end of that day, and not yet settled. */
-export function isOpenOn(day: Day): SQL {
+export function isOpenOn(day: Day | Placeholder): SQL {
   // The first term is written as the index of open invoices is.
   return sql`coalesce(${documents.settledOn}, '9999') > ${day}
     and +${documents.issueDate} <= ${day} and ${inForce('documents', 'invoice')}`;

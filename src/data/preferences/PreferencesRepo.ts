@@ -11,6 +11,7 @@ type PreferenceName =
   | 'priceIncludesTax'
   | 'exportChoice'
   | 'vatQuarterEnd'
+  | 'vatBasis'
   | 'runningCostAnswers';
 
 /** Remembered choices. They travel in backups. Keep no amount here, as a change of currency would miss it. */

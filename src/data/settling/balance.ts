@@ -1,5 +1,5 @@
 // The rules of domain/documents/status.ts in SQL. `invoice` is the name that the documents table goes by.
-import { sql, type SQL } from 'drizzle-orm';
+import { sql, type Placeholder, type SQL } from 'drizzle-orm';
 
 import { documents } from '@/data/documents/tables';
 import type { Day, Minor } from '@/domain/common/types';
@@ -11,7 +11,7 @@ export function balanceNow(invoice = 'documents'): SQL<Minor> {
 }
 
 /** The balance at the end of that day: today's, with whatever came later put back. */
-export function balanceOn(day: Day, invoice = 'documents'): SQL<Minor> {
+export function balanceOn(day: Day | Placeholder, invoice = 'documents'): SQL<Minor> {
   const later = (amount: string, table: string): SQL =>
     sql`(select coalesce(sum(${sql.raw(amount)}), 0) from ${sql.raw(table)} event
       where event.document_id = ${sql.raw(invoice)}.id and event.date > ${day})`;

@@ -5,6 +5,11 @@ import type { Business } from './types';
 
 type Registration = Pick<Business, 'vatRegistered' | 'vatRegisteredOn'>;
 
+interface DatedCost {
+  date: Day;
+  taxReclaimable: boolean;
+}
+
 /** What a new day of registration does to the records. */
 export interface RegistrationChange {
   day: Day;
@@ -25,11 +30,7 @@ export function isRegisteredOn(business: Registration, day: Day): boolean {
 }
 
 /** Unless the builder says otherwise. A `saved` cost only ever gains VAT, by moving past the day of registration. */
-export function claimsVat(
-  business: Registration,
-  day: Day,
-  saved?: { date: Day; taxReclaimable: boolean } | null,
-): boolean {
+export function claimsVat(business: Registration, day: Day, saved?: DatedCost | null): boolean {
   if (!saved) return isRegisteredOn(business, day);
   return (
     saved.taxReclaimable || (isBeforeRegistration(business, saved.date) && isRegisteredOn(business, day))
@@ -43,6 +44,19 @@ export function earlyClaimDays({ vatRegisteredOn, formerVatUntil }: Business): D
     from: formerVatUntil === null ? EVERY_DAY.from : daysAfter(formerVatUntil, 1),
     to: daysAfter(vatRegisteredOn, -1),
   };
+}
+
+/** Those dates, if the period is the one that holds the day of registration. */
+export function earlyClaimsCountedIn(business: Business, { from, to }: DayRange): DayRange | null {
+  const day = business.vatRegisteredOn;
+  return day !== null && from <= day && day <= to ? earlyClaimDays(business) : null;
+}
+
+/** Gives the day of registration for a cost whose VAT counts then, and null for any other. */
+export function earlyClaimDayOf(business: Business): (cost: DatedCost) => Day | null {
+  const early = earlyClaimDays(business);
+  return ({ date, taxReclaimable }) =>
+    early && taxReclaimable && early.from <= date && date <= early.to ? business.vatRegisteredOn : null;
 }
 
 /** The days that registering from `day` brings in. There are none if the day has only moved later. */

@@ -55,6 +55,10 @@ export function twoDates(from: Day, to: Day): TwoDates {
   return { kind: 'twoDates', from, to };
 }
 
+export function whyNotAPeriod({ from, to }: DayRange): string | null {
+  return from > to ? 'The last day is before the first.' : null;
+}
+
 function quarterOfYear(day: Day, currency: Currency): Period & { quarter: Quarter } {
   const { kind, year } = periodHolding(day, currency);
   const quarter = QUARTERS.find((each) => day <= periodOf(kind, year, each).to) ?? 4;

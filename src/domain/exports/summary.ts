@@ -29,6 +29,8 @@ export interface PeriodSums {
   owed: Extent;
   /** For the part of each reporting year that lies in the period. */
   years: (VehicleYear & { costs: CostSum[]; trips: TripSum[] })[];
+  /** Costs from before registering that claim VAT: those dated in the period, and those whose VAT counts in it. */
+  earlyClaims: { dated: CostSum[]; counted: CostSum[] };
 }
 
 /** Boxes 6, 1 and 1 less 4 of a VAT return. */
@@ -38,9 +40,10 @@ export interface VatOnSales {
   toPayMinor: Minor;
 }
 
-export interface VatSummary {
-  byInvoice: VatOnSales;
-  byPayment: VatOnSales;
+export const VAT_BASES = ['byInvoice', 'byPayment'] as const;
+export type VatBasis = (typeof VAT_BASES)[number];
+
+export interface VatSummary extends Record<VatBasis, VatOnSales> {
   /** Boxes 7 and 4. */
   costsMinor: Minor;
   reclaimedMinor: Minor;
@@ -48,11 +51,17 @@ export interface VatSummary {
   reverseChargeOnBillsMinor: Minor;
   writtenOffMinor: Minor;
   onFuelMinor: Minor;
+  /** The part of box 4 that is on costs from before registering. */
+  onEarlyCostsMinor: Minor;
+  /** Some cost counts in the boxes on another day than its own. */
+  hasEarlyClaims: boolean;
 }
 
 export interface Summary {
   turnoverMinor: Minor;
   taxReceivedMinor: Minor;
+  /** On the period's costs, whichever return claims it. */
+  taxBackMinor: Minor;
   cisMinor: Minor;
   /** These two leave out what is shown apart, and add up to `expensesMinor`. */
   costs: Record<Category, Minor>;
@@ -90,15 +99,17 @@ const totalOf = (sums: readonly Extent[]): Minor => sumOf(sums, (sum) => sum.tot
 const rowsIn = (sums: readonly { rows: number }[]): number => sumOf(sums, (sum) => sum.rows);
 
 function vatOf(
-  { payments, invoices, credits, writeOffs }: PeriodSums,
+  { payments, invoices, credits, writeOffs, earlyClaims: { dated, counted } }: PeriodSums,
   costs: readonly CostSum[],
 ): VatSummary {
   const only = (treatment: VatTreatment, sums: readonly SalesSum[]): SalesSum[] =>
     sums.filter((sum) => sum.treatment === treatment);
   const invoiced = (treatment: VatTreatment, figure: typeof netOf): Minor =>
     figure(only(treatment, invoices)) - figure(only(treatment, credits));
-  const reverseChargeOnBillsMinor = sumOf(costs, reverseChargeInVatReturn);
-  const reclaimedMinor = sumOf(costs, taxToClaimBack) + reverseChargeOnBillsMinor;
+  const onCosts = (figure: (sum: CostSum) => Minor): Minor =>
+    sumOf(costs, figure) - sumOf(dated, figure) + sumOf(counted, figure);
+  const reverseChargeOnBillsMinor = onCosts(reverseChargeInVatReturn);
+  const reclaimedMinor = onCosts(taxToClaimBack) + reverseChargeOnBillsMinor;
 
   function onSales(netMinor: Minor, taxMinor: Minor): VatOnSales {
     const dueMinor = taxMinor + reverseChargeOnBillsMinor;
@@ -110,14 +121,13 @@ function vatOf(
   return {
     byInvoice: onSales(invoiced('standard', netOf), invoiced('standard', taxOf)),
     byPayment: onSales(netOf(only('standard', payments)), taxOf(only('standard', payments))),
-    costsMinor: sumOf(costs, costInVatReturn),
+    costsMinor: onCosts(costInVatReturn),
     reclaimedMinor,
     reverseChargeOnBillsMinor,
     writtenOffMinor: taxOf(writeOffs),
-    onFuelMinor: sumOf(
-      costs.filter(({ category }) => category === 'fuel'),
-      taxToClaimBack,
-    ),
+    onFuelMinor: onCosts((sum) => (sum.category === 'fuel' ? taxToClaimBack(sum) : 0)),
+    onEarlyCostsMinor: sumOf(counted, taxToClaimBack),
+    hasEarlyClaims: dated.length + counted.length > 0,
   };
 }
 
@@ -140,11 +150,13 @@ export function summarise(
   const expensesMinor = sumOf(counted, costAfterTaxBack) + mileageMinor;
   const sales = [...payments, ...invoices, ...credits, ...writeOffs];
   const wasRegistered =
-    sales.some((sum) => sum.treatment !== 'notRegistered') || costs.some((sum) => sum.taxReclaimable);
+    sales.some((sum) => sum.treatment !== 'notRegistered') ||
+    [...costs, ...sums.earlyClaims.counted].some((sum) => sum.taxReclaimable);
 
   return {
     turnoverMinor: netOf(payments),
     taxReceivedMinor: taxOf(payments),
+    taxBackMinor: sumOf(costs, taxToClaimBack),
     cisMinor: sumOf(payments, (sum) => sum.cisMinor),
     costs: byCategory((category) =>
       sumOf(
@@ -177,7 +189,7 @@ export function summarise(
       expenses: { rows: rowsIn(costs), totalMinor: sumOf(costs, (sum) => sum.grossMinor) },
       mileage: { rows: rowsIn(trips), totalMinor: totalOf(trips) },
     },
-    isEmpty: rowsIn([...sales, ...costs, ...trips, owed]) === 0,
+    isEmpty: rowsIn([...sales, ...costs, ...trips, ...sums.earlyClaims.counted, owed]) === 0,
   };
 }
 

@@ -101,7 +101,10 @@ export interface MaybeApart {
   isApart: boolean;
 }
 
-export interface ExpenseRow extends LoggedCost, MaybeApart {}
+export interface ExpenseRow extends LoggedCost, MaybeApart {
+  /** The day of registration, for an earlier cost whose VAT counts then. */
+  claimedOn: Day | null;
+}
 
 export interface LoggedTrip extends Omit<Trip, 'id' | 'jobId'>, ForJob {
   length: Length;
@@ -128,5 +131,6 @@ export interface Books {
   /** Every invoice with a balance on the period's last day, however old. */
   owed: IssuedInvoice[];
   expenses: ExpenseRow[];
+  earlierCosts: ExpenseRow[];
   mileage: Mileage;
 }

@@ -20,7 +20,7 @@ export interface Receipt {
   /** On a subcontractor's bill: the CIS kept back from the total, and VAT on top of it under the reverse charge. */
   cisMinor: Minor;
   reverseChargeMinor: Minor;
-  /** It starts as whether the business was registered for tax when this was first saved. */
+  /** It follows `claimsVat`, unless the builder switches it. */
   taxReclaimable: boolean;
   imageUri: StoredPath | null;
   ocrText: string | null;

@@ -5,6 +5,7 @@ import { issueDocument } from '@/features/documents/issuing';
 import { setDiscount } from '@/features/documents/pricing';
 import { printDocument } from '@/features/documents/printing';
 import { loadPrintable } from '@/features/documents/view';
+import { loadSummary } from '@/features/exports/summary';
 import { saveRates } from '@/features/mileage/actions';
 import { currencyChangeSentences } from '@/lib/business/currencyChange';
 import { allRows } from '@testing/backup';
@@ -196,4 +197,20 @@ describe('pence that nobody typed or was sent', () => {
     await setDiscount(typed, await addDraft(typed, 'quote'), { discountPercent: null, discountMinor: 1050 });
     await expect(changeCurrency(typed, 'JPY')).rejects.toThrow('£10.50 would lose digits');
   });
+});
+
+it('says when other years move fuel out of Money out, or back in', async () => {
+  const services = await servicesFor();
+  await addReceipt(services, { date: '2026-02-01', category: 'fuel', totalMinor: 6000 });
+  await addTrip(services, { date: '2026-05-01' });
+  const moneyOut = async () =>
+    (await loadSummary(services, { from: '2026-01-01', to: '2026-03-31' })).expensesMinor;
+  const said = async (to: string) =>
+    currencyChangeSentences(await previewCurrencyChange(services, to)).join(' ');
+  expect(await moneyOut()).toBe(6000);
+  expect(await said('EUR')).toContain('€60.00 of saved fuel and van costs leaves Money out');
+  await changeCurrency(services, 'EUR');
+  expect(await moneyOut()).toBe(0);
+  expect(await said('USD')).not.toContain('fuel');
+  expect(await said('GBP')).toContain('€60.00 of saved fuel and van costs joins Money out');
 });

@@ -12,6 +12,7 @@ import { exportName, periodName } from '@/lib/exports/labels';
 import { creditsCsv, incomeCsv, invoicesCsv, owedCsv, writeOffsCsv } from '@/lib/exports/salesCsvs';
 import { expensesCsv, mileageCsv } from '@/lib/exports/spendingCsvs';
 import { summaryCsv } from '@/lib/exports/summaryCsv';
+import { EARLIER_COSTS } from '@/lib/exports/summaryLines';
 import type { Services } from '@/store/services';
 
 import { exportPath, headingFor } from './actions';
@@ -74,7 +75,7 @@ export async function makeAccountantZip(
     throw new Refusal(`There is nothing in ${periodName(period)} to send. Choose another year or quarter.`);
   }
   const books = await loadBooks(services, period, currency, stage(progress, 0, 0.1));
-  const { income, invoices, credits, writeOffs, owed, expenses, mileage } = books;
+  const { income, invoices, credits, writeOffs, owed, expenses, earlierCosts, mileage } = books;
 
   // An accountant gets many of these, so the name says whose it is.
   const path = `${exportPath(`${safeFileName(business.name)} records`, period)}.zip`;
@@ -97,6 +98,8 @@ export async function makeAccountantZip(
     if (writeOffs.length > 0)
       csvs.push(['Write-offs', (writing) => writeOffsCsv(writeOffs, currency, writing)]);
     if (owed.length > 0) csvs.push(['Owed', (writing) => owedCsv(owed, currency, writing)]);
+    if (earlierCosts.length > 0)
+      csvs.push([EARLIER_COSTS, (writing) => expensesCsv(earlierCosts, currency, writing)]);
     for (const [at, [title, make]] of csvs.entries()) {
       const its = stage(stage(progress, 0.85, 0.95), at / csvs.length, (at + 1) / csvs.length);
       await zip.add(`${exportName(title, period)}.csv`, await make(stage(its, 0, 0.5)), stage(its, 0.5, 1));

@@ -1,7 +1,8 @@
 import { stage, type Progress } from '@/domain/common/progress';
+import { refuseIf } from '@/domain/common/refusal';
 import type { StoredPath } from '@/domain/common/types';
 import type { ExportChoice } from '@/domain/exports/choice';
-import type { ExportPeriod } from '@/domain/exports/periods';
+import { whyNotAPeriod, type ExportPeriod } from '@/domain/exports/periods';
 import type { DataSet, Format } from '@/domain/exports/types';
 import { SHARED_FOLDERS } from '@/features/common/sharedFiles';
 import { expensesReport } from '@/lib/exports/pdf/expenses';
@@ -20,6 +21,7 @@ import { loadExpenses, loadIncome, loadMileage } from './load';
 import { loadExportedSummary } from './summary';
 
 export async function headingFor({ records, clock }: Services, period: ExportPeriod): Promise<Heading> {
+  refuseIf(whyNotAPeriod(period));
   return { business: await records.read(({ business }) => business.get()), period, today: clock.today() };
 }
 

@@ -1,6 +1,7 @@
 import type { Slice } from '@/data/exports/slices';
 import type { Repos } from '@/data/repos';
-import { daysBetween } from '@/domain/common/days';
+import { earlyClaimDayOf, earlyClaimsCountedIn } from '@/domain/business/registration';
+import { daysAfter, daysBetween } from '@/domain/common/days';
 import { periodHolding } from '@/domain/common/periods';
 import { stage, type Progress } from '@/domain/common/progress';
 import type { Currency, Day, DayRange } from '@/domain/common/types';
@@ -43,11 +44,27 @@ export async function loadExpenses(
   progress: Progress,
 ): Promise<ExpenseRow[]> {
   const years = await services.records.read((repos) => vehicleYears(repos, days));
+  const claimedOn = earlyClaimDayOf(await services.records.read(({ business }) => business.get()));
   return readAll<ExpenseRow>(services, days, progress, async ({ spendingRows }, slice) =>
     (await spendingRows.costs(slice)).map((cost) =>
-      Object.assign(cost, { isApart: isCostApart(cost.category, claimsOn(cost.date, years)) }),
+      Object.assign(cost, {
+        isApart: isCostApart(cost.category, claimsOn(cost.date, years)),
+        claimedOn: claimedOn(cost),
+      }),
     ),
   );
+}
+
+/** The costs from before the period whose VAT counts in it. */
+async function loadEarlierCosts(
+  services: Services,
+  days: DayRange,
+  progress: Progress,
+): Promise<ExpenseRow[]> {
+  const early = earlyClaimsCountedIn(await services.records.read(({ business }) => business.get()), days);
+  if (early === null || early.from >= days.from) return [];
+  const costs = await loadExpenses(services, { ...early, to: daysAfter(days.from, -1) }, progress);
+  return costs.filter(({ claimedOn }) => claimedOn !== null);
 }
 
 export async function loadMileage(
@@ -91,7 +108,8 @@ export async function loadBooks(
       (await rows.writeOffs(slice)).map((row) => ({ ...row, rates: creditRates(row.rates, row) })),
     ),
     owed: await sales(0.4, (rows, slice) => rows.owed(slice)),
-    expenses: await loadExpenses(services, days, stage(progress, 0.5, 0.75)),
+    expenses: await loadExpenses(services, days, stage(progress, 0.5, 0.7)),
+    earlierCosts: await loadEarlierCosts(services, days, stage(progress, 0.7, 0.75)),
     mileage: await loadMileage(services, days, currency, stage(progress, 0.75, 1)),
   };
 }

@@ -5,6 +5,7 @@ import { isDay } from '@/domain/common/days';
 import { QUARTERS } from '@/domain/common/periods';
 import { startingChoice, type ExportChoice, type RememberedChoice } from '@/domain/exports/choice';
 import { VAT_QUARTER_ENDS, type VatQuarterEnd } from '@/domain/exports/periods';
+import { VAT_BASES, type VatBasis } from '@/domain/exports/summary';
 import { DATA_SETS, FORMATS } from '@/domain/exports/types';
 import type { RunningCostAnswers } from '@/domain/exports/vehicles';
 import type { Services } from '@/store/services';
@@ -26,8 +27,9 @@ const CHOICE: z.ZodType<RememberedChoice> = z.object({
 
 /** One that cannot be read is as if it had never been set. */
 function parsed<Value>(stored: string | null, schema: z.ZodType<Value>): Value | null {
+  if (stored === null) return null;
   try {
-    return schema.parse(JSON.parse(stored ?? 'null'));
+    return schema.parse(JSON.parse(stored));
   } catch {
     return null;
   }
@@ -37,6 +39,7 @@ export interface Remembered {
   choice: ExportChoice;
   /** Null until a registered builder has said. */
   vatQuarterEnd: VatQuarterEnd | null;
+  vatBasis: VatBasis;
 }
 
 export function loadRemembered({ records, clock }: Services): Promise<Remembered> {
@@ -47,6 +50,7 @@ export function loadRemembered({ records, clock }: Services): Promise<Remembered
     return {
       choice: startingChoice(choice, currency, clock.today()),
       vatQuarterEnd: vatRegistered ? vatQuarterEnd : null,
+      vatBasis: parsed(await preferences.get('vatBasis'), z.enum(VAT_BASES)) ?? 'byInvoice',
     };
   });
 }
@@ -60,6 +64,11 @@ export function rememberChoice({ records }: Services, choice: ExportChoice): Pro
 
 export function saveVatQuarterEnd({ records }: Services, month: VatQuarterEnd): Promise<void> {
   return records.write(({ preferences }) => preferences.set('vatQuarterEnd', String(month)));
+}
+
+/** Which way the screen shows VAT. The files hold both. */
+export function saveVatBasis({ records }: Services, basis: VatBasis): Promise<void> {
+  return records.write(({ preferences }) => preferences.set('vatBasis', JSON.stringify(basis)));
 }
 
 export async function runningCostAnswers({ preferences }: Repos): Promise<RunningCostAnswers> {

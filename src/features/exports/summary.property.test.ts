@@ -59,6 +59,7 @@ const books = fc.record({
   costs: fc.array(cost, { maxLength: 10 }),
   trips: fc.array(trip, { maxLength: 4 }),
   runningCostsFrom: fc.constantFrom(2025, 2026, 2027),
+  vatRegisteredOn: fc.option(fc.nat(DAYS).map(dayNo)),
 });
 type Books = typeof books extends fc.Arbitrary<infer Value> ? Value : never;
 
@@ -66,7 +67,7 @@ function unlessRefused(error: unknown) {
   if (!(error instanceof Refusal)) throw error;
 }
 
-async function entered({ invoices, costs, trips, runningCostsFrom }: Books) {
+async function entered({ invoices, costs, trips, runningCostsFrom, vatRegisteredOn }: Books) {
   const services = await servicesFor(VAT_REGISTERED);
   for (const { isRegistered, events, ...details } of invoices) {
     await changeProfile(services, { vatRegistered: isRegistered });
@@ -77,7 +78,7 @@ async function entered({ invoices, costs, trips, runningCostsFrom }: Books) {
       await enterEvent(services, id, { ...rest, amountMinor }).catch(unlessRefused);
     }
   }
-  await changeProfile(services, VAT_REGISTERED);
+  await changeProfile(services, { ...VAT_REGISTERED, vatRegisteredOn });
   for (const details of costs) {
     const onBill = details.category === 'subcontractor' ? { cisMinor: 20, reverseChargeMinor: 19 } : {};
     await addReceipt(services, { ...details, ...onBill });
@@ -119,14 +120,20 @@ function fromTheRows(rows: (title: string) => Record<string, string>[]) {
   const invoiced = (column: string, where?: Record<string, string>) =>
     sum('Invoices', column, where) - sum('Credit notes', column, where);
   const standard = { 'VAT treatment': 'Standard' };
-  const onBills = sum('Expenses', 'Reverse charge VAT');
-  const reclaimed = sum('Expenses', 'VAT to claim back') + onBills;
+  const lastDay = rows('Summary')[0]!.To!;
+  const inReturn = ['Expenses', 'Earlier costs']
+    .flatMap(rows)
+    .filter((row) => (row['Claim date'] ?? '') <= lastDay);
+  const taxBack = (where: (row: Record<string, string>) => unknown) =>
+    columnSum(inReturn.filter(where), 'VAT to claim back');
+  const onBills = columnSum(inReturn, 'Reverse charge VAT');
+  const reclaimed = taxBack(Boolean) + onBills;
   const vat = (basis: string, tax: number, net: number) => ({
     [`VAT by ${basis} date: VAT on sales`]: tax + onBills,
     [`VAT by ${basis} date: VAT to claim back`]: reclaimed,
     [`VAT by ${basis} date: VAT to pay`]: tax + onBills - reclaimed,
     [`VAT by ${basis} date: Sales before VAT`]: net + invoiced('Net', { 'VAT treatment': 'Reverse charge' }),
-    [`VAT by ${basis} date: Costs before VAT`]: sum('Expenses', 'Net in VAT return'),
+    [`VAT by ${basis} date: Costs before VAT`]: columnSum(inReturn, 'Net in VAT return'),
   });
   const boxes = rows('Summary').filter((row) => row.Box!.startsWith('SA103F'));
   return {
@@ -158,9 +165,12 @@ function fromTheRows(rows: (title: string) => Record<string, string>[]) {
     ...vat('invoice', invoiced('VAT'), invoiced('Net', standard)),
     ...vat('payment', sum('Income', 'VAT'), sum('Income', 'Net', standard)),
     'For your accountant to judge: VAT written off, not taken off above': sum('Write-offs', 'VAT'),
-    'For your accountant to judge: VAT on fuel, claimed back above': sum('Expenses', 'VAT to claim back', {
-      Category: 'Fuel',
-    }),
+    'For your accountant to judge: VAT on fuel, claimed back above': taxBack(
+      (row) => row.Category === 'Fuel',
+    ),
+    'For your accountant to judge: VAT from before registering, claimed back above': taxBack(
+      (row) => row['Claim date'],
+    ),
     'For your accountant to judge: Reverse charge VAT on bills, paid and claimed back above': onBills,
   };
 }

@@ -1,11 +1,23 @@
+import type { Repos } from '@/data/repos';
+import { earlyClaimDays, earlyClaimsCountedIn } from '@/domain/business/registration';
+import type { Business } from '@/domain/business/types';
+import { overlap } from '@/domain/common/days';
 import type { DayRange } from '@/domain/common/types';
 import { summarise, type ExportedSummary, type PeriodSums, type Summary } from '@/domain/exports/summary';
 import type { Services } from '@/store/services';
 
 import { vehicleYears } from './years';
 
-function overlap(a: DayRange, b: DayRange): DayRange {
-  return { from: a.from > b.from ? a.from : b.from, to: a.to < b.to ? a.to : b.to };
+async function earlyClaimsFor(
+  { periodSums }: Repos,
+  business: Business,
+  days: DayRange,
+): Promise<PeriodSums['earlyClaims']> {
+  const [early, counted] = [earlyClaimDays(business), earlyClaimsCountedIn(business, days)];
+  return {
+    dated: early ? await periodSums.costsClaimingVat(overlap(early, days)) : [],
+    counted: counted ? await periodSums.costsClaimingVat(counted) : [],
+  };
 }
 
 export function loadSummary({ records }: Services, days: DayRange): Promise<Summary> {
@@ -24,6 +36,7 @@ export function loadSummary({ records }: Services, days: DayRange): Promise<Summ
       writeOffs: await periodSums.writeOffs(days),
       owed: await periodSums.owedOn(days.to),
       years,
+      earlyClaims: await earlyClaimsFor(repos, business, days),
     };
     return summarise(sums, business);
   });

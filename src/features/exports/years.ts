@@ -12,8 +12,8 @@ async function yearsInUse({ periodSums }: Repos, kind: YearKind, days: DayRange)
   const years: Period[] = [];
   let from = days.from;
   while (from <= days.to) {
-    const day = await periodSums.firstDayFrom(from);
-    if (day === null || day > days.to) break;
+    const day = await periodSums.firstDayIn({ from, to: days.to });
+    if (day === null) break;
     const year = periodOf(kind, startYearOf(kind, day));
     years.push(year);
     from = daysAfter(year.to, 1);

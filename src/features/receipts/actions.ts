@@ -1,3 +1,4 @@
+import { claimsVat } from '@/domain/business/registration';
 import { whyTooFarAhead } from '@/domain/common/days';
 import { requireRecord, Refusal, refuseIf } from '@/domain/common/refusal';
 import type { Id } from '@/domain/common/types';
@@ -70,8 +71,8 @@ export async function saveReceipt(
         } else if (before?.imageUri && before.date !== details.date) {
           await repos.scans.change(before.imageUri, { isDateGuessed: false });
         }
-        if (before) return receipts.change(before, changes);
-        const taxReclaimable = (await business.get()).vatRegistered;
+        const taxReclaimable = claimsVat(await business.get(), details.date, before);
+        if (before) return receipts.change(before, { taxReclaimable, ...changes });
         await receipts.addAll([
           { id, taxReclaimable, imageUri: null, ocrText: null, createdAt: clock.now(), ...changes },
         ]);

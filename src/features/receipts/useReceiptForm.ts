@@ -2,6 +2,7 @@ import { skipToken } from '@reduxjs/toolkit/query/react';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useWatch, type UseFormReturn } from 'react-hook-form';
 
+import { claimsVat } from '@/domain/business/registration';
 import { CATEGORY_RULES } from '@/domain/costing/categories';
 import type { Receipt, ReceiptDetails, ReceiptReading } from '@/domain/receipts/types';
 import { useBusiness } from '@/features/business/queries';
@@ -45,7 +46,8 @@ export function useReceiptForm(
   isJobChosen = false,
   saved?: Receipt,
 ): FillableForm {
-  const { currency, vatRegistered } = useBusiness();
+  const business = useBusiness();
+  const { currency, vatRegistered } = business;
   const form = useSchemaForm((typed: ReceiptForm) => receiptSchema(currency, typed.category), {
     ...blank,
     taxReclaimable: vatRegistered,
@@ -59,9 +61,9 @@ export function useReceiptForm(
     (Object.keys(own) as Name[]).filter((name) => own[name] !== ''),
   );
   const [read, setRead] = useState<ReceiptReading | null>(null);
-  const [supplier, category, total] = useWatch({
+  const [supplier, category, total, date] = useWatch({
     control: form.control,
-    name: ['supplier', 'category', 'totalMinor'],
+    name: ['supplier', 'category', 'totalMinor', 'date'],
   });
 
   const lastUsed = useLastCategoryQuery(supplier.trim() || skipToken).currentData;
@@ -83,6 +85,12 @@ export function useReceiptForm(
     if (savedReading !== null && edited.has('totalMinor') && !edited.has('taxMinor'))
       form.setValue('taxMinor', taxFor(savedReading, total, currency) || taxFor(read, total, currency));
   }, [form, edited, savedReading, read, total, currency]);
+
+  const claims = date === '' ? vatRegistered : claimsVat(business, date, saved);
+  const chosen = saved ? edited : touched;
+  useEffect(() => {
+    if (!chosen.has('taxReclaimable')) form.setValue('taxReclaimable', claims);
+  }, [form, chosen, claims]);
 
   function entered(): Partial<ReceiptForm> {
     return Object.fromEntries([...touched].map((name) => [name, form.getValues(name)]));

@@ -1,5 +1,5 @@
 // The columns of money, by heading. The CSVs and the PDFs both take theirs from here.
-import { followsUkRules, taxLabel } from '@/domain/common/currency';
+import { followsUkRules, taxLabel, taxWord } from '@/domain/common/currency';
 import { sumOf } from '@/domain/common/money';
 import type { Currency, Decimal, Minor } from '@/domain/common/types';
 import { UK_VAT_RATES } from '@/domain/common/ukVat';
@@ -68,7 +68,7 @@ export function amountsByRate(rows: readonly RatedSale[], currency: Currency): A
     amount: (row) => sumOf(row.rates, (part) => (part.rate === rate && !row.isVoid ? part[figure] : 0)),
   });
   return [
-    column(`Net with no ${tax}`, null, 'netMinor'),
+    column(`Net with no ${taxWord(currency)}`, null, 'netMinor'),
     ...[...rates].flatMap((rate) => [
       column(`Net at ${rate}%`, rate, 'netMinor'),
       ...(rate === '0' ? [] : [column(`${tax} at ${rate}%`, rate, 'taxMinor')]),

@@ -1,5 +1,5 @@
 // A new column goes at the end, as an accountant's sheet may point at the ones before it.
-import { followsUkRules, taxLabel } from '@/domain/common/currency';
+import { followsUkRules, taxWord } from '@/domain/common/currency';
 import type { Progress } from '@/domain/common/progress';
 import type { Currency, Id, Minor } from '@/domain/common/types';
 import { CATEGORY_RULES, type CategoryRules } from '@/domain/costing/categories';
@@ -12,6 +12,7 @@ import { expenseAmounts, MILEAGE_AMOUNTS, subcontractorAmounts, type Amount } fr
 import { amountColumns, JOB_AND_CLIENT, moneyColumns } from './columns';
 import { csvOf, plainColumn, typedColumn, type CsvColumn } from './csv';
 import { DISTANCE_HEADINGS, SOURCE_LABELS } from './labels';
+import { CLAIMED_ON } from './summaryLines';
 
 function boxColumns<Row>(currency: Currency, rulesOf: (row: Row) => CategoryRules): CsvColumn<Row>[] {
   if (!followsUkRules(currency)) return [];
@@ -49,13 +50,15 @@ export function expensesCsv(
     columns.push(typedColumn('Photo', (row) => photos.get(row.id) ?? (row.imageUri ? 'Missing' : '')));
   const forReturns: Amount<ExpenseRow>[] = [
     ...inSummary<ExpenseRow>(costAfterTaxBack),
-    { heading: `Net in ${taxLabel(currency)} return`, amount: costInVatReturn },
+    { heading: `Net in ${taxWord(currency)} return`, amount: costInVatReturn },
     ...subcontractorAmounts(currency),
   ];
   columns.push(
     ...boxColumns<ExpenseRow>(currency, (row) => CATEGORY_RULES[row.category]),
     ...amountColumns(forReturns, rows, currency),
   );
+  if (rows.some(({ claimedOn }) => claimedOn !== null))
+    columns.push(plainColumn(CLAIMED_ON, (row) => row.claimedOn ?? ''));
   return csvOf(columns, rows, progress);
 }
 

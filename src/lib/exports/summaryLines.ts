@@ -1,5 +1,5 @@
 // The summary's figures in words. The screen, the PDF and the CSV all take theirs from here.
-import { followsUkRules, taxLabel } from '@/domain/common/currency';
+import { followsUkRules, taxLabel, taxWord } from '@/domain/common/currency';
 import type { Currency, Minor } from '@/domain/common/types';
 import { CATEGORIES, CATEGORY_RULES } from '@/domain/costing/categories';
 import {
@@ -7,22 +7,21 @@ import {
   expensesInBox,
   MILEAGE_RULES,
   type Summary,
-  type VatOnSales,
+  type VatBasis,
   type VatSummary,
 } from '@/domain/exports/summary';
 
 export interface SummaryLine {
   label: string;
-  /** For the screen, where the label is an accountant's. */
-  plainLabel?: string;
   amountMinor: Minor;
   /** The rows and columns of the other files that add up to it. */
   source: string;
   /** On the tax return or the VAT return. The builder's screen shows neither. */
   box?: number;
   mtdField?: string;
-  /** `extra` is left out of the screen and the page while it is 0. A CSV keeps every row in its place. */
+  /** `extra` is left off the page while it is 0. */
   weight?: 'total' | 'extra';
+  isVatBalance?: true;
 }
 
 export interface SummarySection {
@@ -31,7 +30,9 @@ export interface SummarySection {
   /** The return that its boxes belong to. */
   form?: 'SA103F' | 'VAT';
   note?: string;
-  isForAccountant?: true;
+  basis?: VatBasis;
+  /** The screen gives these figures in its own way. */
+  isForFiles?: true;
 }
 
 const BOX_HEADINGS: Record<number, string> = {
@@ -45,6 +46,8 @@ const BOX_HEADINGS: Record<number, string> = {
   30: 'Other business expenses',
 };
 
+export const EARLIER_COSTS = 'Earlier costs';
+export const CLAIMED_ON = 'Claim date';
 const COUNTED = 'Counted as expense';
 
 const line = (
@@ -64,11 +67,10 @@ function moneyInAndOut(summary: Summary, currency: Currency): SummarySection {
   const turnover = line('Money in', summary.turnoverMinor, 'Income: Net');
   return {
     title: 'Money in and out',
-    note: `Counted on the day it was paid, without ${tax} that is passed on or claimed back.`,
+    isForFiles: true,
+    note: `Counted on the day it was paid, without ${taxWord(currency)} that is passed on or claimed back.`,
     lines: [
-      isUk
-        ? { ...turnover, label: 'Money in (turnover)', plainLabel: turnover.label, mtdField: 'turnover' }
-        : turnover,
+      isUk ? { ...turnover, label: 'Money in (turnover)', mtdField: 'turnover' } : turnover,
       line('Money out', summary.expensesMinor, `Expenses and Mileage: ${COUNTED}`),
       line('Left over', summary.profitMinor, 'Money in less Money out', 'total'),
       ...ukLines(currency, line('CIS deducted from you', summary.cisMinor, 'Income: CIS deducted', 'extra')),
@@ -83,7 +85,7 @@ function byBox(summary: Summary): SummarySection {
   return {
     title: 'Expenses for the tax return',
     form: 'SA103F',
-    isForAccountant: true,
+    isForFiles: true,
     lines: [
       ...EXPENSE_BOXES.map((box) => ({
         ...line(
@@ -155,7 +157,7 @@ function shownApart({ apart }: Summary, currency: Currency): SummarySection {
 }
 
 function invoices(summary: Summary, currency: Currency): SummarySection {
-  const before = summary.vat ? ` before ${taxLabel(currency)}` : '';
+  const before = summary.vat ? ` before ${taxWord(currency)}` : '';
   return {
     title: 'Invoices',
     lines: [
@@ -170,40 +172,49 @@ function invoices(summary: Summary, currency: Currency): SummarySection {
 function vatSections(vat: VatSummary, currency: Currency): SummarySection[] {
   const isUk = followsUkRules(currency);
   const tax = taxLabel(currency);
+  const word = taxWord(currency);
   const inBox = (box: number, figure: SummaryLine): SummaryLine => (isUk ? { ...figure, box } : figure);
-  const onBills = isUk ? `, plus Expenses: Reverse charge VAT` : '';
+  const costs = vat.hasEarlyClaims
+    ? `Expenses and any ${EARLIER_COSTS} (not those with ${CLAIMED_ON} after this period)`
+    : 'Expenses';
+  const onBills = isUk ? `, plus ${costs}: Reverse charge VAT` : '';
   const registered = `where ${tax} treatment is not Not registered`;
 
-  function basis(name: string, sales: VatOnSales, sources: Record<'due' | 'sales', string>): SummarySection {
+  function boxes(basis: VatBasis, name: string, sources: Record<'due' | 'sales', string>): SummarySection {
+    const sales = vat[basis];
     return {
+      basis,
       title: `${tax} by ${name} date`,
       form: isUk ? 'VAT' : undefined,
       lines: [
         inBox(1, line(`${tax} on sales`, sales.dueMinor, sources.due + onBills)),
         inBox(
           4,
-          line(`${tax} to claim back`, vat.reclaimedMinor, `Expenses: ${tax} to claim back${onBills}`),
+          line(`${tax} to claim back`, vat.reclaimedMinor, `${costs}: ${tax} to claim back${onBills}`),
         ),
-        line(
-          `${tax} to pay`,
-          sales.toPayMinor,
-          'The first figure less the second. Below 0, it is due back',
-          'total',
-        ),
-        inBox(6, line(`Sales before ${tax}`, sales.salesMinor, sources.sales)),
-        inBox(7, line(`Costs before ${tax}`, vat.costsMinor, `Expenses: Net in ${tax} return`)),
+        {
+          ...line(
+            `${tax} to pay`,
+            sales.toPayMinor,
+            'The first figure less the second. Below 0, it is due back',
+            'total',
+          ),
+          isVatBalance: true,
+        },
+        inBox(6, line(`Sales before ${word}`, sales.salesMinor, sources.sales)),
+        inBox(7, line(`Costs before ${word}`, vat.costsMinor, `${costs}: Net in ${word} return`)),
       ],
     };
   }
 
   const reverseCharged = isUk ? ', plus Invoices less Credit notes: Net, where it is Reverse charge' : '';
   return [
-    basis('invoice', vat.byInvoice, {
+    boxes('byInvoice', 'invoice', {
       due: `Invoices less Credit notes: ${tax}`,
       sales: `Invoices less Credit notes: Net, ${registered}`,
     }),
     {
-      ...basis('payment', vat.byPayment, {
+      ...boxes('byPayment', 'payment', {
         due: `Income: ${tax}`,
         sales: `Income: Net, where ${tax} treatment is Standard${reverseCharged}`,
       }),
@@ -216,16 +227,22 @@ function vatSections(vat: VatSummary, currency: Currency): SummarySection[] {
         line(
           `${tax} on fuel, claimed back above`,
           vat.onFuelMinor,
-          `Expenses: ${tax} to claim back, where Category is Fuel`,
+          `${costs}: ${tax} to claim back, where Category is Fuel`,
         ),
         ...ukLines(
           currency,
           line(
             'Reverse charge VAT on bills, paid and claimed back above',
             vat.reverseChargeOnBillsMinor,
-            'Expenses: Reverse charge VAT',
+            `${costs}: Reverse charge VAT`,
             'extra',
           ),
+        ),
+        line(
+          `${tax} from before registering, claimed back above`,
+          vat.onEarlyCostsMinor,
+          `${costs}: ${tax} to claim back, where there is a ${CLAIMED_ON}`,
+          'extra',
         ),
       ],
     },
@@ -246,13 +263,4 @@ export function summarySections(summary: Summary, currency: Currency): [SummaryS
       ...(summary.vat ? vatSections(summary.vat, currency) : []),
     ],
   ];
-}
-
-export function withoutNoughts(sections: readonly SummarySection[]): SummarySection[] {
-  return sections
-    .map((section) => ({
-      ...section,
-      lines: section.lines.filter(({ weight, amountMinor }) => weight !== 'extra' || amountMinor !== 0),
-    }))
-    .filter(({ lines }) => lines.length > 0);
 }

@@ -1,5 +1,7 @@
 import { pictureHolding } from '@testing/device/photos';
-import { launch, pick, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
+import { addInvoice } from '@testing/documents';
+import { launch, pick, pickDay, relaunch, see, seeNo, seeValue, tap, type } from '@testing/phone';
+import { addReceipt } from '@testing/receipts';
 import { addJob, freshServices, servicesFor } from '@testing/services';
 
 const saved = (services) => services.records.read(({ business }) => business.get());
@@ -10,6 +12,7 @@ it('puts each message under its field, keeps what was typed, and saves every fie
   await seeNo('VAT number');
   await tap('VAT registered');
   await type('VAT number', '123');
+  await seeNo('Registered from');
   await type('VAT rate', '120');
   await type('Email', 'nobody');
   await tap('Save');
@@ -38,6 +41,7 @@ it('puts each message under its field, keeps what was typed, and saves every fie
   expect(business).toMatchObject({
     name: 'Example Building',
     defaultTaxRate: '17.5',
+    vatRegisteredOn: null,
     cisRate: 30,
     paymentTermsDays: 14,
   });
@@ -45,6 +49,28 @@ it('puts each message under its field, keeps what was typed, and saves every fie
   await relaunch(services);
   await tap('Settings');
   await see('Example Building');
+});
+
+it('asks from which day VAT starts, about a rate of 2, and about what a past day does', async () => {
+  const services = await servicesFor();
+  await addReceipt(services, { date: '2026-10-01', taxMinor: 708 });
+  await addInvoice(services, { issueDate: '2026-10-01' });
+  await launch(services);
+  await tap('Settings');
+  await tap(/Business profile/);
+  await tap('VAT registered');
+  await see('Registered from: 6 Jan 2027');
+  await pickDay('Registered from', '2026-09-01');
+  await type('VAT number', '123456789');
+  await type('VAT rate', '2');
+  await tap('Save');
+  await tap('Use 20%');
+  await see(/VAT on 1 saved cost.*no VAT: INV-0001/s);
+  await tap('Yes, save');
+  await see('Profile saved');
+  expect(await saved(services)).toMatchObject({ vatRegisteredOn: '2026-09-01', defaultTaxRate: '20' });
+  await tap(/Business profile/);
+  await see('Registered from: 1 Sep 2026');
 });
 
 it('says Tax and drops CIS outside GBP', async () => {

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
 import { Card } from '@/components/Card';
@@ -6,8 +6,7 @@ import { Chips, optionsFrom } from '@/components/Chips';
 import { DayInput } from '@/components/form/DayInput';
 import { FieldFrame } from '@/components/form/Field';
 import { PickerInput } from '@/components/form/PickerInput';
-import { followsUkRules, taxLabel } from '@/domain/common/currency';
-import { isDay } from '@/domain/common/days';
+import { followsUkRules, taxWord } from '@/domain/common/currency';
 import { periodOf, QUARTERS, startYearOf, type YearKind } from '@/domain/common/periods';
 import type { DayRange } from '@/domain/common/types';
 import { yearsToOffer } from '@/domain/exports/choice';
@@ -15,6 +14,7 @@ import {
   asKind,
   threeMonthsEnding,
   twoDates,
+  whyNotAPeriod,
   yearSoFar,
   type ExportPeriod,
   type VatQuarterEnd,
@@ -56,7 +56,7 @@ export function AnyPeriod({ period, vatQuarterEnd, onChange, onChangeQuarters }:
       </FieldFrame>
       <PeriodParts period={period} onChange={onChange} />
       {vatQuarterEnd !== null && (
-        <Button look="plain" label={`Change my ${taxLabel(currency)} quarters`} onPress={onChangeQuarters} />
+        <Button look="plain" label={`Change my ${taxWord(currency)} quarters`} onPress={onChangeQuarters} />
       )}
     </Card>
   );
@@ -136,32 +136,20 @@ function Years({
   return <PickerInput label="Year" options={options} value={year} onChange={onChange} />;
 }
 
-function whyNotAPeriod({ from, to }: DayRange): string | null {
-  if (!isDay(from) || !isDay(to)) return 'Choose both dates.';
-  return from > to ? 'This is before the first day.' : null;
-}
-
-/** Holds dates that make no period yet, as when the first is moved past the last. */
 function TwoDates({ period, onChange }: Choosing<DayRange>): ReactElement {
-  const [days, setDays] = useState(period);
-  const problem = whyNotAPeriod(days);
-
-  function change(next: DayRange): void {
-    setDays(next);
-    if (whyNotAPeriod(next) === null) onChange(twoDates(next.from, next.to));
-  }
-
+  const { from, to } = period;
+  const problem = whyNotAPeriod(period);
   return (
     <>
       <FieldFrame label="First day">
-        <DayInput label="First day" value={days.from} onChange={(from) => change({ ...days, from })} />
+        <DayInput label="First day" value={from} onChange={(day) => onChange(twoDates(day, to))} />
       </FieldFrame>
       <FieldFrame label="Last day" error={problem ?? undefined}>
         <DayInput
           label="Last day"
-          value={days.to}
+          value={to}
           invalid={problem !== null}
-          onChange={(to) => change({ ...days, to })}
+          onChange={(day) => onChange(twoDates(from, day))}
         />
       </FieldFrame>
     </>

@@ -5,7 +5,7 @@ import { Chips, type Option } from '@/components/Chips';
 import { useFeedback } from '@/components/feedback/context';
 import { Column } from '@/components/Layout';
 import { Text } from '@/components/Text';
-import { taxLabel } from '@/domain/common/currency';
+import { taxWord } from '@/domain/common/currency';
 import { periodHolding, periodOf } from '@/domain/common/periods';
 import {
   isSamePeriod,
@@ -69,7 +69,7 @@ export function PeriodChooser({ period, vatQuarterEnd, onChange }: Props): React
       icon: CalendarDays,
       onPress: () => saveQuarters(end).then(() => take(then, end)),
     }));
-    showMenu(`When do your ${taxLabel(currency)} quarters end?`, items);
+    showMenu(`When do your ${taxWord(currency)} quarters end?`, items);
   }
 
   function choose(name: Preset | 'other'): void {
@@ -93,9 +93,11 @@ export function PeriodChooser({ period, vatQuarterEnd, onChange }: Props): React
           onChangeQuarters={() => askQuarters('lastQuarter')}
         />
       )}
-      <Text variant="small" tone="quiet">
-        {dotted(period.kind !== 'twoDates' && PERIOD_KIND_LABELS[period.kind], formatDays(period))}
-      </Text>
+      {period.kind !== 'twoDates' && (
+        <Text variant="small" tone="quiet">
+          {dotted(PERIOD_KIND_LABELS[period.kind], formatDays(period))}
+        </Text>
+      )}
     </Column>
   );
 }

@@ -1,28 +1,31 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Card, SectionHeading } from '@/components/Card';
+import { Card, Divider, SectionHeading } from '@/components/Card';
 import { SumLine } from '@/components/Figures';
 import { Fold } from '@/components/Fold';
 import { Toggle } from '@/components/form/SwitchField';
 import { Column } from '@/components/Layout';
+import { Notice } from '@/components/Notice';
 import { Text } from '@/components/Text';
-import { taxLabel } from '@/domain/common/currency';
-import type { Minor } from '@/domain/common/types';
-import type { Summary, VatSummary } from '@/domain/exports/summary';
+import { followsUkRules, taxWord } from '@/domain/common/currency';
+import type { Summary, VatBasis, VatSummary } from '@/domain/exports/summary';
 import type { VehicleYear } from '@/domain/exports/vehicles';
 import { useBusiness, useMoney } from '@/features/business/queries';
 import { useAction } from '@/features/common/hooks';
-import { claimRunningCosts } from '@/features/exports/preferences';
+import { claimRunningCosts, saveVatBasis } from '@/features/exports/preferences';
 import type { Preview } from '@/features/exports/queries';
 import { formatPeriod } from '@/lib/common/format';
 import { periodName } from '@/lib/exports/labels';
-import { summarySections, withoutNoughts } from '@/lib/exports/summaryLines';
+import type { SummarySection } from '@/lib/exports/summaryLines';
+import { sectionsForScreen, vatBalanceLabel } from '@/lib/exports/summaryViews';
 import { space } from '@/theme/metrics';
 
-export function SummaryCard({ period, summary }: Preview): ReactElement {
+export function SummaryCard({ period, summary, vatBasis }: Preview & { vatBasis: VatBasis }): ReactElement {
   const money = useMoney();
+  const sections = sectionsForScreen(summary, useBusiness().currency, vatBasis);
   const { profitMinor, vat } = summary;
+  if (summary.isEmpty) return <Notice>{`Nothing came in or went out in ${periodName(period)}.`}</Notice>;
   return (
     <Card>
       <Text variant="strong" role="heading" aria-level={2}>
@@ -36,28 +39,55 @@ export function SummaryCard({ period, summary }: Preview): ReactElement {
         value={money(profitMinor)}
         tone={profitMinor < 0 ? 'danger' : undefined}
       />
-      {vat && <VatToPay vat={vat} />}
+      <BeforeTaxNote summary={summary} />
+      {vat && <VatToPay vat={vat} basis={vatBasis} />}
       {summary.yearsWithBoth.map((year) => (
         <RunningCostsSwitch key={year.period.year} {...year} />
       ))}
-      <Fold label="All figures">
-        <AllFigures summary={summary} />
-      </Fold>
+      {sections.length > 0 && (
+        <Fold label="All figures">
+          {sections.map((section) => (
+            <Figures key={section.title} {...section} />
+          ))}
+        </Fold>
+      )}
     </Card>
   );
 }
 
-function VatToPay({ vat: { byInvoice, byPayment } }: { vat: VatSummary }): ReactElement {
+function BeforeTaxNote({ summary }: { summary: Summary }): ReactElement | null {
+  const tax = taxWord(useBusiness().currency);
+  const hasTax = summary.taxReceivedMinor !== 0 || summary.taxBackMinor !== 0;
+  const taxes = [hasTax && tax, summary.cisMinor !== 0 && 'CIS'].filter(Boolean);
+  if (taxes.length === 0) return null;
+  return <Text variant="small" tone="quiet">{`These are before ${taxes.join(' and ')}.`}</Text>;
+}
+
+function VatToPay({ vat, basis }: { vat: VatSummary; basis: VatBasis }): ReactElement {
   const money = useMoney();
-  const tax = taxLabel(useBusiness().currency);
-  const line = (amount: Minor, basis = ''): ReactElement => (
-    <SumLine label={`${tax} ${amount < 0 ? 'due back' : 'to pay'}${basis}`} value={money(Math.abs(amount))} />
-  );
-  if (byInvoice.toPayMinor === byPayment.toPayMinor) return line(byInvoice.toPayMinor);
+  const { currency } = useBusiness();
+  const saveBasis = useAction(saveVatBasis);
+  const { byInvoice, byPayment } = vat;
+  const { toPayMinor } = vat[basis];
+  const basisMatters =
+    byInvoice.dueMinor !== byPayment.dueMinor || byInvoice.salesMinor !== byPayment.salesMinor;
   return (
     <>
-      {line(byInvoice.toPayMinor, ', by invoice date')}
-      {line(byPayment.toPayMinor, ', by payment date')}
+      <Divider />
+      <SumLine label={vatBalanceLabel(toPayMinor, currency)} value={money(Math.abs(toPayMinor))} />
+      {followsUkRules(currency) && (
+        <Text variant="small" tone="quiet">
+          Not for the Flat Rate Scheme.
+        </Text>
+      )}
+      {basisMatters && (
+        <Toggle
+          label={`Count ${taxWord(currency)} when I am paid`}
+          hint={basis === 'byPayment' ? 'It counts by payment date' : 'It counts by invoice date'}
+          value={basis === 'byPayment'}
+          onChange={(isOn) => saveBasis(isOn ? 'byPayment' : 'byInvoice')}
+        />
+      )}
     </>
   );
 }
@@ -75,23 +105,20 @@ function RunningCostsSwitch({ period, claims }: VehicleYear): ReactElement {
   );
 }
 
-function AllFigures({ summary }: { summary: Summary }): ReactElement[] {
+function Figures({ title, lines, note }: SummarySection): ReactElement {
   const money = useMoney();
-  const sections = summarySections(summary, useBusiness().currency).flat();
-  return withoutNoughts(sections.filter(({ isForAccountant }) => !isForAccountant)).map(
-    ({ title, lines, note }) => (
-      <Column key={title} gap="xs" style={styles.section}>
-        <SectionHeading title={title} />
-        {lines.map(({ label, plainLabel, amountMinor }) => (
-          <SumLine key={label} label={plainLabel ?? label} value={money(amountMinor)} />
-        ))}
-        {Boolean(note) && (
-          <Text variant="small" tone="quiet">
-            {note}
-          </Text>
-        )}
-      </Column>
-    ),
+  return (
+    <Column gap="xs" style={styles.section}>
+      <SectionHeading title={title} />
+      {lines.map(({ label, amountMinor }) => (
+        <SumLine key={label} label={label} value={money(amountMinor)} />
+      ))}
+      {Boolean(note) && (
+        <Text variant="small" tone="quiet">
+          {note}
+        </Text>
+      )}
+    </Column>
   );
 }
 

@@ -9,6 +9,7 @@ import { SwitchField } from '@/components/form/SwitchField';
 import { TextField } from '@/components/form/TextField';
 import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
+import { isRegisteredOn } from '@/domain/business/registration';
 import { followsUkRules, taxLabel, taxWord } from '@/domain/common/currency';
 import { isUnderCis } from '@/domain/receipts/rules';
 import type { Receipt, ReceiptDetails } from '@/domain/receipts/types';
@@ -20,6 +21,7 @@ import { BilledNotice } from '@/screens/costing/entries/EntryParts';
 import { JobField } from '@/screens/jobs/JobField';
 
 import { CategoryField } from './CategoryField';
+import { EarlyCostNotice } from './EarlyCostNotice';
 import { SplitFields } from './SplitFields';
 import { TaxHint } from './TaxHint';
 
@@ -33,7 +35,8 @@ interface Props {
 }
 
 export function ReceiptFields({ control, saved, readingOver, besideTotal }: Props): ReactElement {
-  const { currency, vatRegistered } = useBusiness();
+  const business = useBusiness();
+  const { currency, vatRegistered } = business;
   const today = useToday();
   const { field: date } = useController({ control, name: 'date' });
   const [category, isRefund, splits] = useWatch({ control, name: ['category', 'isRefund', 'splits'] });
@@ -41,6 +44,8 @@ export function ReceiptFields({ control, saved, readingOver, besideTotal }: Prop
   // A bill from before a change of currency keeps them.
   const hasCisFigures = Boolean(saved?.cisMinor || saved?.reverseChargeMinor);
   const isSplit = splits.length + linked.length > 0;
+  const hasUnusualClaim =
+    saved !== undefined && saved.taxReclaimable !== isRegisteredOn(business, saved.date);
   return (
     <>
       {saved && <BilledNotice id={saved.id} />}
@@ -69,6 +74,7 @@ export function ReceiptFields({ control, saved, readingOver, besideTotal }: Prop
           No date could be read. Choose the one on the receipt.
         </Notice>
       )}
+      <EarlyCostNotice control={control} />
       <CategoryField control={control} />
       {isUnderCis(category) && (followsUkRules(currency) || hasCisFigures) && (
         <>
@@ -105,8 +111,8 @@ export function ReceiptFields({ control, saved, readingOver, besideTotal }: Prop
       />
       <MoreFields
         control={control}
-        unused={{ note: '', taxReclaimable: vatRegistered }}
-        inUse={isSplit}
+        unused={{ note: '' }}
+        inUse={isSplit || hasUnusualClaim}
         hint="Note, split"
       >
         <TextField
@@ -121,7 +127,7 @@ export function ReceiptFields({ control, saved, readingOver, besideTotal }: Prop
             control={control}
             name="taxReclaimable"
             label={`Claim the ${taxWord(currency)} back`}
-            hint="It starts on for what you save while registered."
+            hint="It starts on for costs from while you are registered."
           />
         )}
         {(isSplit || !isRefund) && <SplitFields control={control} linked={linked} />}

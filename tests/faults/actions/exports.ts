@@ -1,7 +1,12 @@
 import { periodOf } from '@/domain/common/periods';
 import { makeAccountantZip } from '@/features/exports/accountantZip';
 import { makeExport } from '@/features/exports/actions';
-import { claimRunningCosts, rememberChoice, saveVatQuarterEnd } from '@/features/exports/preferences';
+import {
+  claimRunningCosts,
+  rememberChoice,
+  saveVatBasis,
+  saveVatQuarterEnd,
+} from '@/features/exports/preferences';
 import { unwatched } from '@testing/backup';
 
 import type { Arrange } from './arrange';
@@ -18,6 +23,7 @@ export const EXPORTS: Record<string, Arrange> = {
   'remember an export choice': (app) => () =>
     rememberChoice(app, { dataSet: 'summary', format: 'pdf', period: YEAR }),
   'say when VAT quarters end': (app) => () => saveVatQuarterEnd(app, 1),
+  'count VAT by payment date': (app) => () => saveVatBasis(app, 'byPayment'),
   'claim running costs': (app) => () => claimRunningCosts(app, 2026, true),
   "make the accountant's zip": (app) => () => makeAccountantZip(app, YEAR, unwatched),
 };

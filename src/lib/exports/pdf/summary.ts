@@ -4,7 +4,8 @@ import { counted, formatMoney } from '@/lib/common/format';
 import { html, type Html } from '@/lib/common/html';
 import { faceValueNote } from '@/lib/exports/labels';
 import { PHOTO_FOLDER } from '@/lib/exports/photoNames';
-import { summarySections, withoutNoughts, type SummarySection } from '@/lib/exports/summaryLines';
+import type { SummarySection } from '@/lib/exports/summaryLines';
+import { sectionsForPage } from '@/lib/exports/summaryViews';
 
 import { notes, sheet, type Heading } from './sheet';
 
@@ -43,8 +44,8 @@ function whereFrom(photos?: PhotoCount): Html {
 /** One page, however many records there are. `photos` is for the copy in the zip. */
 export function summaryHtml(summary: ExportedSummary, heading: Heading, photos?: PhotoCount): string {
   const { currency } = heading.business;
-  const [left = [], right = []] = summarySections(summary, currency).map((half) =>
-    withoutNoughts(half).map((section) => table(section, currency)),
+  const [left = [], right = []] = sectionsForPage(summary, currency).map((half) =>
+    half.map((section) => table(section, currency)),
   );
   return sheet(
     'Summary',
@@ -55,8 +56,7 @@ export function summaryHtml(summary: ExportedSummary, heading: Heading, photos?:
           <td>${left}</td>
           <td class="between"></td>
           <td>
-            ${right}
-            <h2>The records behind these figures</h2>
+            ${right} ${photos !== undefined && html`<h2>The records behind these figures</h2>`}
             ${whereFrom(photos)}
           </td>
         </tr>
