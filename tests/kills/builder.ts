@@ -1,6 +1,6 @@
 // A builder who works until the process is killed, and prints each thing once the app has confirmed it.
 // Arguments: the folder, the task to start with, and how far through it to die (or nothing, to be killed from outside).
-import { writeSync } from 'node:fs';
+import { existsSync, readFileSync, renameSync, writeFileSync, writeSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { makeBackup } from '@/features/backup/backUp';
@@ -11,7 +11,7 @@ import { sweepPhotos } from '@/features/receipts/storedPhotos';
 import { restoreFrom, unwatched } from '@testing/backup';
 import { addDraft, addPayment, lump } from '@testing/documents';
 import { beforeEachWrite } from '@testing/faults';
-import { freshServices } from '@testing/services';
+import { unopenedServices, type TestServices } from '@testing/services';
 import { connectTo } from '@testing/sqlite';
 
 import { TASKS, type Confirmed, type Task } from './protocol';
@@ -19,8 +19,20 @@ import { TASKS, type Confirmed, type Task } from './protocol';
 const [folder, firstTask, fatalShare] = process.argv.slice(2);
 const tell = (confirmed: Confirmed) => writeSync(1, `${JSON.stringify(confirmed)}\n`);
 
+/** The count of saves then outlives a kill, which must never be taken for lost saves. */
+function keepSettingsOnDisk({ settings }: TestServices) {
+  settings.get = async (key) =>
+    existsSync(join(folder, key)) ? JSON.parse(readFileSync(join(folder, key), 'utf8')) : null;
+  settings.set = async (key, value) => {
+    writeFileSync(join(folder, 'setting.part'), JSON.stringify(value));
+    renameSync(join(folder, 'setting.part'), join(folder, key));
+  };
+}
+
 async function main() {
-  const services = await freshServices({ folder, connection: connectTo(join(folder, 'records.db')) });
+  const services = await unopenedServices({ folder, connection: connectTo(join(folder, 'records.db')) });
+  keepSettingsOnDisk(services);
+  await services.records.open();
   const first = async (sql: string) => String((await services.connection.query(sql, []))[0][0]);
   const jobId = await first('SELECT id FROM jobs');
   const owing = () =>
