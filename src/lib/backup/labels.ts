@@ -21,9 +21,11 @@ export const COULD_NOT_OPEN = {
 export function faultInWords(fault: RecordsFault | null | undefined): { title: string; message: string } {
   if (!fault?.damaged) return { ...COULD_NOT_OPEN, message: fault?.reason ?? COULD_NOT_OPEN.message };
   if (fault.lostSaves > 0) {
+    // Some of them may be the app's own, such as marking invoices overdue.
+    const lost = fault.lostSaves === 1 ? 'the last change' : `up to ${counted(fault.lostSaves, 'change')}`;
     return {
       title: 'Your latest changes are lost',
-      message: `Damage on this phone has undone ${counted(fault.lostSaves, 'change')}. Check your newest invoices, payments and receipts, and enter what is missing. No number will be used twice.`,
+      message: `Damage on this phone has undone ${lost}. Check your newest invoices, payments and receipts, and enter what is missing. No number will be used twice.`,
     };
   }
   return {

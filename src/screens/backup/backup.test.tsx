@@ -60,7 +60,7 @@ it('starts on a way forward when the records will not open', async () => {
   const services = await servicesFor();
   await services.connection.exec('UPDATE saves SET count = count - 1');
   await launch(services);
-  await see(/has undone 1 change/);
+  await see(/has undone the last change/);
   await tap('Carry on with the rest');
   await see('Settings');
 });
