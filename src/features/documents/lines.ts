@@ -201,8 +201,11 @@ export function keepUnfinishedLine(
   );
 }
 
-export function forgetUnfinishedLine({ records }: Services, documentId: Id): Promise<void> {
-  return records.write((repos) => setUnfinished(repos, documentId, { unfinishedLine: undefined }));
+/** Usually there is none, and a write would make the draft's screen read again for nothing. */
+export async function forgetUnfinishedLine({ records }: Services, documentId: Id): Promise<void> {
+  const document = await records.read(({ docs }) => docs.find(documentId));
+  if (document?.choices?.unfinishedLine === undefined) return;
+  await records.write((repos) => setUnfinished(repos, documentId, { unfinishedLine: undefined }));
 }
 
 /** The builder's own earlier lines that fit what has been typed, latest first. */

@@ -24,6 +24,7 @@ import { useRecordId } from '@/features/common/hooks';
 import type { CostHabits } from '@/features/documents/lineCosts';
 import { useCostHabitsQuery } from '@/features/documents/pricingQueries';
 import { LINE_KIND_LABELS } from '@/lib/common/labels';
+import { useClosingSave } from '@/screens/common/useClosingSave';
 
 import { CostField, MarkUpField, PriceField } from './LineCostFields';
 import { LineExtras } from './LineExtras';
@@ -93,6 +94,7 @@ function LineFields({
   const { isNew } = opened;
   const { isDirty } = useFormState({ control });
   const { toast } = useFeedback();
+  const closing = useClosingSave();
   const { fontScale } = useWindowSize();
   const shownIn = partiesOf(view).currency;
   const isQuoted =
@@ -134,7 +136,7 @@ function LineFields({
     <FormScreen
       title={!isNew ? 'Edit line' : document.sourceQuoteId === null ? 'New line' : 'New extra'}
       form={form}
-      onSave={finish}
+      onSave={(entry) => closing(() => finish(entry))}
       saveLabel={optional && !isDirty ? 'Done' : 'Save line'}
       unsaved={opened.isResumed}
       summary={summary}
