@@ -328,3 +328,29 @@ describe('an invoice for job costs', () => {
     expect((await documentOf(services, id)).workDate).toBe(workDate);
   });
 });
+
+describe('a month that has ended', () => {
+  const SEPTEMBER = 'your figures for September 2026, which has ended.';
+  beforeEach(() => start(VAT_REGISTERED));
+
+  it('is named above Send for a backdated invoice, which cannot go without that', async () => {
+    const id = await addDraft(services, 'invoice', { issueDate: '2026-09-10' });
+    expect(await findings(id)).toEqual([`This adds to ${SEPTEMBER}`]);
+    await expect(issueDocument(agreeingTo(services, []), id)).rejects.toThrow(SEPTEMBER);
+    expect(await send(id)).toEqual([]);
+    expect(await findings(await addDraft(services, 'quote', { issueDate: '2026-09-10' }))).toEqual([]);
+  });
+
+  it('is asked about when its invoice is corrected or voided', async () => {
+    const id = await correctDocument(services, await addInvoice(services, { issueDate: '2026-09-10' }));
+    expect(await send(id)).toEqual([`This changes ${SEPTEMBER}`]);
+    await expect(voidDocument(agreeingTo(services, []), id)).rejects.toThrow(`This changes ${SEPTEMBER}`);
+    expect((await documentOf(services, id)).status).not.toBe('void');
+  });
+
+  it('is asked about when this month’s correction carries its payment', async () => {
+    const id = await invoiceFor(50_000);
+    await addPayment(services, id, 12_000, { date: '2026-09-10' });
+    expect(await send(await correctDocument(services, id))).toEqual([`This changes ${SEPTEMBER}`]);
+  });
+});
