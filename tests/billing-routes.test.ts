@@ -71,8 +71,8 @@ it('bills nothing twice or short, and moves no ended month, without saying so', 
         before = step.after;
       }
     }),
-    { numRuns: Number(process.env.RUNS ?? 20), endOnFailure: true },
+    { numRuns: 20, endOnFailure: true },
   );
   expect([...routesTaken].sort()).toEqual(Object.keys(ROUTES).sort());
   expect(Math.min(...Object.values(named))).toBeGreaterThan(0);
-}, 600_000);
+}, 180_000);

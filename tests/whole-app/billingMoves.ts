@@ -5,7 +5,7 @@ import type { StoredDocument } from '@/domain/documents/types';
 import { updateCostLines } from '@/features/costing/follow';
 import { saveLabour } from '@/features/costing/labour';
 import { deleteMaterial, saveMaterial } from '@/features/costing/materials';
-import { pullCosts } from '@/features/costing/pull';
+import { billCosts, pullCosts } from '@/features/costing/pull';
 import * as copies from '@/features/documents/copies';
 import { issueDocument, voidDocument } from '@/features/documents/issuing';
 import { startInvoice } from '@/features/documents/newInvoice';
@@ -54,9 +54,11 @@ export const ROUTES: Record<string, Move> = {
   costs: finishing(async (s, all, n) => {
     const jobId = jobOf(all).id;
     const added = [await addLabour(s, jobId), await addReceipt(s, { jobId, ...withVat(n) })];
-    const id = await startInvoice(s, jobId, { isOtherWork: false });
     const saved = [...all.labour, ...all.materials, ...all.receipts].map((row) => row.id);
-    await pullCosts(s, id, [...saved, ...added], `${MARK_UP}`);
+    const isFromJob = n % 2 === 0;
+    const id = isFromJob ? s.newId() : await startInvoice(s, jobId, { isOtherWork: false });
+    const chosen = [[...saved, ...added], `${MARK_UP}`] as const;
+    await (isFromJob ? billCosts(s, { id, jobId }, ...chosen) : pullCosts(s, id, ...chosen));
     return id;
   }),
   stage: finishing((s, all, n) =>

@@ -1,3 +1,5 @@
+import { screen } from '@testing-library/react-native';
+
 import {
   convertQuote,
   correctDocument,
@@ -5,6 +7,7 @@ import {
   reissueInvoice,
 } from '@/features/documents/copies';
 import { answerQuote, voidDocument } from '@/features/documents/issuing';
+import { addLabour } from '@testing/costing';
 import { addAcceptedQuote, addDraft, addInvoice, addQuote, lump } from '@testing/documents';
 import { enterLine, openDocument, openJob } from '@testing/documentScreens';
 import { countTaps, launch, see, seeNo, seeValue, tap, type } from '@testing/phone';
@@ -107,4 +110,20 @@ it.each([
     await see(number);
   });
   expect(taps).toBe(4);
+});
+
+it('offers Add job costs once, and only while there are some to add', async () => {
+  await openDraft(async (services, jobId) => {
+    await addLabour(services, jobId);
+    await addDraft(services, 'invoice', { jobId });
+  });
+  await see('Add job costs');
+  await tap('More actions');
+  await see('Delete draft');
+  expect(screen.getAllByText('Add job costs', { includeHiddenElements: true })).toHaveLength(1);
+  await tap('Close');
+  await tap('Add job costs');
+  await tap(/^Add (1|to) /);
+  await see('Total: £840.00');
+  await seeNo('Add job costs');
 });

@@ -95,8 +95,9 @@ function QuickInvoiceFields({ navigation, route, includesTax }: Props): ReactEle
         if (!isHandedOn || !routes.some((open) => open.key === route.key)) return;
         isSaved.current = true;
         navigation.dispatch({ ...StackActions.pop(), source: route.key, target: key });
+        if (isPaid) toast('Record the payment once this invoice is sent');
       }),
-    [navigation, route.key],
+    [navigation, route.key, isPaid, toast],
   );
 
   function typedDraft(): DocumentView | undefined {
@@ -107,9 +108,7 @@ function QuickInvoiceFields({ navigation, route, includesTax }: Props): ReactEle
   async function fix(chosen: Fix): Promise<void> {
     if (chosen.action === 'editProfile') navigation.navigate('Profile');
     if (chosen.action === 'editClient') form.setFocus('siteAddress');
-    if (chosen.action !== 'billQuote') return;
-    billQuote(await findQuotes(...chosen.jobIds), typedDraft());
-    if (isPaid) toast('Record the payment once that invoice is sent');
+    if (chosen.action === 'billQuote') billQuote(await findQuotes(...chosen.jobIds), typedDraft());
   }
 
   async function finish(invoice: QuickInvoice, as: 'issued' | 'draft'): Promise<void> {

@@ -22,6 +22,7 @@ it('says what the invoice lacks and which month it adds to, and asks nothing', a
   await tap('Cash');
   await tap('Send');
   await see('INV-0001');
+  await seeNo(/^Record the payment/);
 });
 
 it('keeps a second Mr Smith apart from the first', async () => {
@@ -43,8 +44,10 @@ it('takes the work and price to a job that is already there, and does not come b
   const services = await servicesFor(VAT_REGISTERED);
   await addJob(services);
   await typeRepair(services);
+  await tap('Cash');
   await tap('For a job I already have');
   await tap(/^Kitchen extension, /);
+  await see('Record the payment once this invoice is sent');
   await see(/^Repair to gutter, /);
   await see('Total: £180.00');
   await tap('Back');
