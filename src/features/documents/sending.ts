@@ -13,7 +13,9 @@ export async function previewDocument(services: Services, id: Id): Promise<void>
 
 /** Issues, prints, then shares. If a later step fails it stays issued, and sending again reuses the number. */
 export async function sendDocument(services: Services, id: Id): Promise<void> {
-  const number = await issueDocument(services, id);
+  // One that is issued already needs no write, after which every screen would read again.
+  const saved = await services.records.read(({ docs }) => docs.find(id));
+  const number = saved?.number ?? (await issueDocument(services, id));
   try {
     await shareFile(services, await printDocument(services, await loadPrintable(services, id)));
   } catch (error) {
