@@ -40,6 +40,7 @@ export const SUMMARY_COLUMNS = {
   number: documents.number,
   status: documents.status,
   parentQuoteId: documents.parentQuoteId,
+  isEstimate: documents.isEstimate,
   issueDate: documents.issueDate,
   dueDate: documents.dueDate,
   agreedDueDate: documents.agreedDueDate,

@@ -10,6 +10,7 @@ import type { JobFigures } from './figures';
 /** The next invoice of an accepted quote. */
 export interface NextBill {
   quoteId: Id;
+  isEstimate?: boolean;
   /** Where the quote has a payment schedule. */
   stageName: string | null;
   /** An invoice for that quote which is started and not yet sent. */
@@ -42,11 +43,16 @@ export function nextBillOf(
 ): NextBill | null {
   const agreement = agreements.find((one) => unclaimed(one) > 0);
   if (agreement === undefined) return null;
-  const quoteId = agreement.quote.id;
+  const { id: quoteId, isEstimate } = agreement.quote;
   const draft = documents.find(
     ({ status, sourceQuoteId }) => status === 'draft' && sourceQuoteId === quoteId,
   );
-  return { quoteId, stageName: nextScheduled(agreement)?.name ?? null, draftId: draft?.id ?? null };
+  return {
+    quoteId,
+    isEstimate,
+    stageName: nextScheduled(agreement)?.name ?? null,
+    draftId: draft?.id ?? null,
+  };
 }
 
 interface JobSoFar {

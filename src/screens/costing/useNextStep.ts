@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 
 import { useFeedback, type Task } from '@/components/feedback/context';
+import { quoteNoun } from '@/domain/documents/winning';
 import { useAction } from '@/features/common/hooks';
 import type { JobOverview } from '@/features/costing/loaders';
 import { setJobStatus } from '@/features/jobs/actions';
@@ -35,7 +36,7 @@ export function useNextStep(
       };
     case 'billQuote':
       return {
-        label: nextStep.stageName === null ? 'Bill the quote' : 'Bill next stage',
+        label: nextStep.stageName === null ? `Bill the ${quoteNoun(nextStep)}` : 'Bill next stage',
         onPress: () => navigate('ConvertQuote', { documentId: nextStep.quoteId }),
       };
     case 'billCosts':

@@ -17,7 +17,7 @@ import { priceSums } from '@/lib/documents/sums';
 import { Account, Schedule } from './AgreementCards';
 import { Details } from './Details';
 import { ExpectedProfitCard } from './ExpectedProfit';
-import { DocumentLinks } from './LinkedDocuments';
+import { DocumentLinks, rowWithoutAmount } from './LinkedDocuments';
 import { SumLines } from './SumLines';
 import { useAddCosts } from './useAddCosts';
 
@@ -50,7 +50,11 @@ export function AfterLines({ view }: Props): ReactElement {
       <Schedule view={view} />
       <Details view={view} />
       {quote && (
-        <DocumentLinks title={isChange ? 'Change to' : `From ${quoteNoun(quote)}`} documents={[quote]} />
+        <DocumentLinks
+          title={isChange ? 'Change to' : `From ${quoteNoun(quote)}`}
+          documents={[quote]}
+          rowOf={rowWithoutAmount}
+        />
       )}
       {original && <DocumentLinks title="Replaces" documents={[original]} />}
     </Column>

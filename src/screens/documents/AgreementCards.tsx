@@ -70,11 +70,14 @@ export function Account({ view }: Props): ReactElement | null {
   const sums = runningAccountSums(document, accountFor(view), sourceLabel(view.quote?.isEstimate));
   const tax = beforeTax(view);
   if (sums.length === 0) return null;
+  const note = [document.status !== 'draft' && 'As it stood when this was sent.', tax && `All ${tax}.`]
+    .filter(Boolean)
+    .join(' ');
   return (
     <Section title={document.type === 'quote' ? 'The agreed price' : 'The job so far'}>
       <Card>
         <SumLines sums={sums} money={moneyFor(view)} />
-        {tax && <Note>{`All ${tax}.`}</Note>}
+        {note !== '' && <Note>{note}</Note>}
       </Card>
     </Section>
   );

@@ -9,6 +9,7 @@ import { SumLine } from '@/components/Figures';
 import { List } from '@/components/list/List';
 import { Pair } from '@/components/Pair';
 import { Screen } from '@/components/Screen';
+import { isCramped, useWindowSize } from '@/components/windowSize';
 import { isUntouched } from '@/domain/documents/drafts';
 import { isInTotal } from '@/domain/documents/roles';
 import type { DocumentView } from '@/domain/documents/types';
@@ -37,7 +38,7 @@ import { useSteps } from './useSteps';
 import { withDocument } from './withDocument';
 
 // With more lines than this, the total at the top scrolls away while the builder works.
-const FEW_LINES = 2;
+const FEW_LINES = 3;
 
 // An accepted quote is opened to bill it, so more lines than this wait until they are asked for.
 const MOST_AGREED_LINES_SHOWN = 3;
@@ -56,6 +57,7 @@ function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
   const [wantsLines, setWantsLines] = useState(false);
   const foldsLines = isAgreedQuote(document) && lineCount > MOST_AGREED_LINES_SHOWN && !wantsLines;
   const items = foldsLines ? listItemsOf([]) : allItems;
+  const hasRoom = !isCramped(useWindowSize());
   const name = documentName(document);
   useDiscardIfUntouched(view);
 
@@ -63,7 +65,7 @@ function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
   const footer = main && (
     <>
       {lines.some(isInTotal) && <Findings review={view.review} onFix={fix} />}
-      {document.status === 'draft' && lineCount > FEW_LINES && (
+      {document.status === 'draft' && lineCount > FEW_LINES && hasRoom && (
         <SumLine total label="Total" value={moneyFor(view)(document.totalMinor)} />
       )}
       <Pair>
@@ -97,7 +99,13 @@ function DocumentPage({ view }: { view: ReviewedView }): ReactElement {
       case 'stage':
         return <StageRow view={view} lines={item.lines} />;
       case 'extras':
-        return <SectionHeading apart title="Extras" amount={moneyFor(view)(item.amountMinor)} />;
+        return (
+          <SectionHeading
+            apart
+            title="Extras"
+            amount={item.count > 1 ? moneyFor(view)(item.amountMinor) : undefined}
+          />
+        );
       case 'after':
         return <AfterLines view={view} />;
     }

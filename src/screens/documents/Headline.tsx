@@ -58,7 +58,12 @@ function leadingFigureOf(view: DocumentView): LeadingFigure {
   if (isAgreedQuote(document)) {
     const before = [tax, cis].filter(Boolean).join(' and ');
     const amountMinor = agreementTotals(agreementOf(view)).agreedMinor;
-    return { label: 'Agreed price', amountMinor, caption: `agreed price${before && `, before ${before}`}` };
+    const price = document.isEstimate ? 'estimate' : 'price';
+    return {
+      label: 'Agreed price',
+      amountMinor,
+      caption: `agreed ${price}${before && `, before ${before}`}`,
+    };
   }
   if (isOwing(document) && balanceOf(document) < totalMinor)
     return {
@@ -74,7 +79,9 @@ function leadingFigureOf(view: DocumentView): LeadingFigure {
       amountMinor: totalMinor - creditedMinor,
       caption: `after ${money(creditedMinor)} credited`,
     };
-  const caption = ['total', tax && `with ${tax}`, cis && `after ${cis}`].filter(Boolean).join(', ');
+  // Both are numbered as quotes, so their titles do not say what they are.
+  const total = document.isEstimate ? 'estimate' : document.parentQuoteId === null ? 'total' : 'this change';
+  const caption = [total, tax && `with ${tax}`, cis && `after ${cis}`].filter(Boolean).join(', ');
   return { label: 'Total', amountMinor: totalMinor, caption };
 }
 

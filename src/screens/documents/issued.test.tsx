@@ -1,12 +1,15 @@
 import { screen, waitFor } from '@testing-library/react-native';
 
 import { changeCurrency } from '@/features/business/changeCurrency';
+import { issueDocument } from '@/features/documents/issuing';
+import { setIsEstimate } from '@/features/documents/pricing';
 import { loadDocument } from '@/features/documents/view';
 import { addAcceptedQuote, addDraft, addInvoice, addPayment, addQuote, lump } from '@testing/documents';
 import { chooseAction, openDocument } from '@testing/documentScreens';
 import { doubleTap, launch, see, seeNo, tap, type } from '@testing/phone';
 import { addAcceptedChange, bill, percent } from '@testing/pricing';
 import { servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
+import { addCredit } from '@testing/settling';
 
 async function open(name: string, arrange: (services: TestServices) => Promise<string>) {
   const services = await servicesFor(VAT_REGISTERED);
@@ -110,6 +113,30 @@ it('names a long accepted quote’s changes and stages, and keeps its lines unti
   expect(amountsShown()).toEqual(['£1,070.00', '£820.00', '£70.00', '£250.00']);
   await tap('Show the 4 lines');
   await see('£400.00');
+});
+
+it('lists a deposit less what was paid back to bill later, so that the quote’s figures add up', async () => {
+  await open('Q-0001', async (services) => {
+    const id = await addAcceptedQuote(services, { lines: [lump(100_000)] });
+    const deposit = await bill(services, id, percent('30'));
+    await addPayment(services, deposit.id, 36_000);
+    await addCredit(services, deposit.id, 12_000, { isBilledLater: true });
+    return id;
+  });
+  await see('Left to bill: £800.00');
+  await see(/^INV-0001, .*£200\.00/);
+});
+
+it('calls a sent estimate one in the list and on its screen', async () => {
+  await open('Q-0001', async (services) => {
+    const id = await addDraft(services, 'quote');
+    await setIsEstimate(services, id, true);
+    await issueDocument(services, id);
+    return id;
+  });
+  await see('estimate, with VAT');
+  await tap('Back');
+  await see(/^Q-0001, .*Estimate/);
 });
 
 it('voids after asking', async () => {

@@ -8,7 +8,7 @@ export type ListItem = { key: string } & (
   | { kind: 'line'; line: LineItem }
   | { kind: 'heading'; line: LineItem; amountMinor: Minor }
   | { kind: 'stage'; lines: LineItem[] }
-  | { kind: 'extras'; amountMinor: Minor }
+  | { kind: 'extras'; count: number; amountMinor: Minor }
   | { kind: 'after' }
 );
 
@@ -22,6 +22,7 @@ export function listItemsOf(lines: readonly LineItem[]): ListItem[] {
     if (heading) items.push({ kind: 'heading', key: heading.id, line: heading, amountMinor: subtotalMinor });
     items.push(...under.map(asRow));
   }
-  if (extras.length > 0) items.push({ kind: 'extras', key: 'extras', amountMinor: amountOf(extras) });
+  if (extras.length > 0)
+    items.push({ kind: 'extras', key: 'extras', count: extras.length, amountMinor: amountOf(extras) });
   return [...items, ...extras.map(asRow), { kind: 'after', key: 'after' }];
 }
