@@ -78,7 +78,7 @@ async function drawAll(app: App): Promise<void> {
   await app.open(EXAMPLE_TODAY);
   await app.tap('Jobs');
   await app.tap(/^Rear extension, /);
-  await app.see('Where the money went');
+  await app.see('How the margin is worked out');
   await keep(app, 'job');
 
   await app.page.emulateMedia({ colorScheme: 'dark' });

@@ -68,7 +68,7 @@ it('says what an extension is owed, names its stages, and offers a voided one ag
 it('leads day work with what it could bill, until that is billed and paid', async () => {
   const jobId = await addDayWork(services);
   expect(await overview(jobId)).toMatchObject({
-    job: { figures: { netCostsMinor: 77_000, isLoss: false } },
+    job: { status: 'active', figures: { netCostsMinor: 77_000, isLoss: false } },
     readyToBillMinor: 105_000,
     nextStep: { kind: 'billCosts' },
   });

@@ -10,6 +10,7 @@ import { Notice } from '@/components/Notice';
 import { Pair } from '@/components/Pair';
 import { Screen } from '@/components/Screen';
 import { Loaded } from '@/components/states/Loaded';
+import { useWindowSize } from '@/components/windowSize';
 import { COST_SECTIONS, DOCUMENT_SECTIONS } from '@/domain/costing/types';
 import type { JobOverview } from '@/features/costing/loaders';
 import { useJobOverviewQuery } from '@/features/costing/queries';
@@ -23,6 +24,9 @@ import { useAdders } from './rows/useAdders';
 import { useChangeItems } from './rows/useAddQuote';
 import { JobSummary } from './summary/JobSummary';
 import { useNextStep } from './useNextStep';
+
+// With less, the contact buttons stack, and would push the leading figure off the screen.
+const ROOM_FOR_CONTACT = 300;
 
 export function JobScreen({ route }: RouteProps<'Job'>): ReactElement {
   return (
@@ -40,6 +44,9 @@ function LoadedJob({ overview }: { overview: JobOverview }): ReactElement {
   const adders = useAdders(job.id);
   const changesTo = useChangeItems();
   const nextStep = useNextStep(overview, adders.quotes[0].onPress);
+  const { width, fontScale } = useWindowSize();
+  const isRoomy = width / fontScale >= ROOM_FOR_CONTACT;
+  const contact = <ContactButtons phone={client.phone} address={job.siteAddress || client.address} />;
   const addSomething = (): void =>
     showMenu('Add to this job', [
       ...COST_SECTIONS.flatMap((name) => adders[name]),
@@ -72,7 +79,7 @@ function LoadedJob({ overview }: { overview: JobOverview }): ReactElement {
       <Column>
         <Column gap="sm">
           <JobHeader job={job} />
-          <ContactButtons phone={client.phone} address={job.siteAddress || client.address} />
+          {isRoomy && contact}
         </Column>
         {job.status === 'archived' && (
           <Notice action={{ label: 'Bring back', onPress: () => bringBack(job) }}>
@@ -80,6 +87,7 @@ function LoadedJob({ overview }: { overview: JobOverview }): ReactElement {
           </Notice>
         )}
         <JobSummary overview={overview} />
+        {!isRoomy && contact}
       </Column>
       <Column gap="sm">
         {[...DOCUMENT_SECTIONS, ...COST_SECTIONS].map((name) => (

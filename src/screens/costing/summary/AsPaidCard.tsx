@@ -14,9 +14,10 @@ export function AsPaidCard({ figures }: { figures: JobFigures }): ReactElement {
   const { currency } = useBusiness();
   const money = useMoney();
   const tax = useTaxWord(figures);
+  const hasTax = tax !== null && (incomeMinor !== 0 || taxBackMinor !== 0);
   return (
     <Card>
-      {tax !== null && <SectionHeading title={`As paid, with ${tax}`} />}
+      {hasTax && <SectionHeading title={`As paid, with ${tax}`} />}
       <SumLine label="Income" value={money(incomeMinor)} />
       {taxBackMinor !== 0 && (
         <>

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { Card } from '@/components/Card';
+import { SumLine } from '@/components/Figures';
 import { Pair } from '@/components/Pair';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
@@ -120,6 +121,13 @@ export function FigureTiles({
   const isBilled = figures.progress === 'billed';
   const owed = first && <OwedTile overview={overview} first={first} />;
   if (isBilled && !figures.hasCosts) return owed ?? null;
+  if (figures.progress === 'running' && !owed && figures.margin.percent === null) {
+    return (
+      <Card>
+        <SumLine label="Margin %" value={formatMarginPercent(null)} />
+      </Card>
+    );
+  }
   return (
     <Pair>
       {isBilled ? (
