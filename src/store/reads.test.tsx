@@ -155,6 +155,7 @@ describe('a long list', () => {
     await settle();
     expect(pagesRead).toEqual([240, 270, 300].map((offset) => ({ offset, limit: 30 })));
     expect(held().slice(300, 310)).toEqual(stored.rows.slice(300, 310));
+    expect(held().slice(list.paged.countAbove)).toEqual(stored.rows.slice(240, 330));
   });
 
   it('keeps its place when it catches up after being covered', async () => {

@@ -1,78 +1,74 @@
-import SearchX from 'lucide-react-native/icons/search-x';
-import { useMemo, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useCallback, useLayoutEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { useBottomClearance } from '@/components/Screen';
-import { EmptyState, type EmptyStateProps } from '@/components/states/EmptyState';
-import { useLoaded } from '@/components/states/Loaded';
-import { space } from '@/theme/metrics';
+import { size, space } from '@/theme/metrics';
 
-import { usePagedRows, type PagedQuery } from './usePagedRows';
-import { Windowed } from './Windowed';
-import type { ListProps } from './windowing';
+import { Cell, ItemCount } from './Cell';
+
+interface Props<Item> {
+  items: readonly Item[];
+  keyOf: (item: Item) => string;
+  render: (item: Item) => ReactElement;
+  /** Items of different kinds do not share views. */
+  kindOf?: (item: Item) => string;
+  /** Scrolls away with the rows. */
+  header?: ReactNode;
+  whenEmpty?: ReactElement;
+  onNearEnd?: () => void;
+  /** The positions of the first and last items in view. */
+  onShowing?: (first: number, last: number) => void;
+  /** What it lists, such as a search. When that changes, it goes back to its top. */
+  subject?: string;
+}
+
+// FlashList would otherwise keep a row that is added at the top out of sight.
+const STAY_AT_OFFSET = { disabled: true };
+// It would otherwise say which rows show only once they had stayed for a quarter of a second.
+const AT_ONCE = { minimumViewTime: 0 };
+// About two rows past each edge. FlashList draws further ahead as it scrolls faster.
+const DRAW_DISTANCE = 160;
 
 /** A list of any length, for a `Screen` with `scrolls={false}` or a tall `Sheet`. */
-export function List<Item>(props: ListProps<Item>): ReactElement {
-  return <Windowed {...props} paddingBottom={useBottomClearance()} />;
-}
-
-export type { PagedQuery };
-
-interface PagedListProps<Row> {
-  query: PagedQuery<Row>;
-  render: (row: Row) => ReactElement;
-  /** Puts a heading above each run of rows with the same key, such as a month. */
-  groups?: { keyOf: (row: Row) => string; render: (key: string) => ReactElement };
-  header?: ReactNode;
-  /** There are no records at all yet. */
-  empty: EmptyStateProps;
-  /** A search or filter is on, so an empty list means that nothing matches. */
-  filtered?: boolean;
-}
-
-const NO_MATCH = { icon: SearchX, title: 'Nothing matches', message: 'Try other words, or another filter.' };
-
-/** The rows of an infinite query, with its loading, failed, empty and no-match states. */
-export function PagedList<Row extends { id: string }>({
-  query,
-  render,
-  groups,
-  header,
-  empty,
-  filtered,
-}: PagedListProps<Row>): ReactElement {
-  const state = useLoaded(query);
-  const { rows, onNearEnd, onShowing } = usePagedRows(query);
-  const groupOf = groups?.keyOf;
-  const items = useMemo(() => withHeadings(rows, groupOf), [rows, groupOf]);
-  const rowsBefore = (at: number): number =>
-    items.slice(0, at).filter((item) => typeof item !== 'string').length;
+export function List<Item>(props: Props<Item>): ReactElement {
+  const { items, keyOf, render, kindOf, header, whenEmpty, onNearEnd, onShowing, subject } = props;
+  const paddingBottom = useBottomClearance();
+  const list = useRef<FlashListRef<Item>>(null);
+  const count = useRef(items.length);
+  useLayoutEffect(() => {
+    count.current = items.length;
+  }, [items.length]);
+  useLayoutEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [subject]);
+  const renderItem = useCallback(({ item }: { item: Item }) => render(item), [render]);
 
   return (
-    <List
-      items={'data' in state ? items : []}
-      keyOf={(item) => (typeof item === 'string' ? item : item.id)}
-      kindOf={(item) => typeof item}
-      render={(item) =>
-        typeof item === 'string' ? <View style={styles.heading}>{groups?.render(item)}</View> : render(item)
-      }
-      header={header}
-      subject={JSON.stringify(query.originalArgs)}
-      whenEmpty={'instead' in state ? state.instead : <EmptyState {...(filtered ? NO_MATCH : empty)} />}
-      onNearEnd={onNearEnd}
-      onShowing={(first) => onShowing(rowsBefore(first))}
-    />
+    <ItemCount value={count}>
+      <FlashList
+        ref={list}
+        CellRendererComponent={Cell}
+        data={items}
+        keyExtractor={keyOf}
+        getItemType={kindOf}
+        renderItem={renderItem}
+        drawDistance={DRAW_DISTANCE}
+        ListHeaderComponent={header ? <>{header}</> : null}
+        ListHeaderComponentStyle={styles.header}
+        ListEmptyComponent={whenEmpty}
+        onEndReached={onNearEnd}
+        onEndReachedThreshold={1}
+        viewabilityConfig={AT_ONCE}
+        onViewableItemsChanged={({ viewableItems }) => {
+          const showing = viewableItems.map(({ index }) => index ?? 0);
+          if (showing.length > 0) onShowing?.(Math.min(...showing), Math.max(...showing));
+        }}
+        maintainVisibleContentPosition={STAY_AT_OFFSET}
+        keyboardShouldPersistTaps="handled"
+        keyboardDismissMode="on-drag"
+        contentContainerStyle={{ paddingHorizontal: size.gutter, paddingBottom }}
+      />
+    </ItemCount>
   );
 }
 
-function withHeadings<Row>(rows: Row[], groupOf?: (row: Row) => string): (Row | string)[] {
-  if (!groupOf) return rows;
-  return rows.flatMap((row, at) => {
-    const above = rows[at - 1];
-    return above !== undefined && groupOf(above) === groupOf(row) ? [row] : [groupOf(row), row];
-  });
-}
-
-const styles = StyleSheet.create({
-  heading: { paddingTop: space.sm },
-});
+const styles = StyleSheet.create({ header: { gap: space.md, paddingBottom: space.sm } });

@@ -18,6 +18,8 @@ export interface PagedQuery<Row> extends QueryState<Pages<Row>> {
 
 interface PagedRows<Row> {
   rows: Row[];
+  /** How many of the first rows only hold the list's place, and may be out of date. */
+  countAbove: number;
   onNearEnd: () => void;
   /** Takes the position of the first row in view. */
   onShowing: (first: number) => void;
@@ -45,6 +47,7 @@ export function usePagedRows<Row extends { id: string }>(query: PagedQuery<Row>)
 
   return {
     rows: held.rows,
+    countAbove: held.countAbove,
     onNearEnd() {
       if (query.hasNextPage) query.fetchNextPage();
     },

@@ -4,7 +4,7 @@ import Trash from 'lucide-react-native/icons/trash-2';
 import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { Row } from '@/components/list/Row';
 import { SearchBox } from '@/components/list/SearchBox';
 import { Screen } from '@/components/Screen';

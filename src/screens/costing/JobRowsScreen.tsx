@@ -2,7 +2,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import type { ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { Pair } from '@/components/Pair';
 import { Screen } from '@/components/Screen';
 import { useJobRowsInfiniteQuery } from '@/features/costing/queries';

@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react';
 
 import { IconButton } from '@/components/Button';
 import { Chips } from '@/components/Chips';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { Row } from '@/components/list/Row';
 import { SearchBox } from '@/components/list/SearchBox';
 import { Screen } from '@/components/Screen';

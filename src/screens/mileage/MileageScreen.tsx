@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 
 import { IconButton } from '@/components/Button';
 import { SectionHeading } from '@/components/Card';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { Screen } from '@/components/Screen';
 import { Loaded } from '@/components/states/Loaded';
 import { monthOf } from '@/domain/common/days';

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 
 import { SectionHeading } from '@/components/Card';
 import { Chips, optionsFrom, type Option } from '@/components/Chips';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { SearchBox } from '@/components/list/SearchBox';
 import { Screen } from '@/components/Screen';
 import { monthOf } from '@/domain/common/days';

@@ -4,7 +4,7 @@ import { useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
 import { SectionHeading } from '@/components/Card';
-import { PagedList } from '@/components/list/List';
+import { PagedList } from '@/components/list/PagedList';
 import { Row } from '@/components/list/Row';
 import { SearchBox } from '@/components/list/SearchBox';
 import { Notice } from '@/components/Notice';
