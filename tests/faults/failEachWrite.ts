@@ -9,7 +9,7 @@ import { scratchFolder } from '@testing/scratch';
 import { freshServices, servicesFor, VAT_REGISTERED, type TestServices } from '@testing/services';
 import { connectTo } from '@testing/sqlite';
 
-import { ACTIONS, type Arrange, type Sample } from './actions';
+import type { Arrange, Sample } from './actions/arrange';
 
 const MADE_AFRESH = /[\da-f]{8}-[\da-f-]{27}|\d{4}-\d\d-\d\dT[\d:.]+Z|\b1\d{12}\b/g;
 const openedIn = (folder: string) => ({ folder, connection: connectTo(join(folder, 'records.db')) });
@@ -17,13 +17,13 @@ const openedIn = (folder: string) => ({ folder, connection: connectTo(join(folde
 let template: string;
 let sample: Sample;
 
-beforeAll(async () => {
+async function makeTemplate() {
   jest.spyOn(console, 'error').mockImplementation(() => undefined);
   template = scratchFolder();
   const app = await servicesFor({ ...VAT_REGISTERED, cisEnabled: true }, openedIn(template));
   sample = await addSampleRecords(app);
   await app.records.close();
-});
+}
 
 /** The records and their pictures as the next start finds them, without the ids and times that differ each run. */
 async function state(app: TestServices) {
@@ -69,24 +69,28 @@ async function attempt(arrange: Arrange, failing: number) {
   return { writes, reported, atFailure, atEnd, lostPictures: named.filter((path) => !(path in stored)) };
 }
 
-it.each(Object.entries(ACTIONS))(
-  '%s: each write fails in turn, the records stay whole, and a retry works',
-  async (_name, arrange) => {
-    const clean = await attempt(arrange, 0);
-    expect(clean.reported).toBe(false);
-    expect(clean.writes.length).toBeGreaterThan(0);
+/** A test for each action. They are spread over several files so that they run side by side. */
+export function failEachWrite(actions: Record<string, Arrange>) {
+  beforeAll(makeTemplate);
+  it.each(Object.entries(actions))(
+    '%s: each write fails in turn, the records stay whole, and a retry works',
+    async (_name, arrange) => {
+      const clean = await attempt(arrange, 0);
+      expect(clean.reported).toBe(false);
+      expect(clean.writes.length).toBeGreaterThan(0);
 
-    for (const [at, write] of clean.writes.entries()) {
-      const { atFailure, atEnd, lostPictures } = await attempt(arrange, at + 1);
-      // Either nothing changed, or all of it did, as when an invoice is issued and then cannot be printed.
-      // A failure that was not reported must have left the same result as a clean run.
-      expect({ write, lostPictures, atFailure: atFailure ?? clean.atEnd, atEnd }).toEqual({
-        write,
-        lostPictures: [],
-        atFailure: clean.atEnd,
-        atEnd: clean.atEnd,
-      });
-    }
-  },
-  180_000,
-);
+      for (const [at, write] of clean.writes.entries()) {
+        const { atFailure, atEnd, lostPictures } = await attempt(arrange, at + 1);
+        // Either nothing changed, or all of it did, as when an invoice is issued and then cannot be printed.
+        // A failure that was not reported must have left the same result as a clean run.
+        expect({ write, lostPictures, atFailure: atFailure ?? clean.atEnd, atEnd }).toEqual({
+          write,
+          lostPictures: [],
+          atFailure: clean.atEnd,
+          atEnd: clean.atEnd,
+        });
+      }
+    },
+    180_000,
+  );
+}

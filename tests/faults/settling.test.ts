@@ -1,0 +1,4 @@
+import { SETTLING } from './actions/settling';
+import { failEachWrite } from './failEachWrite';
+
+failEachWrite(SETTLING);
