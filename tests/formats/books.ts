@@ -35,6 +35,7 @@ import { addTrip } from '@testing/trips';
 
 import { readFigures, TODAY } from './figures';
 import { addFormat2Records } from './format2Books';
+import { addFormat3Records } from './format3Books';
 
 const MIXED = [
   line({ qty: '37.5', unitPriceMinor: 3333 }),
@@ -185,7 +186,13 @@ async function addBooks(services: TestServices) {
   await leaveGaps(services, async () => {
     await addYearInEuros(services);
     await addWorkBeforeRegistering(services);
-    await changeProfile(services, { ...VAT_REGISTERED, cisEnabled: true, utr: '1234567890' });
+    services.clock.day = '2026-03-01';
+    await changeProfile(services, {
+      ...VAT_REGISTERED,
+      vatRegisteredOn: '2026-03-01',
+      cisEnabled: true,
+      utr: '1234567890',
+    });
     await addStagedJob(services);
     await addContractorJob(services);
     const gone = await addReceipt(services, { supplier: 'Gone Ltd', photoText: 'GONE CEMENT' });
@@ -199,6 +206,7 @@ async function addBooks(services: TestServices) {
   await addSampleRecords(services);
   await addNextYearsTrips(services);
   await addFormat2Records(services);
+  await addFormat3Records(services);
   await markOverdue(services);
   await sweepPhotos(services);
 }

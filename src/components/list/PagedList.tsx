@@ -36,14 +36,24 @@ export function PagedList<Row extends { id: string }>({
   const { rows, countAbove, onNearEnd, onShowing } = usePagedRows(query);
   const groupOf = groups?.keyOf;
   const items = useMemo(() => withHeadings(rows, groupOf), [rows, groupOf]);
-  const unread = useMemo(() => new Set(withHeadings(rows.slice(0, countAbove), groupOf)), [rows, countAbove, groupOf]);
+  const unread = useMemo(
+    () => new Set(withHeadings(rows.slice(0, countAbove), groupOf)),
+    [rows, countAbove, groupOf],
+  );
   const rowsBefore = (at: number): number =>
     items.slice(0, at).filter((item) => typeof item !== 'string').length;
 
   function renderItem(item: Row | string): ReactElement {
-    const drawn = typeof item === 'string' ? <View style={styles.heading}>{groups?.render(item)}</View> : render(item);
+    const drawn =
+      typeof item === 'string' ? <View style={styles.heading}>{groups?.render(item)}</View> : render(item);
     // A jump up the list can get there before the read does, and the old figures must not show.
-    return unread.has(item) ? <View aria-hidden style={styles.unseen}>{drawn}</View> : drawn;
+    return unread.has(item) ? (
+      <View aria-hidden style={styles.unseen}>
+        {drawn}
+      </View>
+    ) : (
+      drawn
+    );
   }
 
   return (
