@@ -4,7 +4,7 @@ import ReceiptText from 'lucide-react-native/icons/receipt-text';
 import type { RowProps } from '@/components/list/Row';
 import type { Day, MoneyFormatter } from '@/domain/common/types';
 import { balanceOf, daysLate, isOwing, payableBy } from '@/domain/documents/status';
-import type { Document, DocumentStatus, DocumentSummary } from '@/domain/documents/types';
+import type { DocumentStatus, DocumentSummary } from '@/domain/documents/types';
 import { dotted, formatDay } from '@/lib/common/format';
 import { DOCUMENT_STATUS_LABELS } from '@/lib/common/labels';
 import { documentName, lateness } from '@/lib/documents/labels';
@@ -56,15 +56,5 @@ export function documentRow(
     amount: money(owing ? balanceOf(summary) : price),
     amountTone: status === 'void' || status === 'declined' ? 'quiet' : 'text',
     pill: statusPill(status),
-  };
-}
-
-/** Under an accepted quote, each change and invoice shows its part of the agreed price, so that the rows add up. */
-export function agreedShareRow(document: Document, shown: Parameters<typeof documentRow>[1]): RowProps {
-  const hasExtras = document.type === 'invoice' && document.subtotalMinor !== document.agreedMinor;
-  return {
-    ...documentRow(document, shown),
-    amount: shown.money(document.agreedMinor),
-    note: hasExtras ? { text: 'Without its extras' } : undefined,
   };
 }
