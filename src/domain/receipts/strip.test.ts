@@ -48,3 +48,8 @@ test('the strip is on the page that has the total', () => {
   const pages = [...Array(8).fill('Sand  5.00'), 'TOTAL  40.00', 'Terms of sale'];
   expect(read(pages.join('\f')).likelyTotals).toMatchObject([{ minor: 4000, page: 8 }]);
 });
+
+test('the strip of a tilted photo takes in no other row', () => {
+  const text = 'NET          20.00\nVAT           4.00\nTOTAL        24.00\nCASH         30.00';
+  expect(wordsShown(text, 'columns', 7)).toEqual([['TOTAL'], ['24.00']]);
+});

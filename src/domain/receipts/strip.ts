@@ -12,12 +12,16 @@ export interface ShownTotal {
 const LONGEST_STRIP = 18;
 const LONGEST_PIECE = LONGEST_STRIP / 2;
 const TALLEST_STRIP = 2.5;
+const MOST_OUT_OF_LEVEL = 0.4;
 const MARGIN = 0.25;
 
 function piecesOf({ area, labelArea }: LikelyTotal): Area[] {
   const whole = around(area, labelArea);
-  if (whole.width <= LONGEST_STRIP * area.height && whole.height <= TALLEST_STRIP * area.height)
-    return [whole];
+  const fits = whole.width <= LONGEST_STRIP * area.height && whole.height <= TALLEST_STRIP * area.height;
+  // On a tilted photo, one straight strip would set the label level with another row's amount.
+  const isLevel = whole.height <= (1 + MOST_OUT_OF_LEVEL) * Math.max(area.height, labelArea.height);
+  const isStacked = whole.width < area.width + labelArea.width;
+  if (fits && (isLevel || isStacked)) return [whole];
   const width = Math.min(area.width, LONGEST_PIECE * area.height);
   return [
     { ...labelArea, width: Math.min(labelArea.width, LONGEST_PIECE * labelArea.height) },

@@ -41,6 +41,7 @@ test.each([
   ['MKM Building Supplies (Leeds) Ltd', 'MKM'],
   ['Selco Builders Warehouse', 'Selco'],
   ['Howdens Joinery Co', 'Howdens'],
+  ['DDale Fixings', 'Dale Fixings'],
   ['S C R E W F I X', 'Screwfix'],
   ['Dale Fixings | Next to Screwfix', 'Dale Fixings'],
   ['Corner Snacks | Opposite Screwfix', 'Corner Snacks'],

@@ -48,6 +48,7 @@ export function tidyName(text: string): string {
       at > 3 ? '' : number.replace(/^\S+/, ''),
     )
     .replace(/^[^\p{L}\d]+|[^\p{L}\d).]+$/gu, '')
+    .replace(/^([A-KM-Z])\1(?=[a-z]{3})/, '$1') // A logo may be read as the name's first letter.
     .replace(/(?<=Ltd|Limited|plc)\.$/i, '')
     .replace(/\s+/g, ' ')
     .slice(0, LONGEST_NAME)
