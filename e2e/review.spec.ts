@@ -1,4 +1,6 @@
+import { setSchedule } from '@/features/documents/pricing';
 import { addDraft, addInvoice, lump } from '@testing/documents';
+import { agree } from '@testing/pricing';
 import { addJob, servicesFor } from '@testing/services';
 
 import { choose } from './support/documentSteps';
@@ -48,4 +50,33 @@ test('several findings leave Send and the draft in view on a small phone', async
   await app.tap('Mark sent');
   await app.tap('Use today');
   await app.see('INV-0001');
+});
+
+test('a quick invoice for a saved name becomes the deposit on their quote', async ({ app }) => {
+  const services = await servicesFor();
+  const quoteId = await addDraft(services, 'quote', { lines: [lump(4_800_000)] });
+  await setSchedule(services, quoteId, [
+    { name: 'Deposit on order', percent: '10' },
+    { name: 'On completion', percent: '90' },
+  ]);
+  await agree(services, quoteId);
+  await openWith(app, services);
+  await app.tap('New invoice');
+  await app.type('Client', 'example client');
+  await app.type('What was done', 'Money up front');
+  await app.type('Price', '5000');
+  await app.see('A new client with this name');
+  await app.inspect('quick-invoice-namesake');
+  await app.tap('Example Client');
+  await app.tap('Send');
+  await app.tap('Bill the quote');
+  await app.see('This takes the place of “Deposit on order”, unless you rename it.');
+  await app.tap('Create invoice');
+  await app.tap('Mark sent');
+  await app.see('INV-0001');
+  await app.tap('Back');
+  await app.see('Owed to you: £5,000.00');
+  await app.tap(/^Q-0001, /);
+  await app.tap('Convert to invoice');
+  await app.see('Next: On completion');
 });

@@ -8,7 +8,7 @@ import { Scroller } from '@/components/Scroller';
 import { Tappable } from '@/components/Tappable';
 import { Text } from '@/components/Text';
 import { useKeyboardOpen } from '@/components/useKeyboardOpen';
-import { useWindowSize } from '@/components/windowSize';
+import { isCramped, useWindowSize } from '@/components/windowSize';
 import type { Review } from '@/domain/documents/review';
 import type { Fix } from '@/domain/documents/review/types';
 import { radius, size, space } from '@/theme/metrics';
@@ -26,8 +26,9 @@ export function Findings({
   onFix: (fix: Fix) => unknown;
 }): ReactElement | null {
   const tints = useTints();
-  const { height } = useWindowSize();
-  const maxHeight = height * (useKeyboardOpen() ? TALLEST.overKeyboard : TALLEST.usually);
+  const windowSize = useWindowSize();
+  const hasRoom = !isCramped(windowSize);
+  const maxHeight = windowSize.height * (useKeyboardOpen() ? TALLEST.overKeyboard : TALLEST.usually);
   const shown = review.filter(({ message }) => message !== null);
   if (shown.length === 0) return null;
   return (
@@ -35,13 +36,13 @@ export function Findings({
       {shown.map(({ kind, level, message, fix }) => {
         const tone = level === 'note' ? 'quiet' : 'warning';
         return (
-          <View key={kind} tabIndex={0} style={[styles.finding, tints[tone]]}>
-            <Icon icon={level === 'note' ? Info : TriangleAlert} tone={tone} size={18} />
-            <Text variant="small" tone={tone} style={styles.words}>
+          <View key={kind} tabIndex={0} style={[styles.finding, hasRoom && styles.row, tints[tone]]}>
+            {hasRoom && <Icon icon={level === 'note' ? Info : TriangleAlert} tone={tone} size={18} />}
+            <Text variant="small" tone={tone} style={[styles.words, hasRoom && styles.filling]}>
               {message}
             </Text>
             {fix && level !== 'question' && (
-              <Tappable style={styles.fix} onPress={() => onFix(fix)}>
+              <Tappable style={[styles.fix, hasRoom && styles.beside]} onPress={() => onFix(fix)}>
                 <Text variant="label" tone="primary" centred numberOfLines={4}>
                   {fix.label}
                 </Text>
@@ -57,12 +58,12 @@ export function Findings({
 const styles = StyleSheet.create({
   list: { gap: space.xs },
   finding: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.sm,
     paddingHorizontal: space.sm + space.xs,
     borderRadius: radius.field,
   },
-  words: { flex: 1, paddingVertical: space.sm },
-  fix: { minHeight: size.touch, minWidth: size.touch, maxWidth: '36%', justifyContent: 'center' },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
+  filling: { flex: 1 },
+  words: { paddingVertical: space.sm },
+  fix: { minHeight: size.touch, minWidth: size.touch, justifyContent: 'center' },
+  beside: { maxWidth: '36%' },
 });
