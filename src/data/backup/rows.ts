@@ -35,7 +35,7 @@ export async function eachPart(
 export async function insertPart(connection: Connection, table: StoredTable, json: string): Promise<void> {
   const values = table.columns.map((_column, at) => `value ->> ${at}`).join(', ');
   await connection.query(
-    `INSERT INTO ${quoted(table.name)} (${listOf(table.columns)}) SELECT ${values} FROM json_each(?)`,
+    `INSERT INTO ${quoted(table.name)} (${listOf(table.columns)}) SELECT ${values} FROM jsonb_each(?)`,
     [json],
   );
 }
