@@ -1,23 +1,37 @@
+import type { Business } from '@/domain/business/types';
+import type { LineDetails } from '@/domain/documents/types';
 import { setDiscount, setHidesPrices, setReference, setSchedule } from '@/features/documents/pricing';
 import { addDraft, lump } from '@testing/documents';
 import * as priced from '@testing/pricing';
 import { printed } from '@testing/printed';
 import { removeScratchFolders } from '@testing/scratch';
-import { servicesFor, VAT_REGISTERED } from '@testing/services';
+import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
 import type { App } from './support/App';
+import { add, fillIn } from './support/costingSteps';
 import { addLine, choose, pdfFrom } from './support/documentSteps';
 import { expect, test } from './support/fixture';
 import { PHONES, savePdf } from './support/paper';
 import { layoutFaults } from './support/pdfPages';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
 
 test.afterAll(removeScratchFolders);
 
-async function startQuote(app: App) {
-  await setUpBusiness(app, { vat: true });
-  await createJob(app);
-  await app.tap('Add quote');
+async function openNewJob(app: App, business: Partial<Business> = {}) {
+  const services = await servicesFor({ ...VAT_REGISTERED, ...business });
+  await addJob(services);
+  await openWith(app, services);
+  await app.tap('Jobs');
+  await app.tap(/^Kitchen extension, /);
+}
+
+async function openDraftQuote(app: App, lines: LineDetails[]) {
+  const services = await servicesFor(VAT_REGISTERED);
+  await addDraft(services, 'quote', { lines });
+  await openWith(app, services);
+  await app.tap('Jobs');
+  await app.tap(/^Kitchen extension, /);
+  await app.tap('Finish quote');
 }
 
 function expectAll(text: string, ...phrases: string[]) {
@@ -32,10 +46,9 @@ async function addHeading(app: App, name: string) {
 }
 
 /** From the accepted quote, and back to it. Gives the change's PDF. */
-async function agreeChange(app: App, description: string, price: string, takeOff = false) {
+async function agreeChange(app: App, description: string, price: string, isReduction = false) {
   await choose(app, 'Add a change');
-  await addLine(app, { description, price, also: takeOff ? ['This is a reduction'] : [] });
-  if (takeOff) await app.inspect('change-draft');
+  await addLine(app, { description, price, also: isReduction ? ['This is a reduction'] : [] });
   const text = await pdfFrom(app, 'Send', description);
   await app.tap('Mark accepted');
   await app.tap('Open Q-0001');
@@ -53,10 +66,102 @@ async function bill(app: App, name: string, onForm: () => Promise<void>, onDraft
   return text;
 }
 
+test('a £6,250 job is priced from its costs, overruns its labour, and ends beside its expected profit', async ({
+  app,
+}) => {
+  await openNewJob(app, { vatRegistered: false });
+  await app.tap('Write quote');
+  await app.tap('Add line');
+  await app.type('Description', 'Re-slate the roof');
+  await app.type('Quantity', '10');
+  await app.tap('day');
+  await app.tap('More');
+  await app.type('My cost', '200');
+  await app.type('Mark-up', '25');
+  await app.see('Line total: £2,500.00');
+  await fillIn(app, 'Save line', {});
+
+  await app.tap('Add line');
+  await app.type('Description', 'Slates and battens');
+  await app.tap('Material');
+  await app.type('My cost', '3,000');
+  await app.type('Mark-up', '15');
+  await app.see('Line total: £3,450.00');
+  await app.inspect('line-cost');
+  await fillIn(app, 'Save line', {});
+  await addLine(app, { description: 'Skip', price: '300', kind: 'Other' });
+  await app.see('Total: £6,250.00');
+  await app.see('Expected profit: £950.00');
+  await app.see(/^15\.2% margin\. 1 line has no cost/);
+
+  await choose(app, 'Add discount');
+  await app.tap('Amount');
+  await app.type(/^Amount off/, '250');
+  await app.see('Expected profit: £700.00');
+  await app.see(/^11\.7% margin/);
+  await app.tap('Back');
+  await app.tap('Leave');
+  await choose(app, 'Change all prices');
+  await app.type('By', '10');
+  await app.see('New total: £6,875.00');
+  await app.inspect('change-prices');
+  await app.tap('Change prices');
+  await app.tap('Undo');
+  await app.see('Expected profit: £950.00');
+
+  const quote = await pdfFrom(app, 'Send', 'quote');
+  expectAll(quote, '10 days £250.00 £2,500.00', 'Total £6,250.00');
+  expect(quote).not.toMatch(/£200|£2,000|£3,000|£950|cost|profit|mark-up/i);
+  await app.tap('Mark accepted');
+  await app.see('Convert to invoice');
+  await app.tap('Back');
+
+  await add(app, 'material', { Description: 'Slates', Quantity: '1', 'Cost each': '3,300' });
+  await app.tap('Add labour');
+  await app.tap('By the day');
+  await fillIn(app, 'Save labour', { Days: '12', 'Cost per day': '200' });
+  await app.see('Labour: £2,400.00 of £2,000.00');
+  await app.see('£400.00 over');
+  await app.see('Materials and other: £3,300.00 of £3,300.00');
+  await app.inspect('job-overrun');
+
+  await app.tap('Bill the quote');
+  await app.tap('Create invoice');
+  await app.tap('Mark sent');
+  await app.see('Send again');
+  await app.tap('Back');
+  await app.see('Margin: £550.00');
+  await app.see('Expected profit: £950.00');
+});
+
+test('an estimate with the right to cancel says so from its draft to its invoice', async ({ app }) => {
+  await openDraftQuote(app, [lump(50_000)]);
+  await choose(app, 'Call it an estimate');
+  await app.see('Draft estimate');
+  await expect(app.control('Right to cancel')).not.toBeChecked();
+  await app.tap('Right to cancel');
+  await expect(app.control('Right to cancel')).toBeChecked();
+  await app.inspect('estimate');
+  expectAll(
+    await pdfFrom(app, 'Send', 'estimate'),
+    'The final price may differ.',
+    'Your right to cancel',
+    'in estimate Q-0001',
+    'Page 2 of 2',
+  );
+  await app.tap('Mark accepted');
+  await app.see('Estimate accepted');
+  await app.tap('Back');
+  await app.tap('Bill the estimate');
+  await app.see('Whole estimate');
+  await app.tap('Create invoice');
+  expect(await pdfFrom(app, 'Send', 'invoice')).toContain('Estimate Q-0001');
+  await app.seeNo(/quote/i);
+});
+
 test('a £50,000 quote is billed through an option, a deposit and two changes', async ({ app }) => {
   test.slow();
-  await startQuote(app);
-  await addLine(app, { description: 'Build the extension', price: '50,000' });
+  await openDraftQuote(app, [lump(5_000_000, { description: 'Build the extension' })]);
   await addLine(app, { description: 'Roof lantern', price: '4,000', also: ['More', 'This is an option'] });
   expectAll(
     await pdfFrom(app, 'Send', 'quote'),
@@ -88,10 +193,10 @@ test('a £50,000 quote is billed through an option, a deposit and two changes', 
     'Agreed price after £51,500.00',
   );
   await app.see('Left to bill: £46,100.00');
-  await app.inspect('quote-agreed');
 
   await app.tap('Back');
   await app.tap('Add invoice');
+  await app.see('Bill the quote');
   await app.inspect('invoice-question');
   await app.tap('Bill the quote');
   await app.see('This invoice: £46,100.00');
@@ -110,7 +215,8 @@ test('the same price in sections, at two rates and with a discount, is billed by
   app,
 }) => {
   test.slow();
-  await startQuote(app);
+  await openNewJob(app);
+  await app.tap('Write quote');
   await addHeading(app, 'Insulation');
   await addLine(app, { description: 'Insulate the house', price: '11,000', kind: 'Material', also: ['5%'] });
   await addHeading(app, 'Extension');
@@ -120,6 +226,7 @@ test('the same price in sections, at two rates and with a discount, is billed by
   await app.tap('Move up');
 
   await app.tap('More actions');
+  await app.see('Add discount');
   await app.inspect('draft-menu');
   await app.tap('Add discount');
   await app.tap('Amount');
@@ -169,7 +276,8 @@ test('the same price in sections, at two rates and with a discount, is billed by
   );
   await agreeChange(app, 'Extra sockets', '1,500');
   await agreeChange(app, 'No patio', '4,000', true);
-  await app.inspect('quote-scheduled');
+  await app.see('Left to bill: £46,100.00');
+  await app.inspect('quote-agreed');
   const roof = await bill(app, 'roof', () => app.see('Next: Roof on'));
   const final = await bill(
     app,
@@ -191,13 +299,12 @@ test('the same price in sections, at two rates and with a discount, is billed by
 });
 
 test('a void deposit is reissued, with a long description that can be read', async ({ app }) => {
-  await startQuote(app);
   const description = `${'Dig out, pour and level the footings. '.repeat(6)}Last words.`;
-  await addLine(app, { description, price: '40,000' });
+  await openDraftQuote(app, [lump(4_000_000, { description })]);
   await app.tap('Mark sent');
   await app.see('Send again');
   await app.tap(/^Dig out/);
-  await app.see(/Last words\.\s+1 × £40,000\.00/);
+  await app.see(/Last words\.\s+Labour/);
   await app.inspect('long-line');
   await app.tap('Close');
   await app.tap('Mark accepted');
@@ -230,8 +337,7 @@ test('a void deposit is reissued, with a long description that can be read', asy
 
 test('a contractor’s switches, a round price and a line’s own rate abroad', async ({ app, anotherPhone }) => {
   test.slow();
-  await setUpBusiness(app, { vat: true, cis: true });
-  await createJob(app);
+  await openNewJob(app, { cisEnabled: true });
   await app.tap('Add invoice');
   await app.tap('Yes');
   await addLine(app, { price: '180' });
@@ -240,11 +346,11 @@ test('a contractor’s switches, a round price and a line’s own rate abroad', 
   await choose(app, 'Prices include VAT');
   await app.see('Before VAT: £150.00');
   await app.see('Total: £180.00');
-  await app.inspect('prices-with-vat');
   await app.open();
   await app.tap('Settings');
   await app.tap(/^Clients/);
   await app.tap(/^Example Client/);
+  await app.tap('Edit client');
   await expect(app.control('Client deducts CIS')).toBeChecked();
   await app.tap('VAT reverse charge');
   await app.inspect('client-tax');
@@ -252,8 +358,7 @@ test('a contractor’s switches, a round price and a line’s own rate abroad', 
   await app.seeNo('Save client');
 
   const abroad = await anotherPhone();
-  await setUpBusiness(abroad, { vat: true, currency: 'EUR' });
-  await createJob(abroad);
+  await openNewJob(abroad, { currency: 'EUR' });
   await abroad.tap('Add quote');
   await abroad.tap('Add line');
   await abroad.type('Description', 'Insulation');
