@@ -1,18 +1,21 @@
+import { addInvoice, lump } from '@testing/documents';
+import { servicesFor, VAT_REGISTERED } from '@testing/services';
+
 import type { App } from './support/App';
-import { choose, issue, pdfFrom, recordPayment } from './support/documentSteps';
+import { choose, pdfFrom, recordPayment } from './support/documentSteps';
 import { expect, test } from './support/fixture';
-import { createJob, setUpBusiness } from './support/steps';
+import { openWith } from './support/restoring';
 
 /** A VAT-registered builder's first invoice, for that much before VAT. It ends on the invoice. */
-async function invoiceFor(app: App, price: string, today?: string) {
-  await setUpBusiness(app, { vat: true, today });
-  await createJob(app);
-  await issue(app, 'invoice', [{ price }]);
+async function invoiceFor(app: App, netMinor: number, today?: string) {
+  const services = await servicesFor(VAT_REGISTERED, { today });
+  await addInvoice(services, { lines: [lump(netMinor)] });
+  await openWith(app, services);
+  await app.tap(/^INV-0001,/);
 }
 
 async function reopenInvoice(app: App) {
   await app.open();
-  await app.tap('Quotes and invoices');
   await app.tap(/^INV-0001,/);
 }
 
@@ -31,11 +34,11 @@ async function seeOnJobAndHome(app: App, job: RegExp[], home: string[]) {
 }
 
 test('lets £40 go with a credit note, and the invoice keeps its number', async ({ app }) => {
-  await invoiceFor(app, '1000');
+  await invoiceFor(app, 100_000);
   await payShort(app, '1160', 'Take it off the bill');
   await app.inspect('payment-short');
   await app.tap('Save payment');
-  await app.see('Balance: £0.00');
+  await app.see('Paid');
   await app.see('After credits: £1,160.00');
   await app.inspect('invoice-credited');
 
@@ -54,10 +57,10 @@ test('lets £40 go with a credit note, and the invoice keeps its number', async 
 });
 
 test("writes off September's invoice in January, in place of voiding it", async ({ app }) => {
-  await invoiceFor(app, '2000', '2026-09-01');
+  await invoiceFor(app, 200_000, '2026-09-01');
   await reopenInvoice(app);
   await choose(app, 'Void');
-  await app.see('This would rewrite September 2026');
+  await app.see('Change September 2026?');
   await app.inspect('void-earlier-month');
   await app.tap('Credit or write off');
   await app.see('What happened to INV-0001?');
@@ -76,9 +79,12 @@ test("writes off September's invoice in January, in place of voiding it", async 
   await app.tap('Write it off');
   await app.see('That is before the date of the invoice.');
   await app.type('Date', '2027-01-04');
+  await app.tap('Write it off');
+  await app.see("That is before this invoice's last payment or credit note.");
+  await app.type('Date', '2027-01-06');
   await app.inspect('write-off');
   await app.tap('Write it off');
-  await app.see('Written off, 4 Jan 2027, £1,800.00');
+  await app.see('Written off, 6 Jan 2027, £1,800.00');
   await app.see('VAT at 20%: £400.00');
   await app.inspect('invoice-written-off');
   await seeOnJobAndHome(
@@ -96,14 +102,14 @@ test("writes off September's invoice in January, in place of voiding it", async 
 });
 
 test("pays October's deposit back in December, and keeps both movements", async ({ app }) => {
-  await invoiceFor(app, '1000', '2026-10-02');
+  await invoiceFor(app, 100_000, '2026-10-02');
   await recordPayment(app);
   await reopenInvoice(app);
   await choose(app, 'Pay money back');
   await app.type('Amount', '1300');
   await app.type('Reason', 'Job cancelled');
   await app.tap('Save credit note');
-  await app.see('That is more than the invoice. The most you can take off is £1,200.00.');
+  await app.see('That is more than the invoice. The most you can credit is £1,200.00.');
   await app.type('Amount', '1200');
   await app.type('Date', '2026-12-01');
   await app.see('You pay back: £1,200.00');
@@ -130,7 +136,7 @@ test("pays October's deposit back in December, and keeps both movements", async 
 });
 
 test('a £125 retention is owed, and is not late until the day agreed', async ({ app }) => {
-  await invoiceFor(app, '2500', '2026-10-27');
+  await invoiceFor(app, 250_000, '2026-10-27');
   await payShort(app, '2875', "They'll pay the rest later");
   await app.type("They'll pay by", '2027-04-27');
   await app.tap('Save payment');
@@ -152,6 +158,14 @@ test('a £125 retention is owed, and is not late until the day agreed', async ({
   await app.tap(/^INV-0001, 1 day late/);
   await app.tap('Send reminder');
   await app.see(/was due on 27 Apr 2027, as we agreed\..*That leaves £125.00 to pay/s);
+  await app.tap('Close');
+  await expect(app.control('Send reminder')).toBeEnabled();
+  await app.open('2027-04-28');
+  await app.tap(/^INV-0001,/);
+  await app.see('Send reminder');
+  await app.seeNo(/^Reminder sent/);
+  await app.tap('Send reminder');
+  await app.tap('Copy');
   await app.tap('Close');
   await app.see('Reminder sent, 28 Apr 2027');
   await choose(app, 'Open the job');
