@@ -68,13 +68,3 @@ export function creditSums(invoice: Document, credit: Share, currency: Currency)
         ...rows,
       ];
 }
-
-/** The builder's own short account, between an invoice's total and its balance. */
-export function settledSums(invoice: Document): Sum[] {
-  return [
-    { label: 'Taken off the bill', amount: -invoice.creditedMinor },
-    { label: 'Paid so far', amount: -invoice.paidMinor },
-    { label: 'Extra CIS kept back', amount: -invoice.cisKeptMinor },
-    { label: 'Written off', amount: -invoice.writtenOffMinor },
-  ].filter(({ amount }) => amount !== 0);
-}
