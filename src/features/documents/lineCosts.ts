@@ -34,11 +34,15 @@ export async function rememberCost(repos: Repos, line: LineEntry, before?: LineE
   await repos.preferences.set('lineMarkUps', JSON.stringify(latest));
 }
 
-/** The draft with every price and cost moved by `percent`, which is below 0 to lower them. */
-export function withPricesChanged(view: DocumentView, percent: Decimal): DocumentView {
+function repriced(view: DocumentView, percent: Decimal): LineItem[] {
   const lines = view.lines.map((line) => withPriceChanged(line, percent));
   lines.forEach(checkCost);
-  return upToDate({ ...view, lines });
+  return lines;
+}
+
+/** The draft with every price and cost moved by `percent`, which is below 0 to lower them. */
+export function withPricesChanged(view: DocumentView, percent: Decimal): DocumentView {
+  return upToDate({ ...view, lines: repriced(view, percent) });
 }
 
 /** What `undoPriceChange` needs. Rounding means that no percentage would do it. */
@@ -57,10 +61,10 @@ export function changeAllPrices(
     const view = await draftOf(repos, documentId);
     refuseIf(view.document.type === 'quote' ? null : 'Only a quote’s prices can all be changed at once.');
     refuseIf(Number(percent) > -100 ? null : 'Enter less than 100%.', 'percent');
-    const changed = withPricesChanged(view, percent);
-    await storeDraft(repos, changed);
-    await repos.lines.savePrices(changed.lines);
-    return { documentId, before: view.lines, after: changed.lines };
+    const lines = repriced(view, percent);
+    await storeDraft(repos, { ...view, lines });
+    await repos.lines.savePrices(lines);
+    return { documentId, before: view.lines, after: lines };
   });
 }
 
