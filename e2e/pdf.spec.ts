@@ -13,6 +13,7 @@ import { issue } from './support/documentSteps';
 import { expect, test } from './support/fixture';
 import { PHONES, savePdf, type Phone } from './support/paper';
 import { fontsIn, layoutFaults, pagesOf, picturesIn } from './support/pdfPages';
+import { openWith } from './support/restoring';
 import { createJob, setUpBusiness } from './support/steps';
 
 test.afterAll(removeScratchFolders);
@@ -75,15 +76,18 @@ for (const { name, kind, width, height, parts } of [
   { name: 'a 12-megapixel photo', kind: 'jpeg', width: 3000, height: 4000, parts: ['image'] },
 ] as const) {
   test(`${name} as the logo prints in proportion, in a small file`, async ({ app }) => {
-    await setUpBusiness(app);
+    const services = await servicesFor();
+    await addDraft(services, 'invoice');
+    await openWith(app, services);
     await app.tap('Settings');
     await app.tap(/Business profile$/);
     await app.chooseFiles(await drawPicture(app, kind, width, height), () => app.tap('Add logo'));
     await app.see('Change logo');
     await app.tap('Save');
-    await createJob(app);
-    await issue(app, 'invoice', [{ price: '500' }]);
-    await app.tap('Preview PDF');
+    await app.tap('Jobs');
+    await app.tap(/^Kitchen extension, /);
+    await app.tap('Finish invoice');
+    await app.tap('Send');
 
     const { file, pages } = await app.printedPdf('logo');
     const pictures = picturesIn(file);
