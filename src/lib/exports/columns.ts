@@ -1,6 +1,6 @@
 // Columns that several CSVs share.
 import { toMajor } from '@/domain/common/money';
-import type { Currency } from '@/domain/common/types';
+import type { Currency, Minor } from '@/domain/common/types';
 
 import { shownIn, type Amount } from './amounts';
 import { plainColumn, typedColumn, type CsvColumn } from './csv';
@@ -15,8 +15,10 @@ export function amountColumns<Row>(
   rows: readonly Row[],
   currency: Currency,
 ): CsvColumn<Row>[] {
+  const nought = toMajor(0, currency);
+  const written = (minor: Minor): string => (minor === 0 ? nought : toMajor(minor, currency));
   return shownIn('csv', amounts, rows).map(({ heading, amount }) =>
-    plainColumn(heading, (row: Row) => toMajor(amount(row), currency)),
+    plainColumn(heading, (row: Row) => written(amount(row))),
   );
 }
 

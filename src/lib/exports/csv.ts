@@ -22,6 +22,8 @@ const LIKE_A_NUMBER = /^(?![1-9]\d{0,10}$)(?=\D*\d)[\d\s.,:/%()£$€+-]+(e[+-]?
 
 /** An apostrophe goes before text that a spreadsheet would run or rewrite. */
 function asText(text: string): string {
+  // Nearly all text starts with a letter, which neither pattern does.
+  if (text >= 'A' && text < '{') return text;
   return LIKE_A_FORMULA.test(text) || LIKE_A_NUMBER.test(text) ? `'${text}` : text;
 }
 
