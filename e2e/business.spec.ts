@@ -103,6 +103,7 @@ test('registering from a past day says what it does, and a receipt from before i
   await app.type('VAT', '20');
   await app.type('Date', '2026-05-10');
   await app.see(/Its VAT is not claimed/);
+  await app.see(/VAT £20.00 not claimed/);
   await app.inspect('receipt-before-registering');
   await app.tap('More');
   await app.tap('Claim the VAT back');

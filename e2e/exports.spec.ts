@@ -169,7 +169,9 @@ test('everything for the accountant is one zip, in which text stays text and eac
     await app.type('Total', '12');
     await app.type('Date', date);
     await app.tap('Save');
-    await app.seeNo('Supplier');
+    // Both are the same picture.
+    if (supplier === '=1+1') await app.tap('Save anyway');
+    await app.see('Add expense');
   }
 
   await openExports(app);

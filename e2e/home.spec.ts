@@ -82,7 +82,7 @@ test('Home sums up the half year, and Documents finds anything in it', async ({ 
   await app.inspect('home-lower');
 
   await app.tap('Overdue: 4, £2,400.00');
-  await app.see('4 overdue: £2,400.00');
+  await app.see('4 late: £2,400.00');
   await app.tap('Any status');
   await app.see('January 2027');
   await app.inspect('documents');

@@ -97,9 +97,9 @@ export function Row(props: RowProps): ReactElement {
         ) : (
           about
         )}
-        {Boolean(subject) && (
+        {subject !== undefined && subject !== '' && (
           <Text variant="small" numberOfLines={lines}>
-            {subject}
+            {withTidyBreaks(subject)}
           </Text>
         )}
         {note && (

@@ -3,12 +3,14 @@ import fc from 'fast-check';
 import { daysAfter } from '@/domain/common/days';
 import { threeMonthsEnding } from '@/domain/exports/periods';
 import { agreeingTo } from '@/features/common/consent';
+import { pullCosts } from '@/features/costing/pull';
+import { createDraft } from '@/features/documents/drafts';
 import { loadSummary } from '@/features/exports/summary';
 import { saveReceipt } from '@/features/receipts/actions';
 import { currencyChangeSentences } from '@/lib/business/currencyChange';
 import type { Services } from '@/store/services';
 import { addMaterial, figuresFor } from '@testing/costing';
-import { addInvoice, changeProfile, documentOf } from '@testing/documents';
+import { addDraft, addInvoice, changeProfile, documentOf } from '@testing/documents';
 import { columnSum, exportedZip } from '@testing/exports';
 import { addReceipt, receiptDetails, savedReceipts } from '@testing/receipts';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
@@ -64,6 +66,19 @@ test('a past day says which costs gain their VAT and which invoices lack it, bef
   await register(services, '2026-09-01');
   expect(await box(services)).toEqual([0, 0, 2000]);
   expect(await documentOf(services, sent)).toMatchObject({ vatRegistered: false, taxMinor: 0 });
+});
+
+test('a draft bills a cost that gains its VAT without that VAT, and drafts follow the day as it moves', async () => {
+  const services = await servicesFor();
+  const jobId = await addJob(services);
+  const billing = await createDraft(services, jobId, 'invoice');
+  await pullCosts(services, billing, [await addReceipt(services, { ...IN_OCTOBER, jobId })], '0');
+  const inJune = await addDraft(services, 'invoice', { issueDate: '2026-06-01' });
+  await register(services, '2026-09-01');
+  expect(await documentOf(services, billing)).toMatchObject({ subtotalMinor: 5000, totalMinor: 6000 });
+  expect((await documentOf(services, inJune)).totalMinor).toBe(50000);
+  await register(services, '2026-06-01');
+  expect((await documentOf(services, inJune)).totalMinor).toBe(60000);
 });
 
 test('nothing is asked where no saved record is touched, or the day stays', async () => {

@@ -22,7 +22,7 @@ export function tileCount(tile: Tile, count: number, period: Period): string {
   const meanings: Record<Tile, string> = {
     quoted: 'not yet answered',
     unpaid: 'not yet due',
-    overdue: 'overdue',
+    overdue: 'late',
     paid: `settled in ${formatPeriod(period)}`,
   };
   return `${formatNumber(count)} ${meanings[tile]}`;

@@ -82,7 +82,7 @@ export function NumberingScreen({ navigation, route }: RouteProps<'Numbering'>):
       {fieldsOf('invoice')}
       {next && (
         <Notice>
-          {`Your next quote is ${documentNumber(next.quotePrefix, next.nextQuoteNo)} and your next invoice is ${documentNumber(next.invoicePrefix, next.nextInvoiceNo)}. A number can be raised, or lowered to just above the highest that you have issued.`}
+          {`Your next quote is ${documentNumber(next.quotePrefix, next.nextQuoteNo)} and your next invoice is ${documentNumber(next.invoicePrefix, next.nextInvoiceNo)}.`}
         </Notice>
       )}
       <MoreFields control={control} unused={NO_CREDIT_NOTES} hint="Credit notes">

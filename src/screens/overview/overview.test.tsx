@@ -29,7 +29,7 @@ it('shows what is owed, what needs chasing and what came in, and each tile opens
   for (const [tile, meaning, row, other] of [
     ['Quoted: 1, £9,000.00', '1 not yet answered', 'Q-0001', 'INV-0001'],
     ['Unpaid: 1, £400.00', '1 not yet due', 'INV-0002', 'INV-0001'],
-    ['Overdue: 1, £600.00', '1 overdue', /^INV-0001, 3 days late/, 'INV-0002'],
+    ['Overdue: 1, £600.00', '1 late', /^INV-0001, 3 days late/, 'INV-0002'],
     ['Paid: 1, £250.00', '1 settled in 2026/27', 'INV-0003', 'INV-0002'],
   ] as const) {
     await see(meaning);
@@ -50,7 +50,7 @@ it('moves an invoice to Overdue when the app wakes on a later day', async () => 
   await see('0 not yet due');
   expect(screen.queryByRole('button', { name: /^Unpaid/ })).toBeNull();
   await tap(/^Overdue: /);
-  await see('2 overdue: £1,000.00');
+  await see('2 late: £1,000.00');
 });
 
 it('puts what needs chasing above the backup notice, and offers the list once', async () => {

@@ -13,11 +13,11 @@ import { CATEGORY_LABELS } from '@/lib/common/labels';
 
 /** What the app may have filled in, kept beside Save because the fields themselves scroll out of sight. */
 export function ReceiptRecap({ control }: { control: Control<ReceiptForm, unknown, unknown> }): ReactElement {
-  const { currency } = useBusiness();
+  const { currency, vatRegistered } = useBusiness();
   const money = useMoney();
-  const [jobId, category, typedTax, isRefund] = useWatch({
+  const [jobId, category, typedTax, isRefund, claims] = useWatch({
     control,
-    name: ['jobId', 'category', 'taxMinor', 'isRefund'],
+    name: ['jobId', 'category', 'taxMinor', 'isRefund', 'taxReclaimable'],
   });
   const job = useJobQuery(jobId ?? skipToken).currentData;
   const tax = readAmount(typedTax, currency);
@@ -25,7 +25,8 @@ export function ReceiptRecap({ control }: { control: Control<ReceiptForm, unknow
     <Text variant="small" tone="quiet" centred numberOfLines={2}>
       {dotted(
         CATEGORY_LABELS[category] + (isRefund ? ' refund' : ''),
-        tax.ok && `${taxLabel(currency)} ${money(tax.value)}`,
+        tax.ok &&
+          `${taxLabel(currency)} ${money(tax.value)}${vatRegistered && !claims ? ' not claimed' : ''}`,
         jobId === null ? 'No job' : `For ${job?.name ?? '…'}`,
       )}
     </Text>
