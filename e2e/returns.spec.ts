@@ -2,8 +2,6 @@ import { unzipSync } from 'fflate';
 
 import { CATEGORIES } from '@/domain/costing/categories';
 import { DATA_SETS } from '@/domain/exports/types';
-import { makeBackup } from '@/features/backup/backUp';
-import { unwatched } from '@testing/backup';
 import { enterBooks, WORKED_BOOKS, type EnteredBooks } from '@testing/books';
 import { columnSum, csvRows, exportedPage, exportedZip, figuresIn } from '@testing/exports';
 import { removeScratchFolders } from '@testing/scratch';
@@ -13,6 +11,7 @@ import type { App } from './support/App';
 import { expect, test } from './support/fixture';
 import { PHONES, saveBrowserPdf, savePdf } from './support/paper';
 import { layoutFaults, pagesOf } from './support/pdfPages';
+import { openWith } from './support/restoring';
 
 test.afterAll(removeScratchFolders);
 
@@ -24,13 +23,7 @@ async function servicesWith(books: EnteredBooks) {
 
 /** Brings the worked books in from a backup. It ends on Home. */
 async function openWorkedBooks(app: App) {
-  const services = await servicesWith(WORKED_BOOKS);
-  const backup = services.files.onDisk(await makeBackup(services, unwatched));
-  await app.open();
-  await app.tap('Restore from a backup');
-  await app.chooseFiles(backup, () => app.tap('Choose backup file'));
-  await app.tap('Restore this backup');
-  await app.tap('Confirm numbers');
+  await openWith(app, await servicesWith(WORKED_BOOKS));
   await app.see('Owed to you: £0.00');
 }
 
@@ -49,7 +42,7 @@ test('the August to October zip is four taps from Home, three the next time, and
     'Money in: £2,466.67',
     'Money out: £3,560.00',
     'Left over: −£1,093.33',
-    'VAT to pay, by invoice date: £402.33',
+    'VAT to pay: £402.33',
   ])
     await app.see(figure);
   await app.inspect('exports-summary');
@@ -97,7 +90,7 @@ test('every kind of period can be chosen, and the fuel switch is remembered', as
   await app.input('Kind of period').selectOption({ label: 'Three months' });
   await app.input('Year').selectOption({ label: '2026' });
   await app.input('Months').selectOption({ label: 'May to Jul 2026' });
-  await app.see('VAT to pay, by invoice date: £200.00');
+  await app.see('VAT to pay: £200.00');
   await app.inspect('exports-three-months');
 
   await app.input('Kind of period').selectOption({ label: 'Tax year so far' });
@@ -107,7 +100,7 @@ test('every kind of period can be chosen, and the fuel switch is remembered', as
 
   await app.input('Kind of period').selectOption({ label: 'Any dates' });
   await app.type('Last day', '2026-01-01');
-  await app.see('This is before the first day.');
+  await app.see('The last day is before the first.');
   await app.inspect('exports-any-dates');
   await app.type('First day', '2026-09-12');
   await app.type('Last day', '2026-09-12');
