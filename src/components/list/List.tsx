@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useCallback, useLayoutEffect, useRef, type ReactElement, type ReactNode } from 'react';
+import { useCallback, useLayoutEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { useBottomClearance } from '@/components/Screen';
@@ -34,6 +34,8 @@ const DRAW_DISTANCE = 160;
 export function List<Item>(props: Props<Item>): ReactElement {
   const { items, keyOf, render, kindOf, header, whenEmpty, onNearEnd, onShowing, subject } = props;
   const paddingBottom = useBottomClearance();
+  // Rows out of sight would only hold up the first draw, so they wait for a scroll.
+  const [hasScrolled, setHasScrolled] = useState(false);
   const list = useRef<FlashListRef<Item>>(null);
   const count = useRef(items.length);
   useLayoutEffect(() => {
@@ -51,7 +53,8 @@ export function List<Item>(props: Props<Item>): ReactElement {
         keyExtractor={keyOf}
         getItemType={kindOf}
         renderItem={renderItem}
-        drawDistance={DRAW_DISTANCE}
+        drawDistance={hasScrolled ? DRAW_DISTANCE : 0}
+        onScroll={() => setHasScrolled(true)}
         ListHeaderComponent={header ? <>{header}</> : null}
         ListHeaderComponentStyle={styles.header}
         ListEmptyComponent={whenEmpty}

@@ -5,7 +5,7 @@ import Pencil from 'lucide-react-native/icons/pencil';
 import Repeat from 'lucide-react-native/icons/repeat';
 import Trash from 'lucide-react-native/icons/trash-2';
 import Van from 'lucide-react-native/icons/van';
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import type { Glyph } from '@/components/Icon';
 import { Row } from '@/components/list/Row';
@@ -33,7 +33,7 @@ interface Props {
   grouped?: boolean;
 }
 
-export function TripRow({ trip, grouped }: Props): ReactElement {
+export const TripRow = memo(function TripRow({ trip, grouped }: Props): ReactElement {
   const navigation = useNavigation<Navigation>();
   const { currency } = useBusiness();
   const { repeat, remove } = useTripActions();
@@ -58,4 +58,4 @@ export function TripRow({ trip, grouped }: Props): ReactElement {
       ]}
     />
   );
-}
+});

@@ -1,5 +1,5 @@
 import Files from 'lucide-react-native/icons/files';
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { SectionHeading } from '@/components/Card';
@@ -38,12 +38,16 @@ const NO_DOCUMENTS = {
   message: 'Start one from Home, or from a job.',
 };
 
+const RowWithActions = memo(function RowWithActions({ summary }: { summary: DocumentSummary }): ReactElement {
+  const actionsFor = useDocumentActions();
+  return <SummaryRow summary={summary} actions={actionsFor(summary)} />;
+});
+
 export function DocumentsScreen({ route }: RouteProps<'Documents'>): ReactElement {
   const [search, setSearch] = useState('');
   const [filter, setFilter] = useState<ListFilter | null>(route.params?.filter ?? null);
   const [type, setType] = useState<DocumentType | null>(null);
   const documents = useDocumentListInfiniteQuery({ search, type, filter });
-  const actionsFor = useDocumentActions();
   const inUse = useDocumentFiltersQuery().data ?? [];
   const hasBothTypes = new Set(inUse.map((each) => each.type)).size > 1;
   const finding = filtersThatFind(inUse, type);
@@ -82,7 +86,7 @@ export function DocumentsScreen({ route }: RouteProps<'Documents'>): ReactElemen
         query={documents}
         header={search === '' && isTile(filter) && <FilterTotal tile={filter} />}
         groups={MONTHS}
-        render={(summary) => <SummaryRow summary={summary} actions={actionsFor(summary)} />}
+        render={(summary) => <RowWithActions summary={summary} />}
         empty={NO_DOCUMENTS}
         filtered={search !== '' || type !== null || filter !== null}
       />

@@ -1,6 +1,6 @@
 import Plus from 'lucide-react-native/icons/plus';
 import ScanLine from 'lucide-react-native/icons/scan-line';
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/Button';
 import { SectionHeading } from '@/components/Card';
@@ -30,11 +30,17 @@ const SPLIT = { pill: { label: 'Split' } };
 
 const monthOfRow = ({ date }: ListedReceipt): Month => monthOf(date);
 
+const ReceiptRow = memo(function ReceiptRow(receipt: Omit<ListedReceipt, 'monthTotalMinor'>): ReactElement {
+  const actionsFor = useReceiptActions();
+  return (
+    <Row {...receiptRow(receipt, useMoney())} {...(receipt.isSplit && SPLIT)} {...actionsFor(receipt)} />
+  );
+});
+
 export function ReceiptsScreen({ navigation }: TabProps<'Receipts'>): ReactElement {
   const [filter, setFilter] = useState<ReceiptFilter>({ search: '' });
   const receipts = useReceiptsInfiniteQuery(filter);
   const money = useMoney();
-  const actionsFor = useReceiptActions();
   const roomForIcons = useWindowSize().width >= WIDTH_FOR_ICONS;
   const change = (changes: Partial<ReceiptFilter>): void => setFilter((now) => ({ ...now, ...changes }));
 
@@ -57,9 +63,6 @@ export function ReceiptsScreen({ navigation }: TabProps<'Receipts'>): ReactEleme
         </Notice>
       )}
     </>
-  );
-  const render = (receipt: ListedReceipt): ReactElement => (
-    <Row {...receiptRow(receipt, money)} {...(receipt.isSplit && SPLIT)} {...actionsFor(receipt)} />
   );
   const forJob = { jobId: filter.jobId };
 
@@ -88,7 +91,7 @@ export function ReceiptsScreen({ navigation }: TabProps<'Receipts'>): ReactEleme
         query={receipts}
         header={!nothingYet && header}
         groups={{ keyOf: monthOfRow, render: heading }}
-        render={render}
+        render={({ monthTotalMinor: _inHeading, ...receipt }) => <ReceiptRow {...receipt} />}
         empty={NO_RECEIPTS}
         filtered={filtered}
       />
