@@ -5,6 +5,9 @@ jest.mock(
   () => jest.requireActual('react-native-safe-area-context/jest/mock').default,
 );
 
+// The preset's mock would record each of React's millions of calls.
+performance.now = Date.now;
+
 // Nothing has a size under Jest, so lists are told that they fill a tall screen.
 jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
   const box = (height: number) => () => ({ x: 0, y: 0, width: 390, height });
