@@ -5,12 +5,12 @@ import { join } from 'node:path';
 
 import { chromium, expect, type BrowserContext } from '@playwright/test';
 
-import { makeBackup } from '@/features/backup/backUp';
-import { fileHolding, unwatched } from '@testing/backup';
+import { fileHolding } from '@testing/backup';
 import { removeScratchFolders } from '@testing/scratch';
 
 import { App } from '../e2e/support/App';
 import { launchOptions, PHONE } from '../e2e/support/browser';
+import { openWith } from '../e2e/support/restoring';
 import { serveBuild } from '../e2e/support/server';
 
 import { EXAMPLE_TODAY, exampleRecords } from './exampleRecords';
@@ -54,13 +54,7 @@ async function keep({ page }: App, name: string): Promise<void> {
 }
 
 async function restoreExample(app: App): Promise<void> {
-  const services = await exampleRecords();
-  const backup = services.files.onDisk(await makeBackup(services, unwatched));
-  await app.open(EXAMPLE_TODAY);
-  await app.tap('Restore from a backup');
-  await app.chooseFiles(backup, () => app.tap('Choose backup file'));
-  await app.tap('Restore this backup');
-  await app.tap('Confirm numbers');
+  await openWith(app, await exampleRecords());
   await app.see('Needs chasing');
   // A fresh start has no toast.
   await app.open(EXAMPLE_TODAY);
