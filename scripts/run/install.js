@@ -47,7 +47,7 @@ function installTestDatabase() {
 
 if (require.main === module) {
   installPackages();
-  installTestDatabase();
+  if (!process.argv.includes('--packages-only')) installTestDatabase();
 }
 
 module.exports = { applyPatches, installPackages };
