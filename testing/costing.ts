@@ -1,9 +1,11 @@
 import type { LabourDetails, MaterialDetails } from '@/domain/costing/types';
+import { costDifferencesOf } from '@/features/costing/follow';
 import { saveLabour } from '@/features/costing/labour';
 import { loadJobOverview } from '@/features/costing/loaders';
 import { saveMaterial } from '@/features/costing/materials';
 import { convertQuote } from '@/features/documents/copies';
 import { issueDocument } from '@/features/documents/issuing';
+import { viewOf } from '@/features/documents/view';
 import type { Services } from '@/store/services';
 
 import { addAcceptedQuote, addPayment, lump } from './documents';
@@ -49,3 +51,6 @@ export async function addWorkedExample(services: Services) {
   await addTrip(services, { jobId, distance: '100' });
   return jobId;
 }
+
+export const loadCostDifferences = ({ records }: Services, documentId: string) =>
+  records.read(async (repos) => costDifferencesOf(repos, await viewOf(repos, documentId)));

@@ -17,8 +17,8 @@ interface Props<Item> {
   header?: ReactNode;
   whenEmpty?: ReactElement;
   onNearEnd?: () => void;
-  /** The positions of the first and last items in view. */
-  onShowing?: (first: number, last: number) => void;
+  /** The position of the first item in view. */
+  onShowing?: (first: number) => void;
   /** What it lists, such as a search. When that changes, it goes back to its top. */
   subject?: string;
 }
@@ -63,7 +63,7 @@ export function List<Item>(props: Props<Item>): ReactElement {
         viewabilityConfig={AT_ONCE}
         onViewableItemsChanged={({ viewableItems }) => {
           const showing = viewableItems.map(({ index }) => index ?? 0);
-          if (showing.length > 0) onShowing?.(Math.min(...showing), Math.max(...showing));
+          if (showing.length > 0) onShowing?.(Math.min(...showing));
         }}
         maintainVisibleContentPosition={STAY_AT_OFFSET}
         keyboardShouldPersistTaps="handled"

@@ -64,6 +64,11 @@ export function eachOf(items: object): SQL {
   return sql`json_each(${JSON.stringify(items)})`;
 }
 
+/** For a query that is `builtOnce`, and is given its ids as a JSON array. */
+export function isAmong(id: SQLWrapper, ids: Placeholder): SQL {
+  return sql`${id} in (select value from json_each(${ids}))`;
+}
+
 /** Two days, or what stands for them in a query that is `builtOnce`. */
 export type SqlDays = Record<keyof DayRange, Day | Placeholder>;
 

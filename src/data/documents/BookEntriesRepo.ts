@@ -1,7 +1,7 @@
-import { and, not, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, not } from 'drizzle-orm';
 import { unionAll } from 'drizzle-orm/sqlite-core';
 
-import { builtOnce, type Database } from '@/data/common/sql';
+import { builtOnce, isAmong, type Database } from '@/data/common/sql';
 import { creditNotes, payments, writeOffs } from '@/data/settling/tables';
 import type { Id } from '@/domain/common/types';
 import type { BookEntry } from '@/domain/documents/endedMonths';
@@ -18,19 +18,18 @@ function entryColumns(table: EventTable): Pick<EventTable, keyof BookEntry> {
 
 export class BookEntriesRepo {
   private readonly ofInvoices = builtOnce((ids) => {
-    const isWanted = (id: SQLWrapper): SQL => sql`${id} in (select value from json_each(${ids}))`;
     const { id, issueDate: date, totalMinor: amountMinor, subtotalMinor: netMinor, taxMinor } = documents;
     return unionAll(
       this.db
         .select({ id, documentId: id, date, amountMinor, netMinor, taxMinor })
         .from(documents)
-        .where(and(isWanted(id), inForce('documents', 'invoice'))),
-      this.db.select(entryColumns(payments)).from(payments).where(isWanted(payments.documentId)),
-      this.db.select(entryColumns(writeOffs)).from(writeOffs).where(isWanted(writeOffs.documentId)),
+        .where(and(isAmong(id, ids), inForce('documents', 'invoice'))),
+      this.db.select(entryColumns(payments)).from(payments).where(isAmong(payments.documentId, ids)),
+      this.db.select(entryColumns(writeOffs)).from(writeOffs).where(isAmong(writeOffs.documentId, ids)),
       this.db
         .select(entryColumns(creditNotes))
         .from(creditNotes)
-        .where(and(isWanted(creditNotes.documentId), not(creditNotes.isVoid))),
+        .where(and(isAmong(creditNotes.documentId, ids), not(creditNotes.isVoid))),
     );
   });
 

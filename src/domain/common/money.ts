@@ -38,6 +38,11 @@ export function shareOf(amount: Minor, part: Minor | bigint, whole: Minor | bigi
   return !whole ? 0 : checkedAmount(Number(roundedRatio(amount, part, whole)));
 }
 
+/** `part` as a percentage of `whole`, half-up. */
+export function percentToOnePlace(part: Minor, whole: Minor): Big {
+  return new Big(`${roundedRatio(1000, part, whole)}e-1`);
+}
+
 export function sumOf<T>(items: readonly T[], amountOf: (item: T) => Minor): Minor {
   return items.reduce((sum, item) => sum + amountOf(item), 0);
 }

@@ -1,6 +1,4 @@
-import Big from 'big.js';
-
-import { roundedRatio, sumOf } from '@/domain/common/money';
+import { percentToOnePlace, sumOf } from '@/domain/common/money';
 import type { Decimal, Minor } from '@/domain/common/types';
 import type { AgreedPrice } from '@/domain/documents/agreed';
 import type { LineKind } from '@/domain/documents/types';
@@ -71,8 +69,7 @@ export interface JobFigures {
 function marginOn(invoicedMinor: Minor, netCostsMinor: Minor): Margin {
   const amountMinor = invoicedMinor - netCostsMinor;
   if (invoicedMinor === 0) return { amountMinor, percent: null };
-  const tenths = roundedRatio(1000, amountMinor, invoicedMinor);
-  return { amountMinor, percent: new Big(`${tenths}e-1`).toFixed(1) };
+  return { amountMinor, percent: percentToOnePlace(amountMinor, invoicedMinor).toFixed(1) };
 }
 
 type JobState = Pick<Job, 'id' | 'status' | 'archivedFrom'>;

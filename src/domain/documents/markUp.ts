@@ -1,7 +1,7 @@
 // A mark-up is a percentage of the cost, where a margin is one of the price.
 import Big from 'big.js';
 
-import { percentOf, roundedRatio } from '@/domain/common/money';
+import { percentOf, percentToOnePlace } from '@/domain/common/money';
 import type { Decimal, Minor } from '@/domain/common/types';
 
 import { lineAmount } from './totals';
@@ -14,7 +14,7 @@ export function raisedBy(amount: Minor, percent: Decimal): Minor {
 
 /** To one place. Null unless there is something to be a percentage of. */
 export function asPercentOf(part: Minor, whole: Minor): Decimal | null {
-  return whole > 0 ? new Big(`${roundedRatio(1000, part, whole)}e-1`).toFixed() : null;
+  return whole > 0 ? percentToOnePlace(part, whole).toFixed() : null;
 }
 
 /** The line with its price and its cost moved. As after any edit, it stops following a job cost. */

@@ -3,11 +3,11 @@ import { createDraft } from '@/features/documents/drafts';
 import { answerQuote, issueDocument, voidDocument } from '@/features/documents/issuing';
 import { loadDocument } from '@/features/documents/view';
 import { saveReceipt } from '@/features/receipts/actions';
-import { addMaterial } from '@testing/costing';
+import { addMaterial, loadCostDifferences } from '@testing/costing';
 import { addReceipt, receiptDetails } from '@testing/receipts';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
-import { loadCostDifferences, updateCostLines } from './follow';
+import { updateCostLines } from './follow';
 import { loadMaterial } from './loaders';
 import { deleteMaterial, restoreMaterial, saveMaterial } from './materials';
 import { doubtAbout } from './offer';

@@ -6,12 +6,12 @@ import { loadDocument } from '@/features/documents/view';
 import { deleteReceipt, saveReceipt, undoDelete } from '@/features/receipts/actions';
 import { billingInWords } from '@/lib/costing/labels';
 import { deletionWarning } from '@/lib/costing/warnings';
-import { addLabour, addMaterial } from '@testing/costing';
+import { addLabour, addMaterial, loadCostDifferences } from '@testing/costing';
 import { addReceipt, receiptDetails } from '@testing/receipts';
 import { addJob, servicesFor } from '@testing/services';
 
 import { loadDeletionEffects } from './deletion';
-import { loadCostDifferences, updateCostLines } from './follow';
+import { updateCostLines } from './follow';
 import { saveLabour } from './labour';
 import { loadBilling, loadLabour } from './loaders';
 import { deleteMaterial, restoreMaterial } from './materials';

@@ -89,10 +89,6 @@ export async function costDifferencesOf(repos: Repos, view: DocumentView): Promi
   return view.document.status === 'draft' ? differencesIn(await compareWithCosts(repos, view)) : [];
 }
 
-export function loadCostDifferences({ records }: Services, documentId: Id): Promise<CostDifference[]> {
-  return records.read(async (repos) => costDifferencesOf(repos, await viewOf(repos, documentId)));
-}
-
 /** Matches a draft's lines to their costs, and adds what is missing. */
 export function updateCostLines({ records }: Services, documentId: Id): Promise<void> {
   return records.write(async (repos) => {

@@ -8,12 +8,12 @@ import { saveLine } from '@/features/documents/lines';
 import { loadDocument } from '@/features/documents/view';
 import { saveReceipt } from '@/features/receipts/actions';
 import { billedElsewhere } from '@/lib/costing/labels';
-import { addLabour, addMaterial } from '@testing/costing';
+import { addLabour, addMaterial, loadCostDifferences } from '@testing/costing';
 import { addAcceptedQuote, lump } from '@testing/documents';
 import { addReceipt, receiptDetails } from '@testing/receipts';
 import { addJob, servicesFor, VAT_REGISTERED } from '@testing/services';
 
-import { loadCostDifferences, updateCostLines } from './follow';
+import { updateCostLines } from './follow';
 import { loadBilling, loadMaterial } from './loaders';
 import { deleteMaterial, restoreMaterial, saveMaterial } from './materials';
 import { billCosts, firstChoice, hasCostsToPull, loadCostsToBill, loadCostsToPull, pullCosts } from './pull';

@@ -1,9 +1,8 @@
 import { agreementOf, partsLeft } from '@/domain/documents/agreement';
 import { nextScheduled, stageOn } from '@/domain/documents/stages';
 import { changeCurrency } from '@/features/business/changeCurrency';
-import { loadCostDifferences } from '@/features/costing/follow';
 import { pullCosts } from '@/features/costing/pull';
-import { addLabour } from '@testing/costing';
+import { addLabour, loadCostDifferences } from '@testing/costing';
 import { addAcceptedQuote, addDraft, addInvoice, documentOf, lump } from '@testing/documents';
 import { addAcceptedChange, addDraftChange, agree, bill, leftOn, percent } from '@testing/pricing';
 import { findingsOn } from '@testing/review';

@@ -1,5 +1,5 @@
 import { byCategory, CATEGORY_RULES } from '@/domain/costing/categories';
-import type { DocumentStatus, DocumentType, LineKind } from '@/domain/documents/types';
+import type { DocumentStatus, LineKind } from '@/domain/documents/types';
 import type { JobStatus } from '@/domain/jobs/types';
 import type { Vehicle } from '@/domain/mileage/types';
 import type { PaymentMethod } from '@/domain/settling/types';
@@ -11,8 +11,6 @@ export const JOB_STATUS_LABELS: Record<JobStatus, string> = {
   complete: 'Complete',
   archived: 'Archived',
 };
-
-export const DOCUMENT_TYPE_LABELS: Record<DocumentType, string> = { quote: 'Quote', invoice: 'Invoice' };
 
 export const DOCUMENT_STATUS_LABELS: Record<DocumentStatus, string> = {
   draft: 'Draft',
